@@ -7,9 +7,9 @@ import { fileURLToPath } from "node:url"
 import { Command } from "commander"
 import * as z from "zod"
 
-import { refreshPlaceIndex } from "./application/place-index"
-import { preparePlaces } from "./application/place-setup"
-import { addSampleFriend } from "./application/sample-friend"
+import { refreshPlaceIndex } from "./application/places/place-index"
+import { preparePlaces } from "./application/places/sources"
+import { addSampleFriend } from "./demo/sample-friend"
 import type { Services } from "./application/services"
 import { OperatorError } from "./domain/errors"
 import {
@@ -21,7 +21,7 @@ import {
   smtpMailer,
   terminalMailer,
 } from "./infrastructure/mail/mailers"
-import { openDb } from "./infrastructure/postgres/open"
+import { openDb } from "./infrastructure/postgres/core/open"
 import { addBackupCommands } from "./interface/commands/backup"
 import type { WithServices } from "./interface/commands/command"
 import { addPlaceCommands } from "./interface/commands/places"

@@ -5,8 +5,8 @@ import { Command } from "commander"
 import { sql } from "kysely"
 import { expect, it, onTestFinished, vi } from "vitest"
 
-import { sendDigests } from "../application/pushes"
-import { addSampleFriend } from "../application/sample-friend"
+import { sendDigests } from "../application/friends/pushes"
+import { addSampleFriend } from "../demo/sample-friend"
 import { addReportCommands } from "../interface/commands/reports"
 import {
   addLink,

@@ -3,7 +3,7 @@ import { randomUUID } from "node:crypto"
 import { sql } from "kysely"
 import { beforeEach, describe, expect, it } from "vitest"
 
-import { sendDigests } from "../application/pushes"
+import { sendDigests } from "../application/friends/pushes"
 import { clientOf } from "./support/client"
 import {
   addLink,

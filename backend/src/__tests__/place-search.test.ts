@@ -1,7 +1,7 @@
 import { metresBetween } from "@pocketlist/contract/geo"
 import { beforeAll, describe, expect, test } from "vitest"
 
-import { importPlaces } from "../application/place-import"
+import { importPlaces } from "../application/places/import/import-places"
 import { filesForTests, placesCsv } from "./support/place-files"
 import { serverForFile } from "./support/test-server"
 

@@ -7,9 +7,9 @@ import { sql } from "kysely"
 import sharp from "sharp"
 import { beforeEach, describe, expect, test } from "vitest"
 
-import { readWaitingLinks } from "../application/link-reading"
-import { lookUpLink } from "../application/link-resolving"
-import { readThumbnail, sweepThumbnails } from "../application/link-thumbnails"
+import { readWaitingLinks } from "../application/links/waiting-links"
+import { lookUpLink } from "../application/links/resolving"
+import { readThumbnail, sweepThumbnails } from "../application/links/thumbnails"
 import {
   fakeSites,
   html,

@@ -4,7 +4,7 @@ import { sql } from "kysely"
 import { beforeEach, describe, expect, it } from "vitest"
 
 import { SYNC_PAGE_SIZE } from "../application/records/sync"
-import { writeAs } from "../application/write"
+import { writeAs } from "../application/records/write"
 import {
   addLink,
   addPlace,

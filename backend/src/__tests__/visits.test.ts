@@ -6,7 +6,7 @@ import { sql } from "kysely"
 import sharp from "sharp"
 import { beforeEach, describe, expect, it } from "vitest"
 
-import { sweepPhotos } from "../application/photos"
+import { sweepPhotos } from "../application/records/photos"
 import { checkVisitDate } from "../domain/visit-rules"
 import {
   addPhoto,

@@ -15,13 +15,13 @@ import {
   copyMedia,
   removeMediaNotIn,
 } from "../infrastructure/backups/media-copy"
-import { hasPhotoFolder } from "../infrastructure/photos/photo-folder"
+import { hasPhotoFolder } from "../infrastructure/pictures/photo-folder"
 import {
   appliedMigrations,
   applyNextMigration,
   migrationsAfter,
-} from "../infrastructure/postgres/migrate"
-import { hasUploads } from "../infrastructure/postgres/photos"
+} from "../infrastructure/postgres/core/migrate"
+import { hasUploads } from "../infrastructure/postgres/records/photos"
 import {
   BATCH_ROWS,
   dropObjects,
@@ -32,7 +32,7 @@ import {
   type SchemaObject,
   settleRows,
   writeRows,
-} from "../infrastructure/postgres/table-copy"
+} from "../infrastructure/postgres/core/table-copy"
 import type { Services } from "./services"
 
 /** Copies one snapshot of the database, then the media: a file is stored before any row says that it is there. */

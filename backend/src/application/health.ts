@@ -1,7 +1,7 @@
 import type { accounts } from "@pocketlist/contract/api/accounts"
 import type { AnswerOf } from "@pocketlist/contract/endpoint"
 
-import { ping } from "../infrastructure/postgres/connection"
+import { ping } from "../infrastructure/postgres/core/connection"
 import type { Services } from "./services"
 
 export async function checkHealth({

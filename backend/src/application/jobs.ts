@@ -1,11 +1,11 @@
 import { Cron } from "croner"
 
-import { deleteExpired } from "../infrastructure/postgres/sign-in"
-import { runAlone, vacuum } from "../infrastructure/postgres/upkeep"
-import { readWaitingLinks } from "./link-reading"
-import { sweepThumbnails } from "./link-thumbnails"
-import { sweepPhotos } from "./photos"
-import { sendDigests } from "./pushes"
+import { deleteExpired } from "../infrastructure/postgres/accounts/sign-in"
+import { runAlone, vacuum } from "../infrastructure/postgres/core/upkeep"
+import { readWaitingLinks } from "./links/waiting-links"
+import { sweepThumbnails } from "./links/thumbnails"
+import { sweepPhotos } from "./records/photos"
+import { sendDigests } from "./friends/pushes"
 import type { Services } from "./services"
 
 type Job = {

@@ -2,7 +2,7 @@ import type { Logger } from "pino"
 
 import type { PageTransport } from "../infrastructure/links/transport"
 import type { Mailer } from "../infrastructure/mail/mailers"
-import type { Db } from "../infrastructure/postgres/connection"
+import type { Db } from "../infrastructure/postgres/core/connection"
 
 /** What the use cases run on. */
 export type Services = {

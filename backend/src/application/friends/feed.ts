@@ -2,11 +2,11 @@ import type { friends } from "@pocketlist/contract/api/friends"
 import { PAGE_SIZE } from "@pocketlist/contract/api/pages"
 import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
 
-import type { Db } from "../../infrastructure/postgres/connection"
-import { listEvents } from "../../infrastructure/postgres/feed"
-import type { Scope } from "../../infrastructure/postgres/friends-newest"
-import { readPage } from "../../infrastructure/postgres/newest-first"
-import { withProfiles } from "../../infrastructure/postgres/profiles"
+import type { Db } from "../../infrastructure/postgres/core/connection"
+import { listEvents } from "../../infrastructure/postgres/friends/feed"
+import type { Scope } from "../../infrastructure/postgres/friends/friends-newest"
+import { readPage } from "../../infrastructure/postgres/core/newest-first"
+import { withProfiles } from "../../infrastructure/postgres/friends/profiles"
 import type { Caller, Services } from "../services"
 
 type Feed = AnswerOf<typeof friends.feed>

@@ -8,19 +8,19 @@ import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
 
 import { invalid, notFound, Refusal } from "../../domain/errors"
 import { checkNewRequest, relationOf } from "../../domain/friendship"
-import type { Db } from "../../infrastructure/postgres/connection"
-import * as store from "../../infrastructure/postgres/friendships"
+import type { Db } from "../../infrastructure/postgres/core/connection"
+import * as store from "../../infrastructure/postgres/friends/friendships"
 import {
   findProfile,
   withProfiles,
-} from "../../infrastructure/postgres/profiles"
+} from "../../infrastructure/postgres/friends/profiles"
 import {
   dropPushesAbout,
   queuePush,
-} from "../../infrastructure/postgres/pushes"
-import { spendAllowance } from "../rate-limits"
+} from "../../infrastructure/postgres/friends/pushes"
+import { spendAllowance } from "../accounts/rate-limits"
 import type { Caller, Services } from "../services"
-import { type Write, writeAs } from "../write"
+import { type Write, writeAs } from "../records/write"
 
 const REQUESTS_A_DAY = 200
 

@@ -4,16 +4,16 @@ import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
 
 import { notFound } from "../../domain/errors"
 import { relationOf } from "../../domain/friendship"
-import { listVisiblePockets } from "../../infrastructure/postgres/friend-saves"
+import { listVisiblePockets } from "../../infrastructure/postgres/friends/friend-saves"
 import {
   type FriendshipRow,
   listFriendships,
-} from "../../infrastructure/postgres/friendships"
+} from "../../infrastructure/postgres/friends/friendships"
 import {
   findProfile,
   searchHandles,
-} from "../../infrastructure/postgres/profiles"
-import { inSnapshot } from "../../infrastructure/postgres/rows"
+} from "../../infrastructure/postgres/friends/profiles"
+import { inSnapshot } from "../../infrastructure/postgres/records/rows"
 import type { Caller, Services } from "../services"
 import { readEvents } from "./feed"
 import { otherOf } from "./friendships"

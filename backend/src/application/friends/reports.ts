@@ -3,11 +3,11 @@ import type { InputOf } from "@pocketlist/contract/endpoint"
 import { Id } from "@pocketlist/contract/fields"
 
 import { invalid, OperatorError } from "../../domain/errors"
-import * as store from "../../infrastructure/postgres/reports"
-import { insertRow } from "../../infrastructure/postgres/rows"
-import { spendAllowance } from "../rate-limits"
+import * as store from "../../infrastructure/postgres/friends/reports"
+import { insertRow } from "../../infrastructure/postgres/records/rows"
+import { spendAllowance } from "../accounts/rate-limits"
 import type { Caller, Services } from "../services"
-import { writeAs } from "../write"
+import { writeAs } from "../records/write"
 import { holdUser } from "./friendships"
 
 const REPORTS_A_DAY = 20

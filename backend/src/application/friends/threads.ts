@@ -5,16 +5,16 @@ import { PAGE_SIZE } from "@pocketlist/contract/api/pages"
 import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
 
 import { notFound, Refusal } from "../../domain/errors"
-import { findVisiblePlace } from "../../infrastructure/postgres/savable-places"
+import { findVisiblePlace } from "../../infrastructure/postgres/records/savable-places"
 import {
   findSentMessage,
   listMessages,
-} from "../../infrastructure/postgres/messages"
-import { readPage } from "../../infrastructure/postgres/newest-first"
-import { insertRow } from "../../infrastructure/postgres/rows"
+} from "../../infrastructure/postgres/friends/messages"
+import { readPage } from "../../infrastructure/postgres/core/newest-first"
+import { insertRow } from "../../infrastructure/postgres/records/rows"
 import { requireVisiblePlace } from "../records/places"
 import type { Caller, Services } from "../services"
-import { type Write, writeAs } from "../write"
+import { type Write, writeAs } from "../records/write"
 import { holdUser, requireFriend } from "./friendships"
 
 export async function readThread(

@@ -2,9 +2,9 @@ import { LIMITS } from "@pocketlist/contract/limits"
 import { parseLink } from "@pocketlist/contract/links"
 
 import { invalid } from "../../domain/errors"
-import { followMerge } from "../../infrastructure/postgres/saves"
-import { recallLink } from "../link-memory"
-import type { Write } from "../write"
+import { followMerge } from "../../infrastructure/postgres/records/saves"
+import { recallLink } from "../links/cache"
+import type { Write } from "./write"
 import {
   checkRoom,
   creation,

@@ -3,10 +3,10 @@ import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
 import type { Save, SaveDetail } from "@pocketlist/contract/records"
 
 import { notFound } from "../../domain/errors"
-import type { Db } from "../../infrastructure/postgres/connection"
-import { readPage } from "../../infrastructure/postgres/newest-first"
-import { readRecords } from "../../infrastructure/postgres/records"
-import { inSnapshot } from "../../infrastructure/postgres/rows"
+import type { Db } from "../../infrastructure/postgres/core/connection"
+import { readPage } from "../../infrastructure/postgres/core/newest-first"
+import { readRecords } from "../../infrastructure/postgres/records/records"
+import { inSnapshot } from "../../infrastructure/postgres/records/rows"
 import type { Caller, Services } from "../services"
 
 export async function listPockets(

@@ -6,10 +6,13 @@ import type { RecordKind, RecordOf } from "@pocketlist/contract/records"
 
 import { notFound, Refusal } from "../../domain/errors"
 import { cappedTime } from "../../domain/last-write"
-import { findChange } from "../../infrastructure/postgres/change-log"
-import { readRecords, TABLE_OF } from "../../infrastructure/postgres/records"
-import * as rows from "../../infrastructure/postgres/rows"
-import { op, type UseCase, type Write } from "../write"
+import { findChange } from "../../infrastructure/postgres/records/change-log"
+import {
+  readRecords,
+  TABLE_OF,
+} from "../../infrastructure/postgres/records/records"
+import * as rows from "../../infrastructure/postgres/records/rows"
+import { op, type UseCase, type Write } from "./write"
 
 export type Input<T extends keyof typeof writes> = InputOf<(typeof writes)[T]>
 

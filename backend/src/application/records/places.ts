@@ -4,15 +4,15 @@ import { Place } from "@pocketlist/contract/api/places"
 
 import { notFound, Refusal } from "../../domain/errors"
 import { cappedTime, lastWrite, latest } from "../../domain/last-write"
-import type { Db } from "../../infrastructure/postgres/connection"
-import * as store from "../../infrastructure/postgres/savable-places"
+import type { Db } from "../../infrastructure/postgres/core/connection"
+import * as store from "../../infrastructure/postgres/records/savable-places"
 import {
   type Columns,
   insertRow,
   type Row,
-} from "../../infrastructure/postgres/rows"
-import { indexPlace } from "../place-index"
-import { op, type Write } from "../write"
+} from "../../infrastructure/postgres/records/rows"
+import { indexPlace } from "../places/place-index"
+import { op, type Write } from "./write"
 import { findOwn, type Input, updateOwn } from "./owned"
 
 type PlaceRow = Row<"places">

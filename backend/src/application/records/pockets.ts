@@ -2,9 +2,9 @@ import { LIMITS } from "@pocketlist/contract/limits"
 
 import { invalid, Refusal } from "../../domain/errors"
 import { lastWrite, stamped } from "../../domain/last-write"
-import { countRows } from "../../infrastructure/postgres/rows"
-import { requireUser } from "../account"
-import { op, type Write } from "../write"
+import { countRows } from "../../infrastructure/postgres/records/rows"
+import { requireUser } from "../accounts/account"
+import { op, type Write } from "./write"
 import {
   answerWith,
   checkRoom,

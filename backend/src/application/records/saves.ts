@@ -4,10 +4,13 @@ import type { Save } from "@pocketlist/contract/records"
 import { Refusal } from "../../domain/errors"
 import { lastWrite, latest, stamped } from "../../domain/last-write"
 import { joinNotes } from "../../domain/notes"
-import { deleteSaveEvents } from "../../infrastructure/postgres/activity"
-import { insertRow } from "../../infrastructure/postgres/rows"
-import { followMerge, redirectSave } from "../../infrastructure/postgres/saves"
-import { op, type Write } from "../write"
+import { deleteSaveEvents } from "../../infrastructure/postgres/records/activity"
+import { insertRow } from "../../infrastructure/postgres/records/rows"
+import {
+  followMerge,
+  redirectSave,
+} from "../../infrastructure/postgres/records/saves"
+import { op, type Write } from "./write"
 import { moveLinks } from "./links"
 import {
   answerWith,

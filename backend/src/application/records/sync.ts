@@ -8,11 +8,11 @@ import {
   findCommit,
   hasAppliedOps,
   listChanges,
-} from "../../infrastructure/postgres/change-log"
-import type { Db } from "../../infrastructure/postgres/connection"
-import { readRecords } from "../../infrastructure/postgres/records"
-import { inSnapshot } from "../../infrastructure/postgres/rows"
-import { requireUser } from "../account"
+} from "../../infrastructure/postgres/records/change-log"
+import type { Db } from "../../infrastructure/postgres/core/connection"
+import { readRecords } from "../../infrastructure/postgres/records/records"
+import { inSnapshot } from "../../infrastructure/postgres/records/rows"
+import { requireUser } from "../accounts/account"
 import type { Caller, Services } from "../services"
 
 export const SYNC_PAGE_SIZE = 500

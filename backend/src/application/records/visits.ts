@@ -5,14 +5,14 @@ import { checkVisitDate, editPhotos } from "../../domain/visit-rules"
 import {
   putVisitEvent,
   unrateVisitEvent,
-} from "../../infrastructure/postgres/activity"
+} from "../../infrastructure/postgres/records/activity"
 import {
   listVisitFiles,
   setVisitFiles,
-} from "../../infrastructure/postgres/photos"
-import { followMerge } from "../../infrastructure/postgres/saves"
-import { claimPhotos } from "../photos"
-import { op, type Write } from "../write"
+} from "../../infrastructure/postgres/records/photos"
+import { followMerge } from "../../infrastructure/postgres/records/saves"
+import { claimPhotos } from "./photos"
+import { op, type Write } from "./write"
 import {
   answerWith,
   checkRoom,

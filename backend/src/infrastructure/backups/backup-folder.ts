@@ -9,7 +9,7 @@ import { createGunzip, createGzip } from "node:zlib"
 import * as z from "zod"
 
 import { OperatorError } from "../../domain/errors"
-import { writeAtomically } from "../photos/atomic-file"
+import { writeAtomically } from "../pictures/atomic-file"
 
 const Manifest = z.object({
   format: z.literal(1),

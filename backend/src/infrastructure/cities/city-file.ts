@@ -3,7 +3,7 @@ import { createRequire } from "node:module"
 import { dirname, join } from "node:path"
 import { setTimeout as pause } from "node:timers/promises"
 
-import { type City, cityKeys } from "../../domain/geocoding/cities"
+import { type City, cityKeys } from "../../domain/geo/cities"
 
 const SLICE_MS = { least: 3, most: 60, perPaused: 3 }
 const [TAB, NEWLINE] = [9, 10]

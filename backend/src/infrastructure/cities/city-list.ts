@@ -5,7 +5,7 @@ import {
   type City,
   isTellingKey,
   NOTABLE_POPULATION,
-} from "../../domain/geocoding/cities"
+} from "../../domain/geo/cities"
 import { readCities } from "./city-file"
 
 function once<T>(load: () => Promise<T>): () => Promise<T> {

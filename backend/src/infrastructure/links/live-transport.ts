@@ -11,7 +11,7 @@ import {
   type PageTransport,
   transportOf,
 } from "./page-response"
-import { sampleResponse } from "./samples/pages"
+import { sampleResponse } from "../../demo/sample-pages"
 
 const HEADERS = {
   "user-agent": "Mozilla/5.0 (compatible; Pocketlist/1.0; link preview)",

@@ -3,7 +3,7 @@ import { join } from "node:path"
 
 import sharp from "sharp"
 
-import { writeAtomically } from "../photos/atomic-file"
+import { writeAtomically } from "../pictures/atomic-file"
 import type { PageTransport } from "./page-response"
 import { follow } from "./source"
 

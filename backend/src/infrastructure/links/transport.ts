@@ -1,3 +1,3 @@
 export { liveTransport } from "./live-transport"
 export type { PageTransport } from "./page-response"
-export { recordedTransport } from "./recorded-transport"
+export { recordedTransport } from "../../demo/recorded-transport"

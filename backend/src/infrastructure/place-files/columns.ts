@@ -4,8 +4,8 @@ import {
   type FileRow,
   placeOf,
   type StatedRow,
-} from "../../domain/places/file-rows"
-import { isPlainlyNotFood, readableCategory } from "../../domain/places/food"
+} from "../../domain/import/file-rows"
+import { isPlainlyNotFood, readableCategory } from "../../domain/import/food"
 
 /** The headings that each field goes by, best first, without case, accents or punctuation. */
 const HEADINGS = {

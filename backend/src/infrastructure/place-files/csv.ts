@@ -4,7 +4,7 @@ import { parse } from "csv-parse"
 import { parse as parseAll } from "csv-parse/sync"
 
 import { OperatorError } from "../../domain/errors"
-import type { FileRow, SkipReason } from "../../domain/places/file-rows"
+import type { FileRow, SkipReason } from "../../domain/import/file-rows"
 import { type Columns, findColumns, placeOfCells } from "./columns"
 import { headText, type LocalFile, readText } from "./place-file"
 

@@ -1,6 +1,6 @@
 import * as z from "zod"
 
-import { type FileRow, placeOf } from "../../domain/places/file-rows"
+import { type FileRow, placeOf } from "../../domain/import/file-rows"
 import { type Columns, findColumns, placeOfCells } from "./columns"
 import { centreOf, pointsOf } from "./geometry"
 import { type JsonPath, readJsonValues } from "./json-values"

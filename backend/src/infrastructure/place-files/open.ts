@@ -5,7 +5,7 @@ import { basename, join } from "node:path"
 import { buffer } from "node:stream/consumers"
 
 import { OperatorError } from "../../domain/errors"
-import type { FileRow } from "../../domain/places/file-rows"
+import type { FileRow } from "../../domain/import/file-rows"
 import { readCsv } from "./csv"
 import { download } from "./download"
 import { readGeoJson } from "./geojson"

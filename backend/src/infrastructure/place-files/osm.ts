@@ -4,8 +4,8 @@ import {
   type FileRow,
   placeOf,
   type StatedRow,
-} from "../../domain/places/file-rows"
-import { readableCategory } from "../../domain/places/food"
+} from "../../domain/import/file-rows"
+import { readableCategory } from "../../domain/import/food"
 import { centreOf } from "./geometry"
 
 export type Tags = Record<string, string | undefined>

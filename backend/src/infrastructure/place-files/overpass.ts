@@ -1,7 +1,7 @@
 import * as z from "zod"
 
 import { OperatorError } from "../../domain/errors"
-import type { FileRow } from "../../domain/places/file-rows"
+import type { FileRow } from "../../domain/import/file-rows"
 import { centreOf } from "./geometry"
 import { type JsonPath, readJsonValues } from "./json-values"
 import { type OsmElement, readOsm } from "./osm"

@@ -1,8 +1,8 @@
 import type { Point } from "@pocketlist/contract/geo"
 import * as z from "zod"
 
-import { type FileRow, placeOf } from "../../domain/places/file-rows"
-import { readableCategory } from "../../domain/places/food"
+import { type FileRow, placeOf } from "../../domain/import/file-rows"
+import { readableCategory } from "../../domain/import/food"
 
 /** A release that lacks a field, or shapes it otherwise, loses that field and not the place. */
 const maybe = <T extends z.ZodType>(schema: T) =>

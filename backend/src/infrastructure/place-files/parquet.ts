@@ -7,7 +7,7 @@ import {
 import { compressors } from "hyparquet-compressors"
 
 import { OperatorError } from "../../domain/errors"
-import type { FileRow } from "../../domain/places/file-rows"
+import type { FileRow } from "../../domain/import/file-rows"
 import { centreOf, pointsOf } from "./geometry"
 import { OVERTURE_COLUMNS, placeOfOverture } from "./overture"
 import type { LocalFile } from "./place-file"

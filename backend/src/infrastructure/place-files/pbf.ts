@@ -3,7 +3,7 @@ import { pipeline, type TransformCallback } from "node:stream"
 
 import { OSMTransform } from "osm-pbf-parser-node"
 
-import type { FileRow } from "../../domain/places/file-rows"
+import type { FileRow } from "../../domain/import/file-rows"
 import { type OsmElement, readOsm } from "./osm"
 import type { LocalFile } from "./place-file"
 

@@ -3,7 +3,7 @@ import { createReadStream } from "node:fs"
 import { getEncoding } from "encoding-sniffer"
 
 import { OperatorError } from "../../domain/errors"
-import type { FileRow } from "../../domain/places/file-rows"
+import type { FileRow } from "../../domain/import/file-rows"
 
 export type PlaceFile = { name: string; rows: AsyncIterable<FileRow> }
 

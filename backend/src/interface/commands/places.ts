@@ -3,8 +3,8 @@ import type { Command } from "commander"
 import {
   type ImportOptions,
   importPlaces,
-} from "../../application/place-import"
-import { counted, describeImport } from "../../domain/places/import-report"
+} from "../../application/places/import/import-places"
+import { counted, describeImport } from "../../domain/import/import-report"
 import type { WithServices } from "./command"
 
 /** A terminal gets one line that counts up. A log gets a line now and then. */

@@ -1,7 +1,7 @@
 import type { Command } from "commander"
 
 import { closeReport, listReports } from "../../application/friends/reports"
-import type { Report } from "../../infrastructure/postgres/reports"
+import type { Report } from "../../infrastructure/postgres/friends/reports"
 import type { WithServices } from "./command"
 
 export function addReportCommands(

@@ -2,7 +2,7 @@ import { once } from "node:events"
 
 import type { FastifyInstance } from "fastify"
 
-import { warmUpCities } from "../../application/geocode"
+import { warmUpCities } from "../../application/places/geocode"
 import { startJobs } from "../../application/jobs"
 import type { Services } from "../../application/services"
 import { OperatorError } from "../../domain/errors"

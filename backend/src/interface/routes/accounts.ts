@@ -4,14 +4,14 @@ import {
   deleteAccount,
   editAccount,
   readAccount,
-} from "../../application/account"
+} from "../../application/accounts/account"
 import { checkHealth } from "../../application/health"
 import {
   requestCode,
   signInWithPassword,
   signOut,
   verifyCode,
-} from "../../application/sign-in"
+} from "../../application/accounts/sign-in"
 import type { Router } from "../router"
 
 export function accountRoutes(router: Router): void {

@@ -16,7 +16,7 @@ import {
   registerDevice,
   takePushes,
   unregisterDevice,
-} from "../../application/pushes"
+} from "../../application/friends/pushes"
 import type { Router } from "../router"
 
 export function friendRoutes(router: Router): void {

@@ -1,8 +1,8 @@
 import { links } from "@pocketlist/contract/api/links"
 
-import { resolveLink } from "../../application/link-resolving"
-import { listSampleLinks } from "../../application/link-samples"
-import { readThumbnail } from "../../application/link-thumbnails"
+import { resolveLink } from "../../application/links/resolving"
+import { listSampleLinks } from "../../application/links/samples"
+import { readThumbnail } from "../../application/links/thumbnails"
 import type { Router } from "../router"
 
 export function linkRoutes(router: Router): void {

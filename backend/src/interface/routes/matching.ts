@@ -1,7 +1,7 @@
 import { matching } from "@pocketlist/contract/api/matching"
 
-import { geocode } from "../../application/geocode"
-import { matchPlaces } from "../../application/matching"
+import { geocode } from "../../application/places/geocode"
+import { matchPlaces } from "../../application/places/matching"
 import type { Router } from "../router"
 
 export function matchingRoutes(router: Router): void {

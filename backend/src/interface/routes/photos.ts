@@ -3,7 +3,7 @@ import { Id } from "@pocketlist/contract/fields"
 import { LIMITS } from "@pocketlist/contract/limits"
 import type { FastifyRequest } from "fastify"
 
-import { readPhoto, uploadPhoto } from "../../application/photos"
+import { readPhoto, uploadPhoto } from "../../application/records/photos"
 import { invalid, Refusal } from "../../domain/errors"
 import type { Router } from "../router"
 

@@ -1,7 +1,7 @@
 import { places } from "@pocketlist/contract/api/places"
 
-import { searchPlaces } from "../../application/place-search"
-import { readPlaceSources } from "../../application/place-setup"
+import { searchPlaces } from "../../application/places/search/search-places"
+import { readPlaceSources } from "../../application/places/sources"
 import type { Router } from "../router"
 
 export function placeRoutes(router: Router): void {

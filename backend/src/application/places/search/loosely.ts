@@ -1,0 +1,153 @@
+import type { Place } from "@pocketlist/contract/api/places"
+
+import type { KnownArea } from "../../../domain/matching/caption/named-areas"
+import { cellsAround, tilesToSearch } from "../../../domain/geo/cells"
+import { cityArea, learntArea } from "../../../domain/geo/cities"
+import { squash } from "../../../domain/matching/keys/vocabulary"
+import { correct, isCorrectable } from "../../../domain/search/corrections"
+import {
+  isWithin,
+  likeliestAreas,
+  nearestFirst,
+  TOWN_METRES,
+} from "../../../domain/search/order"
+import {
+  type AreaReading,
+  areaReadings,
+  tellingWords,
+  type Wanted,
+  wantedWords,
+} from "../../../domain/search/query-words"
+import {
+  holdsSquashed,
+  shorterKeys,
+  squashedKeys,
+} from "../../../domain/search/squashed"
+import { notableCities } from "../../../infrastructure/cities/city-list"
+import {
+  findAreasNamed,
+  findAreasStartingWith,
+} from "../../../infrastructure/postgres/places/area-look-up"
+import {
+  findByKeys,
+  listSimilarWords,
+} from "../../../infrastructure/postgres/places/search"
+import { findByWords, inTown, type Searcher } from "./by-words"
+
+const SHORTEST_AREA_START = 3
+const MOST_AREAS = 3
+const MOST_CORRECTED = 4
+
+/** Where the spaces differ: "goldenlantern" for Golden Lantern, or "mc donalds" for McDonald's. */
+export async function findSquashed(
+  searcher: Searcher,
+  folded: string
+): Promise<Place[]> {
+  const { db, userId, origin, radius } = searcher
+  const keys = { starts: squashedKeys(folded), whole: shorterKeys(folded) }
+  if (keys.starts.length === 0) return []
+  const near = origin && cellsAround(origin, inTown(searcher).radius)
+  const scopes = near && radius > TOWN_METRES ? [near, undefined] : [near]
+  const found = await Promise.all(
+    scopes.map((cells) => findByKeys(db, keys, userId, cells))
+  )
+  return nearestFirst(found.flat().filter(holdsSquashed(folded)), searcher)
+}
+
+/** The likeliest areas that the readings name, within reach. The last words may be unfinished. */
+async function findAreas(
+  searcher: Searcher,
+  readings: AreaReading[]
+): Promise<{ sought: string; area: KnownArea }[]> {
+  const { db } = searcher
+  const last = readings.findLast(({ isLast }) => isLast)
+  const [cities, named, begun] = await Promise.all([
+    notableCities(),
+    findAreasNamed(
+      db,
+      readings.map(({ area }) => area)
+    ),
+    last && last.area.length >= SHORTEST_AREA_START
+      ? findAreasStartingWith(db, last.area)
+      : [],
+  ])
+  return readings
+    .flatMap((reading) => {
+      // The server's own areas first, since it has places in them.
+      const kinds = [
+        named.filter(({ key }) => key === reading.area).map(learntArea),
+        (cities.get(squash(reading.area)) ?? []).map(cityArea),
+        reading === last ? begun.map(learntArea) : [],
+      ]
+      return likeliestAreas(kinds, searcher).map((area) => ({
+        sought: reading.sought,
+        area,
+      }))
+    })
+    .slice(0, MOST_AREAS)
+}
+
+async function findInAreas(
+  searcher: Searcher,
+  readings: AreaReading[]
+): Promise<Place[]> {
+  if (readings.length === 0) return []
+  for (const { sought, area } of await findAreas(searcher, readings)) {
+    const around = { ...searcher, origin: area, radius: area.radius }
+    const found = await findByWords(around, wantedWords(sought))
+    const places = found.filter((place) => isWithin(searcher, place))
+    if (places.length > 0) return places
+  }
+  return []
+}
+
+async function findCorrected(
+  searcher: Searcher,
+  typed: Wanted[]
+): Promise<Place[]> {
+  const { db, userId, origin, radius } = searcher
+  const tiles = tilesToSearch(origin, radius)
+  const corrections = await Promise.all(
+    typed.map(async (wanted, index) => {
+      const [word = ""] = wanted.spellings
+      const isTried = index < MOST_CORRECTED && isCorrectable(word)
+      return correct(
+        wanted,
+        isTried ? await listSimilarWords(db, word, userId, tiles) : []
+      )
+    })
+  )
+  const whole = corrections.map((each) => each.whole)
+  const begun = corrections.map((each) => each.begun)
+  const tried = new Set([JSON.stringify(typed)])
+  for (const words of [whole, begun, tellingWords(whole)]) {
+    if (tried.has(JSON.stringify(words))) continue
+    tried.add(JSON.stringify(words))
+    const places = await findByWords(searcher, words)
+    if (places.length > 0) return places
+  }
+  return []
+}
+
+/** For words that find nothing nearby as they stand. The first other reading that finds something wins. */
+export async function findLoosely(
+  searcher: Searcher,
+  folded: string,
+  hasFarHits: boolean
+): Promise<Place[]> {
+  const words = wantedWords(folded)
+  const near = inTown(searcher)
+  const mayGoFar =
+    !hasFarHits && searcher.origin && searcher.radius > near.radius
+  const attempts = [
+    () => findInAreas(searcher, areaReadings(folded)),
+    () => findCorrected(near, words),
+    () => findInAreas(searcher, [{ sought: "", area: folded, isLast: true }]),
+    async () => (mayGoFar ? findCorrected(searcher, words) : []),
+  ]
+  for (const attempt of attempts) {
+    const places = await attempt()
+    if (places.length > 0) return places
+  }
+  return []
+}

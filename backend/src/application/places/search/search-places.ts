@@ -1,0 +1,58 @@
+import type { Place, places } from "@pocketlist/contract/api/places"
+import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
+import { fold } from "@pocketlist/contract/fold"
+
+import { homeOf } from "../../../domain/matching/ranking/whereabouts"
+import {
+  distinct,
+  isWithin,
+  MOST_RESULTS,
+  namesakesFirst,
+} from "../../../domain/search/order"
+import { wantedWords } from "../../../domain/search/query-words"
+import { readLatestSavedPoints } from "../../../infrastructure/postgres/places/matching"
+import { findLoosely, findSquashed } from "./loosely"
+import { findByWords, goesBeyondTown, inTown, type Searcher } from "./by-words"
+import type { Caller, Services } from "../../services"
+
+const LATEST_SAVES = 30
+
+/** What matches as typed comes first, nearest first, and looser matches fill the room that is left. */
+async function findByText(
+  searcher: Searcher,
+  folded: string
+): Promise<Place[]> {
+  const exact = await findByWords(searcher, wantedWords(folded))
+  if (exact.length >= MOST_RESULTS) return exact
+  const near = inTown(searcher)
+  const reach = goesBeyondTown(searcher, exact) ? searcher : near
+  const found = [...exact, ...(await findSquashed(reach, folded))]
+  if (!found.some((place) => isWithin(near, place)))
+    found.push(...(await findLoosely(searcher, folded, found.length > 0)))
+  return distinct(found)
+}
+
+export async function searchPlaces(
+  { db }: Services,
+  { userId }: Caller,
+  { query }: InputOf<typeof places.search>
+): Promise<AnswerOf<typeof places.search>> {
+  const { q = "", lat, lng, radius = Infinity } = query
+  const isPlaced = lat !== undefined && lng !== undefined
+  const searcher: Searcher = {
+    db,
+    userId,
+    origin: isPlaced
+      ? { lat, lng }
+      : homeOf(await readLatestSavedPoints(db, userId, LATEST_SAVES)),
+    radius: isPlaced ? radius : Infinity,
+  }
+  const folded = fold(q)
+  // Text with no letter or digit names nothing, whereas no text asks for whatever is near.
+  if (!folded && q.trim()) return { places: [] }
+  const found = await (folded
+    ? findByText(searcher, folded)
+    : findByWords(searcher, []))
+  const ordered = isPlaced ? found : namesakesFirst(found, folded, searcher)
+  return { places: ordered.slice(0, MOST_RESULTS) }
+}

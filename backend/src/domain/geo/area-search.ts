@@ -1,0 +1,89 @@
+import type { Area } from "@pocketlist/contract/api/places"
+import { fold } from "@pocketlist/contract/fold"
+import { metresBetween } from "@pocketlist/contract/geo"
+
+import type { KnownArea } from "../matching/caption/named-areas"
+import { squash } from "../matching/keys/vocabulary"
+import type { City } from "./cities"
+import { isInRegion, regionOf } from "./regions"
+
+/** An area found under one of its names. Those of the city list come with their city. */
+export type AreaHit = { key: string; area: KnownArea; city?: City }
+
+/** The folded name that is sought, and the squashed country, state or city that follows it. */
+export type AreaQuery = { name: string; within: string }
+
+const MAX_AREAS = 8
+const MAX_QUALIFIER_WORDS = 3
+const LEADING_HITS = 300
+const SAME_AREA_METRES = 25_000
+/** In powers of ten of an area's inhabitants. */
+const BONUS = { wholeName: 1.5, ownName: 1 }
+
+/** The ways to read what was typed, the likeliest first: "New York" whole, "Paris France" in two parts. */
+export function readingsOf(typed: string): AreaQuery[] {
+  const parts = typed
+    .split(/[,，、]/)
+    .map(fold)
+    .filter(Boolean)
+  const words = parts[0]?.split(" ") ?? []
+  const whole = parts
+    .slice(0, 2)
+    .map((name, at) => ({ name, within: squash(parts[at + 1] ?? "") }))
+  const split = words.slice(1, 1 + MAX_QUALIFIER_WORDS).map((_, count) => ({
+    name: words.slice(0, -count - 1).join(" "),
+    within: words.slice(-count - 1).join(""),
+  }))
+  const unqualified =
+    parts.length > 1 ? [{ name: words.join(" "), within: "" }] : []
+  return [...whole.slice(0, 1), ...split, ...unqualified, ...whole.slice(1)]
+}
+
+/** The likeliest first: by size, and by how fully and directly the name was typed. */
+export function byLikelihood(hits: AreaHit[], typed: string): AreaHit[] {
+  return hits
+    .map((hit) => ({
+      hit,
+      score:
+        Math.log10(hit.area.prominence + 1000) +
+        BONUS.wholeName * Number(hit.key === typed),
+    }))
+    .sort((a, b) => b.score - a.score)
+    .slice(0, LEADING_HITS)
+    .map(({ hit, score }) => ({
+      hit,
+      score:
+        score + BONUS.ownName * Number(squash(hit.area.name).startsWith(typed)),
+    }))
+    .sort((a, b) => b.score - a.score)
+    .map(({ hit }) => hit)
+}
+
+export function isWithin(
+  { area, city }: AreaHit,
+  within: string,
+  cities: KnownArea[]
+): boolean {
+  if (!within || (city && isInRegion(city, within))) return true
+  return cities.some((other) => metresBetween(other, area) <= other.radius)
+}
+
+/** One entry for each area, however many names and sources it was found under. */
+export function distinctAreas(hits: AreaHit[]): Area[] {
+  const kept: AreaHit[] = []
+  for (const hit of hits) {
+    const isTwin = (other: AreaHit): boolean =>
+      (other.key === hit.key || other.area.name === hit.area.name) &&
+      metresBetween(other.area, hit.area) < SAME_AREA_METRES
+    const twin = kept.findIndex(isTwin)
+    if (twin < 0 && kept.length < MAX_AREAS) kept.push(hit)
+    // The city list knows the true centre and the region.
+    else if (twin >= 0 && hit.city && !kept[twin]?.city) kept[twin] = hit
+  }
+  return kept.map(({ area: { name, lat, lng }, city }) => ({
+    name,
+    region: city && regionOf(city),
+    lat,
+    lng,
+  }))
+}

@@ -1,0 +1,47 @@
+import type { Message } from "@pocketlist/contract/api/friends"
+import { type RawBuilder, sql } from "kysely"
+
+import type { Db } from "../core/connection"
+import { isPlaceVisibleTo } from "../records/savable-places"
+import { isBefore, NEWEST_FIRST, type Window } from "../core/newest-first"
+import { placeAt } from "../records/records"
+import { selectAll } from "../records/rows"
+
+function columnsFor(viewerId: string): RawBuilder<unknown> {
+  return sql`id, sender_id, text, created_at,
+    case when (select ${isPlaceVisibleTo(viewerId)} from places where id = messages.place_id)
+      then ${placeAt("messages.place_id")} end as place`
+}
+
+export function listMessages(
+  db: Db,
+  viewerId: string,
+  friendId: string,
+  { before, take }: Window
+): Promise<Message[]> {
+  const sent = (from: string, to: string) => sql`(
+    select * from messages where sender_id = ${from} and recipient_id = ${to} and ${isBefore(before)}
+    ${NEWEST_FIRST} limit ${take}
+  )`
+  return selectAll(
+    db,
+    sql<Message>`
+      select ${columnsFor(viewerId)}
+      from (${sent(viewerId, friendId)} union all ${sent(friendId, viewerId)}) as messages
+      ${NEWEST_FIRST} limit ${take}`
+  )
+}
+
+export async function findSentMessage(
+  db: Db,
+  message: { id: string; sender_id: string; recipient_id: string }
+): Promise<Message | undefined> {
+  const { id, sender_id, recipient_id } = message
+  const [sent] = await selectAll(
+    db,
+    sql<Message>`
+      select ${columnsFor(sender_id)} from messages
+      where id = ${id} and sender_id = ${sender_id} and recipient_id = ${recipient_id}`
+  )
+  return sent
+}

@@ -1,0 +1,60 @@
+// What an account's links leave in the server's shared cache, which names no account.
+import { thumbnailPath } from "@pocketlist/contract/api/links"
+import { sql } from "kysely"
+
+import type { Db } from "../core/connection"
+import { keyOf } from "./link-metadata"
+import { selectAll } from "../records/rows"
+
+export async function listThumbnailsOf(
+  db: Db,
+  ownerId: string
+): Promise<string[]> {
+  const rows = await selectAll(
+    db,
+    sql<{ id: string }>`
+      select split_part(thumbnail_url, '/', -1) as id from video_links
+      where owner_id = ${ownerId} and thumbnail_url is not null`
+  )
+  return rows.map(({ id }) => id)
+}
+
+/** The links in everyone's To sort, as they were shared. */
+export async function listSharedUrls(db: Db): Promise<string[]> {
+  const rows = await selectAll(
+    db,
+    sql<{ url: string }>`select distinct url from shares where url is not null`
+  )
+  return rows.map(({ url }) => url)
+}
+
+/** Deletes the readings of all but saved links and those of `keptUrls`, and gives their thumbnails' ids. */
+export async function deleteUnusedReadings(
+  db: Db,
+  keptUrls: string[]
+): Promise<string[]> {
+  const rows = await selectAll(
+    db,
+    sql<{ thumbnail_id: string | null }>`
+      delete from link_readings as reading
+      where not exists (select from video_links where url = reading.url)
+        and url not in (select url from link_readings where key = any(${keptUrls.map(keyOf)}::text[]))
+      returning thumbnail_id`
+  )
+  return rows.flatMap(({ thumbnail_id }) => thumbnail_id ?? [])
+}
+
+/** Those of the thumbnails that neither a saved link nor a reading names. */
+export async function findUnusedThumbnails(
+  db: Db,
+  ids: string[]
+): Promise<string[]> {
+  const rows = await selectAll(
+    db,
+    sql<{ id: string }>`
+      select distinct given.id from unnest(${ids}::uuid[]) as given (id)
+      where not exists (select from video_links where thumbnail_url = ${thumbnailPath("")}::text || given.id)
+        and not exists (select from link_readings where thumbnail_id = given.id)`
+  )
+  return rows.map(({ id }) => id)
+}

@@ -1,0 +1,160 @@
+import type { Place } from "@pocketlist/contract/api/places"
+import type { Point } from "@pocketlist/contract/geo"
+import { type RawBuilder, sql } from "kysely"
+
+import { type Box } from "../../../domain/geo/cells"
+import {
+  TRUSTED_LETTERS,
+  withOtherStarts,
+} from "../../../domain/search/corrections"
+import { MOST_RESULTS } from "../../../domain/search/order"
+import type { Wanted } from "../../../domain/search/query-words"
+import type { Db } from "../core/connection"
+import { PLACE_COLUMNS } from "./columns"
+import {
+  exactQuery,
+  indexQuery,
+  NAME_WORD_PATTERN,
+  sketchQuery,
+} from "./search-terms"
+
+/** The most index matches that one query sorts, and the most places that it walks past. */
+const MOST_MATCHES = 1500
+const MOST_WALKED = 5000
+const MOST_CHECKED = 50_000
+const MOST_KEYS = 300
+const MOST_WORDS = 5000
+const LAST_CHARACTER = "\u{10ffff}"
+
+const COLUMNS = sql.raw(PLACE_COLUMNS.join(", "))
+const IS_PUBLIC = sql.raw("listed and created_by is null")
+
+/** As a function, which no index serves. */
+const hasWords = (words: Wanted[]) =>
+  words.length > 0
+    ? sql`ts_match_vq(terms, ${exactQuery(words)}::tsquery)`
+    : sql`true`
+
+const mayHaveWords = (words: Wanted[]) =>
+  words.length > 0
+    ? sql`ts_match_vq(sketch, ${sketchQuery(words)}::tsquery) is not false`
+    : sql`true`
+
+/** Nearest first, by the cosine of the arc. From nowhere, the shortest names come first. */
+function bestFirst(origin: Point | undefined): RawBuilder<unknown> {
+  if (!origin) return sql`length(name), name`
+  const lat = (origin.lat * Math.PI) / 180
+  return sql`${Math.sin(lat)} * sin(radians(lat)) + ${Math.cos(lat)} * cos(radians(lat)) * cos(radians(lng - ${origin.lng})) desc`
+}
+
+type Search = { words: Wanted[]; origin?: Point }
+
+/** Through the index of terms. When too many match to sort them all, the answer is not complete. */
+export async function lookUpPlaces(
+  db: Db,
+  { words, origin }: Search,
+  tiles: number[]
+): Promise<{ places: Place[]; isComplete: boolean }> {
+  const queries = tiles.map((tile) => indexQuery(words, tile))
+  // The planner can't see the words through the join, so it trusts the index whatever they are.
+  const { rows } = await sql<Place & { is_one_too_many: boolean }>`
+    select * from (
+      select ${COLUMNS}, row_number() over () > ${MOST_MATCHES} as is_one_too_many
+      from unnest(${queries}::text[]::tsquery[]) query, lateral (
+        select ${COLUMNS}, terms from places where ${IS_PUBLIC} and terms @@ query limit ${MOST_CHECKED}
+      ) places where ${hasWords(words)} limit ${MOST_MATCHES + 1}
+    ) places order by is_one_too_many desc, ${bestFirst(origin)} limit ${MOST_RESULTS + 1}
+  `.execute(db)
+  const isComplete = !rows[0]?.is_one_too_many
+  return { places: isComplete ? rows : rows.slice(1), isComplete }
+}
+
+/** The tiles that have ever held an imported place. */
+export async function listTiles(db: Db): Promise<number[]> {
+  const { rows } = await sql<{ tiles: number[] | null }>`
+    select json_agg(tile) as tiles from place_words where word = ''
+  `.execute(db)
+  return rows[0]?.tiles ?? []
+}
+
+/** Outwards from the origin, which is quick when many places match. It reads the rows only of likely ones. */
+export async function walkToPlaces(
+  db: Db,
+  { words, origin }: Required<Search>,
+  box: Box,
+  steps = MOST_WALKED
+): Promise<Place[]> {
+  const turns = [0, box.west < -180 && 360, box.east > 180 && -360]
+  const walks = turns
+    .filter((turn) => turn !== false)
+    .map(
+      (turn) => sql`(
+        select ${COLUMNS} from (
+          select id as near_id, sketch from places
+          where ${IS_PUBLIC} and mercator(lat, lng) <@
+            (select box(mercator(${box.south}, ${box.west + turn}), mercator(${box.north}, ${box.east + turn})))
+          order by mercator(lat, lng) <-> mercator(${origin.lat}, ${origin.lng + turn}) limit ${steps}
+        ) near, lateral (select ${COLUMNS}, terms from places where id = near_id limit 1) places
+        where ${mayHaveWords(words)} and ${hasWords(words)} limit ${MOST_RESULTS})`
+    )
+  const { rows } =
+    await sql<Place>`${sql.join(walks, sql` union all `)}`.execute(db)
+  return rows
+}
+
+export async function findOwnPlaces(
+  db: Db,
+  { words, origin }: Search,
+  userId: string
+): Promise<Place[]> {
+  const { rows } = await sql<Place>`
+    select ${COLUMNS} from places where created_by = ${userId} and ${hasWords(words)}
+    order by ${bestFirst(origin)} limit ${MOST_RESULTS}`.execute(db)
+  return rows
+}
+
+/** The user's own and imported places with a match key that begins so or is one of `whole`, in the cells or else anywhere. */
+export async function findByKeys(
+  db: Db,
+  { starts, whole }: { starts: string[]; whole: string[] },
+  userId: string,
+  cells?: number[]
+): Promise<(Place & { alt_names: string[] })[]> {
+  // The index serves the range. Given the list, it would be read once for each cell.
+  const isInCells = cells
+    ? sql`cell between ${Math.min(...cells)} and ${Math.max(...cells)} and (cell = any(${cells}::int[])) is true`
+    : sql`true`
+  const firsts = [...starts, ...whole]
+  const lasts = [...starts.map((start) => start + LAST_CHARACTER), ...whole]
+  const { rows } = await sql<Place & { alt_names: string[] }>`
+    select ${COLUMNS}, alt_names from places
+    where id = any(array(
+      select place_id from unnest(${firsts}::text[], ${lasts}::text[]) span (first, last), lateral (
+        select place_id from place_keys where key between first and last and ${isInCells} order by key limit ${MOST_KEYS}
+      ) keys limit ${MOST_KEYS}
+    )) and (created_by is null or created_by = ${userId}) is true`.execute(db)
+  return rows
+}
+
+/** Words in use that begin as the typed one does or differ from it only at the start, and those of the user's own places. */
+export async function listSimilarWords(
+  db: Db,
+  typed: string,
+  userId: string,
+  tiles: number[]
+): Promise<string[]> {
+  const start = Array.from(typed).slice(0, TRUSTED_LETTERS).join("")
+  const { rows } = await sql<{ words: string | null }>`
+    select string_agg(word, ' ') as words from (
+      select word from unnest(${tiles}::int[]) wanted, lateral (
+        (select word from place_words where tile = wanted and word >= ${start} and word < ${start + LAST_CHARACTER}
+          order by word limit ${MOST_WORDS})
+        union all
+        select word from place_words where tile = wanted and word = any(${withOtherStarts(typed)}::text[])
+      ) known
+      union all
+      (select substring(term from ${NAME_WORD_PATTERN}) from places, unnest(tsvector_to_array(terms)) term
+        where created_by = ${userId} limit ${MOST_WORDS})
+    ) found`.execute(db)
+  return rows[0]?.words?.split(" ") ?? []
+}

@@ -1,0 +1,83 @@
+import { type RawBuilder, sql } from "kysely"
+
+import type { Db } from "../core/connection"
+import { type Columns, type Row, selectAll } from "./rows"
+
+/** Whether the viewer may see the row of `places`: it is public, their own, or in a save that is visible to them. */
+export function isPlaceVisibleTo(viewerId: string): RawBuilder<boolean> {
+  return sql`(
+    places.created_by is null or places.created_by = ${viewerId} or exists (
+      select from visible_saves
+      where viewer_id = ${viewerId} and owner_id = places.created_by and place_id = places.id
+    )
+  )`
+}
+
+export function findVisiblePlace(
+  db: Db,
+  viewerId: string,
+  id: string
+): Promise<Row<"places"> | undefined> {
+  return db
+    .selectFrom("places")
+    .selectAll()
+    .where("id", "=", id)
+    .where(isPlaceVisibleTo(viewerId))
+    .executeTakeFirst()
+}
+
+/** The creator's place of the same name at the same spot. */
+export async function findSamePlace(
+  db: Db,
+  creatorId: string,
+  { name, lat, lng }: { name: string; lat: number; lng: number }
+): Promise<Row<"places"> | undefined> {
+  const [place] = await selectAll(
+    db,
+    sql<Row<"places">>`
+      select * from places
+      where created_by = ${creatorId} and lower(name) = lower(${name})
+        and round(lat::numeric, 5) = round(${lat}::float8::numeric, 5)
+        and round(lng::numeric, 5) = round(${lng}::float8::numeric, 5)`
+  )
+  return place
+}
+
+/** The creator's copy of a place, or the place itself if they added it. */
+export function findOwnVersion(
+  db: Db,
+  creatorId: string,
+  originId: string
+): Promise<Row<"places"> | undefined> {
+  return db
+    .selectFrom("places")
+    .selectAll()
+    .where("created_by", "=", creatorId)
+    .where((eb) => eb("id", "=", originId).or("origin_id", "=", originId))
+    .executeTakeFirst()
+}
+
+export async function updatePlace(
+  db: Db,
+  id: string,
+  { field_times, ...changes }: Columns<"places">
+): Promise<void> {
+  await db
+    .updateTable("places")
+    .set({ ...changes, field_times: JSON.stringify(field_times) })
+    .where("id", "=", id)
+    .execute()
+}
+
+/** The id of an imported or sample place, listed or not. */
+export async function findProvidedPlace(
+  db: Db,
+  providerId: string
+): Promise<string> {
+  const { id } = await db
+    .selectFrom("places")
+    .select("id")
+    .where("provider_id", "=", providerId)
+    .executeTakeFirstOrThrow()
+  return id
+}
