@@ -1,9 +1,9 @@
 // The system may start the app only to run the background task that this defines.
-import "./api/push/delivery"
+import "./api/notifications/delivery"
 
 import { registerRootComponent } from "expo"
 
-import { openApp } from "./api/session"
+import { openApp } from "./api/session/session"
 import { App } from "./app/App"
 import { loadHome } from "./app/home/load-home"
 import { loadIcons } from "./components/Icon"

@@ -8,7 +8,12 @@ import {
 import axios, { type AxiosRequestConfig, type AxiosResponse } from "axios"
 import * as z from "zod"
 
-import { connection, currentAccess, endSession, session } from "./session-state"
+import {
+  connection,
+  currentAccess,
+  endSession,
+  session,
+} from "./session/session-state"
 
 const TIMEOUT_MS = 15_000
 

@@ -1,7 +1,7 @@
 import type { Endpoint } from "@pocketlist/contract/endpoint"
 import { QueryClient } from "@tanstack/react-query"
 
-import { onServerBack, onSessionChange } from "./session-state"
+import { onServerBack, onSessionChange } from "./session/session-state"
 
 /** Holds fetched data. Pass it to react-query's hooks, or put it in a provider. */
 export const queryClient = new QueryClient({

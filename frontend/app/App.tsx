@@ -4,7 +4,7 @@ import { StyleSheet } from "react-native"
 import { GestureHandlerRootView } from "react-native-gesture-handler"
 import { SafeAreaProvider } from "react-native-safe-area-context"
 
-import { openApp } from "@/api/session"
+import { openApp } from "@/api/session/session"
 import { Button } from "@/components/Button"
 import { CrashGuard } from "@/components/CrashGuard"
 import { QuestionSheet } from "@/components/QuestionSheet"

@@ -11,21 +11,21 @@ import {
   shareOfLink,
   wantPocketId,
 } from "./records"
-import { Sheet, withChanges } from "./sheet"
+import { withChanges, WorkingCopy } from "./working-copy"
 
 /** What the user sees: the server's records with the ops laid over them, as the server will apply them. */
 export function overlay(confirmed: Records, ops: readonly Op[]): Records {
-  const sheet = new Sheet(confirmed)
+  const copy = new WorkingCopy(confirmed)
   for (const op of ops)
     apply(
-      sheet,
-      rewriteIds(op, (id) => currentId(sheet.records, id))
+      copy,
+      rewriteIds(op, (id) => currentId(copy.records, id))
     )
-  return sheet.records
+  return copy.records
 }
 
-function apply(sheet: Sheet, op: Op): void {
-  const { records } = sheet
+function apply(copy: WorkingCopy, op: Op): void {
+  const { records } = copy
   // Every queued create has an id, and every create or edit a time.
   const { id = "", updated_at = "" } = fieldsOf(op)
   const times = { created_at: updated_at, updated_at }
@@ -36,14 +36,14 @@ function apply(sheet: Sheet, op: Op): void {
       const save = saveOfPlace(records, op.params.id)
       if (!save) return
       const place = withChanges<Place>(save.place, op.body)
-      return sheet.edit("saves", save.id, { place, updated_at })
+      return copy.edit("saves", save.id, { place, updated_at })
     }
     case "createPocket": {
       const { name, visibility = "private" } = op.body
       const sorts = Array.from(records.pockets.values(), ({ sort }) => sort)
       const sort = Math.max(0, ...sorts) + 1
       const kind = "custom"
-      return sheet.add("pockets", {
+      return copy.add("pockets", {
         id,
         kind,
         name,
@@ -53,27 +53,27 @@ function apply(sheet: Sheet, op: Op): void {
       })
     }
     case "editPocket":
-      return sheet.edit("pockets", op.params.id, op.body)
+      return copy.edit("pockets", op.params.id, op.body)
     case "deletePocket":
       for (const save of records.saves.values())
         if (save.pocket_id === op.params.id)
-          sheet.edit("saves", save.id, { pocket_id: wantPocketId(records) })
-      return sheet.remove("pockets", op.params.id)
+          copy.edit("saves", save.id, { pocket_id: wantPocketId(records) })
+      return copy.remove("pockets", op.params.id)
     case "createSave": {
       if (!op.place) return
       const { place_id, note = "" } = op.body
       const pocket_id = op.body.pocket_id ?? wantPocketId(records) ?? ""
       const place = { ...op.place, id: place_id }
       const save = { id, place_id, place, pocket_id, note, ...times }
-      return sheet.add("saves", save, saveOfPlace(records, place_id))
+      return copy.add("saves", save, saveOfPlace(records, place_id))
     }
     case "editSave":
-      return editSave(sheet, op)
+      return editSave(copy, op)
     case "deleteSave":
       for (const kind of ["links", "visits"] as const)
         for (const row of records[kind].values())
-          if (row.save_id === op.params.id) sheet.remove(kind, row.id)
-      return sheet.remove("saves", op.params.id)
+          if (row.save_id === op.params.id) copy.remove(kind, row.id)
+      return copy.remove("saves", op.params.id)
     case "createLink": {
       const { title = null, description = null } = op.body
       const link = {
@@ -86,52 +86,55 @@ function apply(sheet: Sheet, op: Op): void {
         added_at: updated_at,
       }
       if (!records.saves.has(link.save_id)) return
-      return sheet.add("links", link, linkOn(records, link.save_id, link))
+      return copy.add("links", link, linkOn(records, link.save_id, link))
     }
     case "deleteLink":
-      return sheet.remove("links", op.params.id)
+      return copy.remove("links", op.params.id)
     case "createVisit": {
       const { visited_on, rating = null, note = "", file_ids = [] } = op.body
       const save_id = op.params.id
       const photos = photosOf(file_ids, [])
       const visit = { id, save_id, visited_on, rating, note, photos, ...times }
-      if (records.saves.has(save_id)) sheet.add("visits", visit)
+      if (records.saves.has(save_id)) copy.add("visits", visit)
       return
     }
     case "editVisit": {
       const before = records.visits.get(op.params.id)?.photos ?? []
       const photos = photosOf(editedFileIds(before, op.body), before)
-      return sheet.edit("visits", op.params.id, { ...op.body, photos })
+      return copy.edit("visits", op.params.id, { ...op.body, photos })
     }
     case "deleteVisit":
-      return sheet.remove("visits", op.params.id)
+      return copy.remove("visits", op.params.id)
     case "createShare": {
       const { url, text } = op.body
       const share = { id, url, text, created_at: updated_at }
-      return sheet.add("shares", share, shareOfLink(records, url))
+      return copy.add("shares", share, shareOfLink(records, url))
     }
     case "deleteShare":
-      return sheet.remove("shares", op.params.id)
+      return copy.remove("shares", op.params.id)
   }
 }
 
-function editSave(sheet: Sheet, { params, body, place }: Op<"editSave">): void {
-  const { records } = sheet
+function editSave(
+  copy: WorkingCopy,
+  { params, body, place }: Op<"editSave">
+): void {
+  const { records } = copy
   if (!records.saves.has(params.id)) return
   const other = body.place_id && saveOfPlace(records, body.place_id)
   if (!other || other.id === params.id)
-    return sheet.edit("saves", params.id, { ...body, place })
+    return copy.edit("saves", params.id, { ...body, place })
 
   for (const link of records.links.values()) {
     if (link.save_id !== params.id) continue
-    if (linkOn(records, other.id, link)) sheet.remove("links", link.id)
-    else sheet.edit("links", link.id, { save_id: other.id })
+    if (linkOn(records, other.id, link)) copy.remove("links", link.id)
+    else copy.edit("links", link.id, { save_id: other.id })
   }
   for (const visit of records.visits.values())
     if (visit.save_id === params.id)
-      sheet.edit("visits", visit.id, { save_id: other.id })
-  sheet.remove("saves", params.id)
-  sheet.alias(params.id, other.id)
+      copy.edit("visits", visit.id, { save_id: other.id })
+  copy.remove("saves", params.id)
+  copy.alias(params.id, other.id)
 }
 
 function editedFileIds(

@@ -1,7 +1,6 @@
 import { useCallback, useRef, useState } from "react"
 
 import { ApiError, messageOf } from "@/api/client"
-import { notify } from "@/utils/notify"
 
 type Action = {
   /** Runs the work unless some is under way. Never throws: a failure lands in `error` or `fields`. */
@@ -47,14 +46,5 @@ export function useAction(...fieldNames: string[]): Action {
       onChange: () => setRetyped((names) => [...new Set(names).add(name)]),
     }),
     error: isGeneral ? messageOf(failure) : undefined,
-  }
-}
-
-/** For an action with no form of its own: a failure shows as a toast. */
-export async function attempt(work: () => Promise<unknown>): Promise<void> {
-  try {
-    await work()
-  } catch (error) {
-    notify(messageOf(error))
   }
 }

@@ -3,12 +3,16 @@ import type { Share } from "@pocketlist/contract/records"
 import { useEffect } from "react"
 import { useStore } from "zustand"
 
-import { type FreshShare, freshShare, openIntake } from "@/api/incoming"
-import { editIntake, intakeKey, removeShare } from "@/api/intake"
+import { attempt } from "@/actions/attempt"
+import {
+  type FreshShare,
+  freshShare,
+  openIntake,
+} from "@/actions/intake/incoming"
+import { editIntake, intakeKey, removeShare } from "@/actions/intake/intake"
 import { findShare, readView } from "@/database/view"
 import { ask } from "@/utils/ask"
 
-import { attempt } from "./useAction"
 import { setFormAside } from "./usePlaceForm"
 
 /** Calls `open` once for each share that has just arrived, with the id of the intake to show. */

@@ -1,7 +1,7 @@
 import { useEffect, useState } from "react"
 
-import { loadedImageUri, loadImage } from "@/api/images"
-import { onServerBack } from "@/api/session-state"
+import { loadedImageUri, loadImage } from "@/api/photos/images"
+import { onServerBack } from "@/api/session/session-state"
 import { local } from "@/database/store"
 
 /** A local URI for an image path on the server; undefined until the phone has the image. */

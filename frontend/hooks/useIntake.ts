@@ -2,19 +2,19 @@ import { type ResolvedLink, WebUrl } from "@pocketlist/contract/api/links"
 import type { Share } from "@pocketlist/contract/records"
 import { useMemo } from "react"
 
+import { attempt } from "@/actions/attempt"
 import {
   dismissShare,
   editIntake,
   expansionKey,
   IntakeDraft,
   intakeKey,
-} from "@/api/intake"
-import { candidatesOf, type Lookup } from "@/api/look-up"
-import { type PlaceChoice, placeKey } from "@/api/place-choice"
+} from "@/actions/intake/intake"
+import { candidatesOf, type Lookup } from "@/actions/intake/look-up"
+import { type PlaceChoice, placeKey } from "@/actions/saves/place-choice"
 import { identityOf } from "@/database/link-facts"
 import { notify } from "@/utils/notify"
 
-import { attempt } from "./useAction"
 import { useCachedValue, useDraft } from "./useDraft"
 import { choiceOfDraft } from "./usePlaceForm"
 import { type SaveSummary, useSaveOfLink } from "./useRecords"

@@ -9,7 +9,12 @@ import pLimit from "p-limit"
 import { useCallback, useEffect, useRef } from "react"
 import { useDebounce } from "use-debounce"
 
-import { type Asking, findPlaces, type Lookup, lookUp } from "@/api/look-up"
+import {
+  type Asking,
+  findPlaces,
+  type Lookup,
+  lookUp,
+} from "@/actions/intake/look-up"
 import { queryClient } from "@/api/query-client"
 
 import { usePosition } from "./usePosition"

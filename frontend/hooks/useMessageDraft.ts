@@ -1,6 +1,6 @@
 import * as z from "zod"
 
-import { sendMessage } from "@/api/friends"
+import { sendMessage } from "@/actions/friends/friends"
 import { drafts } from "@/database/drafts"
 import { newId } from "@/utils/ids"
 

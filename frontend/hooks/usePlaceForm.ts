@@ -2,9 +2,9 @@ import type { PlaceDraft } from "@pocketlist/contract/api/matching"
 import { metresBetween } from "@pocketlist/contract/geo"
 import * as z from "zod"
 
+import { placeFormKey } from "@/actions/intake/intake"
+import { newPlace, type PlaceChoice } from "@/actions/saves/place-choice"
 import { ApiError } from "@/api/client"
-import { placeFormKey } from "@/api/intake"
-import { newPlace, type PlaceChoice } from "@/api/place-choice"
 import { drafts } from "@/database/drafts"
 
 import { type Stored, useDraft } from "./useDraft"

@@ -1,8 +1,8 @@
 import { useQuery } from "@tanstack/react-query"
 import { openSettings } from "expo-linking"
 
-import { PUSH_SWITCH, switchPush } from "@/api/push/delivery"
-import { pushService } from "@/api/push/platform"
+import { PUSH_SWITCH, switchPush } from "@/api/notifications/delivery"
+import { pushService } from "@/api/notifications/platform"
 import { queryClient } from "@/api/query-client"
 
 import { useDraft } from "./useDraft"

@@ -1,7 +1,7 @@
 import { useStore } from "zustand"
 
-import type { PlaceChoice } from "@/api/place-choice"
-import { saveOfChoice } from "@/api/save-place"
+import type { PlaceChoice } from "@/actions/saves/place-choice"
+import { saveOfChoice } from "@/actions/saves/save-place"
 import { local } from "@/database/store"
 import { type SaveSummary, viewOf } from "@/database/view"
 

@@ -1,6 +1,6 @@
 import { useStore } from "zustand"
 
-import { type Session, session } from "@/api/session-state"
+import { type Session, session } from "@/api/session/session-state"
 
 export function useSession(): Session {
   return useStore(session)

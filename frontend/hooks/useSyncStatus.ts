@@ -1,17 +1,17 @@
 import { useMemo } from "react"
 import { useStore } from "zustand"
 
-import { describeSetAside, type SetAside } from "@/api/describe-ops"
-import { retryUploads } from "@/api/photos"
-import { connection } from "@/api/session-state"
+import { retryUploads } from "@/api/photos/photos"
+import { dueUploads, hasFailed } from "@/api/photos/uploads"
+import { connection } from "@/api/session/session-state"
+import { describeSetAside, type SetAside } from "@/api/sync/describe-ops"
 import {
   declineOffered,
   discardSetAside,
   resendOffered,
   retrySetAside,
-} from "@/api/set-aside"
-import { syncNow } from "@/api/sync"
-import { dueUploads, hasFailed } from "@/api/uploads"
+} from "@/api/sync/set-aside"
+import { syncNow } from "@/api/sync/sync"
 import { queueOf } from "@/database/queue"
 import { local } from "@/database/store"
 import type { PendingOp, Tables } from "@/database/tables"

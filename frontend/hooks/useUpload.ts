@@ -1,7 +1,7 @@
 import { useStore } from "zustand"
 
-import { retryUploads } from "@/api/photos"
-import { hasFailed, sending } from "@/api/uploads"
+import { retryUploads } from "@/api/photos/photos"
+import { hasFailed, sending } from "@/api/photos/uploads"
 import { local } from "@/database/store"
 
 export type UploadStatus = {

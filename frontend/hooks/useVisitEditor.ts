@@ -1,11 +1,7 @@
 import { useEffect, useMemo, useState } from "react"
 import { useStore } from "zustand"
 
-import {
-  type PhotoSource,
-  pickPhotos,
-  recoverPickedPhotos,
-} from "@/api/photo-picker"
+import { attempt } from "@/actions/attempt"
 import {
   hasChanges,
   isWorthKeeping,
@@ -13,7 +9,7 @@ import {
   rebased,
   type VisitDraft,
   type VisitFields,
-} from "@/api/visit-draft"
+} from "@/actions/visits/visit-draft"
 import {
   addDraftPhotos,
   discardVisitDrafts,
@@ -22,12 +18,17 @@ import {
   saveOfDraft,
   unfinishedVisits,
   visitDraftsIn,
-} from "@/api/visit-drafts"
+} from "@/actions/visits/visit-drafts"
+import {
+  type PhotoSource,
+  pickPhotos,
+  recoverPickedPhotos,
+} from "@/api/photos/photo-picker"
 import { local } from "@/database/store"
 import { viewOf } from "@/database/view"
 import { notify } from "@/utils/notify"
 
-import { attempt, useAction } from "./useAction"
+import { useAction } from "./useAction"
 import type { SaveSummary } from "./useRecords"
 
 export type VisitEditor = {

@@ -1,7 +1,12 @@
 import * as z from "zod"
 
+import {
+  networkError,
+  Phone,
+  withoutSyncTimers,
+} from "@/api/sync/__tests__/support/phone"
+
 import dump from "./fixtures/storage-v1.json"
-import { networkError, Phone, withoutSyncTimers } from "./support/phone"
 
 withoutSyncTimers()
 

@@ -2,10 +2,6 @@ import type { ScreenList } from "@/app/navigation/screen-list"
 
 import { FeedScreen } from "./FeedScreen"
 
-export type FeedRoutes = {
-  Feed: undefined
-}
-
-export const FEED_SCREENS: ScreenList<FeedRoutes> = {
+export const FEED_SCREENS = {
   Feed: { getComponent: () => FeedScreen, title: "Activity", path: "activity" },
-}
+} satisfies Partial<ScreenList>

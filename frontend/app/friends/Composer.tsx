@@ -1,10 +1,11 @@
 import { type ReactElement, useState } from "react"
 import { StyleSheet, TextInput, View } from "react-native"
 
+import { attempt } from "@/actions/attempt"
 import { IconButton } from "@/components/IconButton"
 import { Notice } from "@/components/Notice"
 import { RADIUS, SPACE, TAP, TYPE, useTheme } from "@/constants/theme"
-import { attempt, useAction } from "@/hooks/useAction"
+import { useAction } from "@/hooks/useAction"
 import { useMessageDraft } from "@/hooks/useMessageDraft"
 
 import { SuggestSheet } from "./SuggestSheet"

@@ -1,4 +1,4 @@
-import { type FriendSave, friends } from "@pocketlist/contract/api/friends"
+import { friends, type FriendSave } from "@pocketlist/contract/api/friends"
 import { isSample, type Place } from "@pocketlist/contract/api/places"
 import { useIsFocused } from "@react-navigation/native"
 import { type ReactElement, useEffect } from "react"

@@ -2,16 +2,16 @@ import type { Person } from "@pocketlist/contract/api/friends"
 import type { ReactElement } from "react"
 import { StyleSheet, View } from "react-native"
 
+import { attempt } from "@/actions/attempt"
+import { confirmRemoval } from "@/actions/friends/confirm-removal"
 import { useStack } from "@/app/navigation/routes"
 import { Avatar } from "@/app/shared/Avatar"
 import { Inline } from "@/components/Inline"
 import { Row } from "@/components/Row"
 import { SPACE, TAP, useTheme } from "@/constants/theme"
-import { attempt } from "@/hooks/useAction"
 import { nameOf } from "@/utils/people"
 import { dotted } from "@/utils/words"
 
-import { confirmRemoval } from "./confirm-removal"
 import { RelationButtons } from "./RelationButtons"
 
 export function PersonRow({ person }: { person: Person }): ReactElement {

@@ -1,9 +1,9 @@
 import type { ReactElement } from "react"
 
+import { attempt } from "@/actions/attempt"
 import { Button } from "@/components/Button"
 import { Row } from "@/components/Row"
 import { SwitchRow } from "@/components/SwitchRow"
-import { attempt } from "@/hooks/useAction"
 import { usePushSwitch } from "@/hooks/usePushSwitch"
 
 export function PushSetting(): ReactElement {

@@ -2,9 +2,9 @@ import type { Push } from "@pocketlist/contract/api/pushes"
 import { useEffect } from "react"
 import { AppState } from "react-native"
 
-import { refreshFriends } from "@/api/friends"
-import { checkForPushes } from "@/api/push/delivery"
-import { pushService } from "@/api/push/platform"
+import { refreshFriends } from "@/actions/friends/friends"
+import { checkForPushes } from "@/api/notifications/delivery"
+import { pushService } from "@/api/notifications/platform"
 import { navigationRef } from "@/app/navigation/routes"
 
 const CHECK_MS = 10_000

@@ -1,10 +1,15 @@
 import type { Person } from "@pocketlist/contract/api/friends"
 import type { ReactElement } from "react"
 
-import { answerRequest, removeFriend, requestFriend } from "@/api/friends"
+import { attempt } from "@/actions/attempt"
+import {
+  answerRequest,
+  removeFriend,
+  requestFriend,
+} from "@/actions/friends/friends"
 import { useStack } from "@/app/navigation/routes"
 import { Button } from "@/components/Button"
-import { attempt, useAction } from "@/hooks/useAction"
+import { useAction } from "@/hooks/useAction"
 import { confirm } from "@/utils/ask"
 import { nameOf } from "@/utils/people"
 

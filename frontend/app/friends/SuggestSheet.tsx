@@ -1,7 +1,7 @@
 import { type ReactElement, useState } from "react"
 
-import { sendMessage } from "@/api/friends"
-import { syncNow } from "@/api/sync"
+import { sendMessage } from "@/actions/friends/friends"
+import { syncNow } from "@/api/sync/sync"
 import { shownSaves } from "@/app/home/shown-saves"
 import { AppText } from "@/components/AppText"
 import { Block } from "@/components/Block"

@@ -1,18 +1,11 @@
 import type { ScreenList } from "@/app/navigation/screen-list"
 
-import { FriendsScreen } from "./FriendsScreen"
-import { FriendProfileScreen } from "./FriendProfileScreen"
-import { ThreadScreen } from "./ThreadScreen"
 import { FriendPlaceScreen } from "./FriendPlaceScreen"
+import { FriendProfileScreen } from "./FriendProfileScreen"
+import { FriendsScreen } from "./FriendsScreen"
+import { ThreadScreen } from "./ThreadScreen"
 
-export type FriendRoutes = {
-  Friends: undefined
-  FriendProfile: { userId: string }
-  Thread: { userId: string }
-  FriendPlace: { placeId: string }
-}
-
-export const FRIEND_SCREENS: ScreenList<FriendRoutes> = {
+export const FRIEND_SCREENS = {
   Friends: {
     getComponent: () => FriendsScreen,
     title: "Friends",
@@ -33,4 +26,4 @@ export const FRIEND_SCREENS: ScreenList<FriendRoutes> = {
     title: "Place",
     path: "place/:placeId",
   },
-}
+} satisfies Partial<ScreenList>

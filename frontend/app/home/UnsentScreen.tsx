@@ -1,5 +1,6 @@
 import type { ReactElement } from "react"
 
+import { attempt } from "@/actions/attempt"
 import { AppText } from "@/components/AppText"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
@@ -9,7 +10,6 @@ import { Row } from "@/components/Row"
 import { Screen } from "@/components/Screen"
 import { SectionHeading } from "@/components/SectionHeading"
 import { StateView } from "@/components/StateView"
-import { attempt } from "@/hooks/useAction"
 import {
   type SetAside,
   type SyncStatus,

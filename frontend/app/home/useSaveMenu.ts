@@ -1,9 +1,9 @@
 import { useCallback } from "react"
 
+import { attempt } from "@/actions/attempt"
+import { deleteSave, moveSave } from "@/actions/saves/save-actions"
 import { useStack } from "@/app/navigation/routes"
-import { deleteSave, moveSave } from "@/app/place/save-actions"
 import { POCKET_ICONS } from "@/components/pocket-look"
-import { attempt } from "@/hooks/useAction"
 import { type SaveSummary, usePockets } from "@/hooks/useRecords"
 import { ask } from "@/utils/ask"
 

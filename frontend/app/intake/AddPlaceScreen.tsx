@@ -2,19 +2,19 @@ import type { SharedText } from "@pocketlist/contract/links"
 import { type ReactElement, useEffect, useLayoutEffect, useState } from "react"
 import { StyleSheet, View } from "react-native"
 
-import { editIntake } from "@/api/intake"
-import { keepShare } from "@/api/shares"
+import { attempt } from "@/actions/attempt"
+import { editIntake } from "@/actions/intake/intake"
+import { keepShare } from "@/actions/intake/shares"
 import { useParams, useStack } from "@/app/navigation/routes"
 import { Screen } from "@/components/Screen"
 import { SectionHeading } from "@/components/SectionHeading"
-import { attempt } from "@/hooks/useAction"
 import { useDraft } from "@/hooks/useDraft"
 import { usePlaceForm } from "@/hooks/usePlaceForm"
 
 import { LinkField } from "./LinkField"
-import { holdsTyping, PickedPlace, SavePicked } from "./SavePicked"
 import { PlacePicker } from "./PlacePicker"
 import { SampleLinks } from "./SampleLinks"
+import { holdsTyping, PickedPlace, SavePicked } from "./SavePicked"
 
 const OWNER = "add-place"
 

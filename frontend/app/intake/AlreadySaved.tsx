@@ -1,12 +1,12 @@
 import type { Share } from "@pocketlist/contract/records"
 import { type ReactElement, type ReactNode, useEffect } from "react"
 
-import { removeShare } from "@/api/intake"
+import { attempt } from "@/actions/attempt"
+import { removeShare } from "@/actions/intake/intake"
 import { useStack } from "@/app/navigation/routes"
 import { Button } from "@/components/Button"
 import { Screen } from "@/components/Screen"
 import { StateView } from "@/components/StateView"
-import { attempt } from "@/hooks/useAction"
 import type { SaveSummary } from "@/hooks/useRecords"
 
 import { sourceOf } from "./link-words"

@@ -1,7 +1,7 @@
 import type { PlaceDraft } from "@pocketlist/contract/api/matching"
 import { type ReactElement, useMemo } from "react"
 
-import type { PlaceChoice } from "@/api/place-choice"
+import type { PlaceChoice } from "@/actions/saves/place-choice"
 import { AppText } from "@/components/AppText"
 import { Icon } from "@/components/Icon"
 import { Row } from "@/components/Row"

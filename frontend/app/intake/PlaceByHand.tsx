@@ -1,7 +1,7 @@
 import type { ReactElement } from "react"
 import { StyleSheet } from "react-native"
 
-import type { PlaceChoice } from "@/api/place-choice"
+import type { PlaceChoice } from "@/actions/saves/place-choice"
 import { PinMap } from "@/app/shared/PinMap"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"

@@ -7,7 +7,7 @@ import {
 import type { ReactElement } from "react"
 import { StyleSheet } from "react-native"
 
-import type { PlaceChoice } from "@/api/place-choice"
+import type { PlaceChoice } from "@/actions/saves/place-choice"
 import { AppText } from "@/components/AppText"
 import { Chip } from "@/components/Chip"
 import { Icon } from "@/components/Icon"

@@ -1,7 +1,7 @@
 import type { ReactElement } from "react"
 import { StyleSheet, View } from "react-native"
 
-import type { PlaceChoice } from "@/api/place-choice"
+import type { PlaceChoice } from "@/actions/saves/place-choice"
 import { AppText } from "@/components/AppText"
 import { Button } from "@/components/Button"
 import { Notice } from "@/components/Notice"

@@ -1,10 +1,14 @@
 import pLimit from "p-limit"
 import { useEffect } from "react"
 
-import { receive } from "@/api/incoming"
-import { session } from "@/api/session-state"
-import { clearIncoming, onWake, readIncoming } from "@/api/share-sheet"
-import { attempt } from "@/hooks/useAction"
+import { attempt } from "@/actions/attempt"
+import { receive } from "@/actions/intake/incoming"
+import {
+  clearIncoming,
+  onWake,
+  readIncoming,
+} from "@/actions/intake/share-sheet"
+import { session } from "@/api/session/session-state"
 import { notify } from "@/utils/notify"
 
 // One share wakes the app twice, by its link and by coming to the front.

@@ -1,8 +1,8 @@
 import type { ReactElement } from "react"
 import { View } from "react-native"
 
-import type { Lookup } from "@/api/look-up"
-import { placeKey } from "@/api/place-choice"
+import type { Lookup } from "@/actions/intake/look-up"
+import { placeKey } from "@/actions/saves/place-choice"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
 import { Icon } from "@/components/Icon"

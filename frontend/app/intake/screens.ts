@@ -4,14 +4,7 @@ import { AddPlaceScreen } from "./AddPlaceScreen"
 import { IntakeScreen } from "./IntakeScreen"
 import { ToSortScreen } from "./ToSortScreen"
 
-export type IntakeRoutes = {
-  /** `byHand` opens that form, with this name, which may be empty. */
-  AddPlace: { pocketId?: string; byHand?: string } | undefined
-  Intake: { shareId: string }
-  ToSort: undefined
-}
-
-export const INTAKE_SCREENS: ScreenList<IntakeRoutes> = {
+export const INTAKE_SCREENS = {
   AddPlace: {
     getComponent: () => AddPlaceScreen,
     title: "Add place",
@@ -27,4 +20,4 @@ export const INTAKE_SCREENS: ScreenList<IntakeRoutes> = {
     title: "To sort",
     path: "to-sort",
   },
-}
+} satisfies Partial<ScreenList>

@@ -2,10 +2,6 @@ import type { ScreenList } from "@/app/navigation/screen-list"
 
 import { FoodMapScreen } from "./FoodMapScreen"
 
-export type MapRoutes = {
-  FoodMap: { pocketId?: string } | undefined
-}
-
-export const MAP_SCREENS: ScreenList<MapRoutes> = {
+export const MAP_SCREENS = {
   FoodMap: { getComponent: () => FoodMapScreen, title: "Map", path: "map" },
-}
+} satisfies Partial<ScreenList>

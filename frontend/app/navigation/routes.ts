@@ -1,34 +1,40 @@
 import {
-  type NavigatorScreenParams,
   createNavigationContainerRef,
+  type NavigatorScreenParams,
   type RouteProp,
   useNavigation,
   useRoute,
 } from "@react-navigation/native"
 import type { NativeStackNavigationProp } from "@react-navigation/native-stack"
 
-import type { FeedRoutes } from "@/app/feed/screens"
-import type { FriendRoutes } from "@/app/friends/screens"
-import type { HomeRoutes } from "@/app/home/screens"
-import type { IntakeRoutes } from "@/app/intake/screens"
-import type { MapRoutes } from "@/app/map/screens"
-import type { NearbyRoutes } from "@/app/nearby/screens"
-import type { PlaceRoutes } from "@/app/place/screens"
-import type { SettingsRoutes } from "@/app/settings/screens"
-import type { VideoRoutes } from "@/app/videos/screens"
-import type { VisitRoutes } from "@/app/visits/screens"
-
 /** Every section's stack can open every screen. Params are strings, so that they survive a reload on the web. */
-export type Routes = HomeRoutes &
-  IntakeRoutes &
-  PlaceRoutes &
-  VisitRoutes &
-  NearbyRoutes &
-  MapRoutes &
-  VideoRoutes &
-  FriendRoutes &
-  FeedRoutes &
-  SettingsRoutes
+export type Routes = {
+  Home: undefined
+  Unsent: undefined
+  /** `byHand` opens that form, with this name, which may be empty. */
+  AddPlace: { pocketId?: string; byHand?: string } | undefined
+  Intake: { shareId: string }
+  ToSort: undefined
+  /** `visitId` names a visit to bring into view. */
+  PlaceDetail: { saveId: string; visitId?: string }
+  EditSave: { saveId: string }
+  SwapPlace: { saveId: string }
+  /** `visitId` names a visit, or the draft of one. */
+  VisitEditor: { saveId: string; visitId?: string }
+  LogVisit: undefined
+  Nearby: undefined
+  FoodMap: { pocketId?: string } | undefined
+  Videos: undefined
+  Friends: undefined
+  FriendProfile: { userId: string }
+  Thread: { userId: string }
+  FriendPlace: { placeId: string }
+  Feed: undefined
+  Settings: undefined
+  EditProfile: undefined
+  Password: undefined
+  ManagePockets: undefined
+}
 
 export type SectionName =
   "pockets" | "nearby" | "map" | "videos" | "friends" | "activity" | "settings"

@@ -16,7 +16,7 @@ import type { IconName } from "@/components/Icon"
 import type { Routes, SectionName, Sections } from "./routes"
 import type { ScreenList } from "./screen-list"
 
-export const SCREENS: ScreenList<Routes> = {
+export const SCREENS: ScreenList = {
   ...HOME_SCREENS,
   ...INTAKE_SCREENS,
   ...PLACE_SCREENS,

@@ -1,7 +1,7 @@
 import type { Place } from "@pocketlist/contract/api/places"
 import { type ReactElement, useState } from "react"
 
-import { savePlace } from "@/api/save-place"
+import { savePlace } from "@/actions/saves/save-place"
 import { SaveFooter } from "@/app/intake/SaveFooter"
 
 type SaveToPocketProps = { place: Place; onSaved?: (saveId: string) => void }

@@ -2,10 +2,6 @@ import type { ScreenList } from "@/app/navigation/screen-list"
 
 import { NearbyScreen } from "./NearbyScreen"
 
-export type NearbyRoutes = {
-  Nearby: undefined
-}
-
-export const NEARBY_SCREENS: ScreenList<NearbyRoutes> = {
+export const NEARBY_SCREENS = {
   Nearby: { getComponent: () => NearbyScreen, title: "Nearby", path: "nearby" },
-}
+} satisfies Partial<ScreenList>

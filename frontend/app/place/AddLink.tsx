@@ -1,7 +1,7 @@
 import { type ReactElement, useState } from "react"
 import { StyleSheet } from "react-native"
 
-import { addLink } from "@/api/edit-save"
+import { addLink } from "@/actions/saves/edit-save"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
 import { Field } from "@/components/Field"

@@ -1,7 +1,9 @@
 import { Note, writes } from "@pocketlist/contract/api/writes"
 import type { ReactElement } from "react"
 
-import { editSave, SaveChanges } from "@/api/edit-save"
+import { attempt } from "@/actions/attempt"
+import { editSave, SaveChanges } from "@/actions/saves/edit-save"
+import { editDraftKey } from "@/actions/saves/save-actions"
 import { useParams, useStack } from "@/app/navigation/routes"
 import { useDiscardButton } from "@/app/shared/useDiscardButton"
 import { Block } from "@/components/Block"
@@ -12,14 +14,13 @@ import { NoteField } from "@/components/NoteField"
 import { Row } from "@/components/Row"
 import { Screen } from "@/components/Screen"
 import { drafts } from "@/database/drafts"
-import { attempt, useAction } from "@/hooks/useAction"
+import { useAction } from "@/hooks/useAction"
 import { useDraft } from "@/hooks/useDraft"
 import { type SaveSummary, useSave } from "@/hooks/useRecords"
 import { faultIn } from "@/utils/fault-in"
 
 import { MissingSave } from "./MissingSave"
 import { PinField } from "./PinField"
-import { editDraftKey } from "./save-actions"
 
 const PLACE_FIELDS = writes.editPlace.body.shape
 

@@ -2,7 +2,7 @@ import type { Place } from "@pocketlist/contract/api/places"
 import type { Point } from "@pocketlist/contract/geo"
 import { type ReactElement, useState } from "react"
 
-import { pointOfMapLink } from "@/api/edit-save"
+import { pointOfMapLink } from "@/actions/saves/edit-save"
 import { PinMap } from "@/app/shared/PinMap"
 import { Button } from "@/components/Button"
 import { Field } from "@/components/Field"

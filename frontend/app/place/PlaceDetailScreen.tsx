@@ -1,6 +1,8 @@
 import { type ReactElement, useLayoutEffect, useState } from "react"
 import { StyleSheet, View } from "react-native"
 
+import { attempt } from "@/actions/attempt"
+import { deleteSave } from "@/actions/saves/save-actions"
 import { FriendsWhoSaved } from "@/app/friends/FriendsWhoSaved"
 import { useParams, useStack } from "@/app/navigation/routes"
 import { VisitLog } from "@/app/visits/VisitLog"
@@ -8,12 +10,10 @@ import { Button } from "@/components/Button"
 import { IconButton } from "@/components/IconButton"
 import { Screen } from "@/components/Screen"
 import { SPACE } from "@/constants/theme"
-import { attempt } from "@/hooks/useAction"
 import { useSave } from "@/hooks/useRecords"
 
 import { MissingSave } from "./MissingSave"
 import { PlaceSummary } from "./PlaceSummary"
-import { deleteSave } from "./save-actions"
 import { VideoLinks } from "./VideoLinks"
 
 /** Scrolled this far, the name is cut off, so the header takes it over. */

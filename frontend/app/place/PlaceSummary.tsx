@@ -2,6 +2,8 @@ import { isSample } from "@pocketlist/contract/api/places"
 import type { ReactElement } from "react"
 import { StyleSheet, View } from "react-native"
 
+import { attempt } from "@/actions/attempt"
+import { moveSave } from "@/actions/saves/save-actions"
 import { PocketPills } from "@/app/intake/PocketPills"
 import { useStack } from "@/app/navigation/routes"
 import { PlaceOnMap } from "@/app/shared/PlaceOnMap"
@@ -11,11 +13,8 @@ import { Chip } from "@/components/Chip"
 import { Icon } from "@/components/Icon"
 import { Inline } from "@/components/Inline"
 import { pocketColor, SPACE, useTheme } from "@/constants/theme"
-import { attempt } from "@/hooks/useAction"
 import type { SaveSummary } from "@/hooks/useRecords"
 import { dotted } from "@/utils/words"
-
-import { moveSave } from "./save-actions"
 
 type PlaceSummaryProps = { save: SaveSummary }
 

@@ -1,6 +1,7 @@
 import type { ReactElement } from "react"
 
-import type { PlaceChoice } from "@/api/place-choice"
+import type { PlaceChoice } from "@/actions/saves/place-choice"
+import { swapPlace } from "@/actions/saves/save-actions"
 import { PlacePicker } from "@/app/intake/PlacePicker"
 import { useParams, useStack } from "@/app/navigation/routes"
 import { Block } from "@/components/Block"
@@ -10,7 +11,6 @@ import { useAction } from "@/hooks/useAction"
 import { useSave } from "@/hooks/useRecords"
 
 import { MissingSave } from "./MissingSave"
-import { swapPlace } from "./save-actions"
 
 export function SwapPlaceScreen(): ReactElement {
   const { saveId } = useParams<"SwapPlace">()

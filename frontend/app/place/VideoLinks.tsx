@@ -1,6 +1,8 @@
 import type { VideoLink } from "@pocketlist/contract/records"
 import { type ReactElement, useState } from "react"
 
+import { attempt } from "@/actions/attempt"
+import { removeLink } from "@/actions/saves/save-actions"
 import { sourceOf } from "@/app/intake/link-words"
 import { ServerPicture } from "@/app/shared/ServerPicture"
 import { Button } from "@/components/Button"
@@ -9,14 +11,12 @@ import { Row } from "@/components/Row"
 import { SectionHeading } from "@/components/SectionHeading"
 import { SectionHint } from "@/components/SectionHint"
 import { useTheme } from "@/constants/theme"
-import { attempt } from "@/hooks/useAction"
 import { useLinkPreview } from "@/hooks/useLinkPreview"
 import type { SaveSummary } from "@/hooks/useRecords"
 import { openOutside } from "@/utils/open-outside"
 import { dotted } from "@/utils/words"
 
 import { AddLink } from "./AddLink"
-import { removeLink } from "./save-actions"
 
 const SHOWN_AT_FIRST = 3
 

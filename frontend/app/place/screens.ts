@@ -4,14 +4,7 @@ import { EditSaveScreen } from "./EditSaveScreen"
 import { PlaceDetailScreen } from "./PlaceDetailScreen"
 import { SwapPlaceScreen } from "./SwapPlaceScreen"
 
-export type PlaceRoutes = {
-  /** `visitId` names a visit to bring into view. */
-  PlaceDetail: { saveId: string; visitId?: string }
-  EditSave: { saveId: string }
-  SwapPlace: { saveId: string }
-}
-
-export const PLACE_SCREENS: ScreenList<PlaceRoutes> = {
+export const PLACE_SCREENS = {
   PlaceDetail: {
     getComponent: () => PlaceDetailScreen,
     title: "Place",
@@ -27,4 +20,4 @@ export const PLACE_SCREENS: ScreenList<PlaceRoutes> = {
     title: "Choose the right place",
     path: "save/:saveId/place",
   },
-}
+} satisfies Partial<ScreenList>

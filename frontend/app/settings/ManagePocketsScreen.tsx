@@ -1,7 +1,9 @@
 import type { Pocket } from "@pocketlist/contract/records"
 import { type ReactElement, useState } from "react"
 
-import { submit } from "@/api/submit"
+import { attempt } from "@/actions/attempt"
+import { deletePocket, visibilityOp } from "@/actions/saves/pocket-actions"
+import { submit } from "@/api/sync/submit"
 import { AppText } from "@/components/AppText"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
@@ -13,12 +15,10 @@ import { Screen } from "@/components/Screen"
 import { SectionHeading } from "@/components/SectionHeading"
 import { Toggle } from "@/components/SwitchRow"
 import { pocketColor, useTheme } from "@/constants/theme"
-import { attempt } from "@/hooks/useAction"
 import { usePockets, useSaves } from "@/hooks/useRecords"
 import { ask } from "@/utils/ask"
 import { counted, dotted } from "@/utils/words"
 
-import { deletePocket, visibilityOp } from "./pocket-actions"
 import { PocketNameSheet } from "./PocketNameSheet"
 
 export function ManagePocketsScreen(): ReactElement {

@@ -1,7 +1,7 @@
 import type { CodeDelivery } from "@pocketlist/contract/api/accounts"
 import { type ReactElement, useState } from "react"
 
-import { connectTo, requestCode } from "@/api/session"
+import { connectTo, requestCode } from "@/api/session/session"
 import { useStack } from "@/app/navigation/routes"
 import { CodeForm } from "@/app/welcome/CodeForm"
 import { Button } from "@/components/Button"

@@ -2,7 +2,7 @@ import type { Pocket } from "@pocketlist/contract/records"
 import { type ReactElement, useState } from "react"
 
 import { ApiError } from "@/api/client"
-import { submit } from "@/api/submit"
+import { submit } from "@/api/sync/submit"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
 import { Field } from "@/components/Field"

@@ -1,6 +1,8 @@
 import type { ReactElement } from "react"
 
-import { deleteAccount, signOut } from "@/api/session"
+import { attempt } from "@/actions/attempt"
+import { setDefaultVisibility } from "@/actions/saves/pocket-actions"
+import { deleteAccount, signOut } from "@/api/session/session"
 import { PushSetting } from "@/app/friends/PushSetting"
 import { useStack } from "@/app/navigation/routes"
 import { Avatar } from "@/app/shared/Avatar"
@@ -9,7 +11,6 @@ import { Row } from "@/components/Row"
 import { Screen } from "@/components/Screen"
 import { SectionHeading } from "@/components/SectionHeading"
 import { SwitchRow } from "@/components/SwitchRow"
-import { attempt } from "@/hooks/useAction"
 import { usePockets } from "@/hooks/useRecords"
 import { useSession } from "@/hooks/useSession"
 import { useSyncStatus } from "@/hooks/useSyncStatus"
@@ -17,7 +18,6 @@ import { confirm } from "@/utils/ask"
 import { counted } from "@/utils/words"
 
 import { Attributions } from "./Attributions"
-import { setDefaultVisibility } from "./pocket-actions"
 
 const CHEVRON = <Icon name="chevron-forward" size={18} />
 

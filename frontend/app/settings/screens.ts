@@ -1,18 +1,11 @@
 import type { ScreenList } from "@/app/navigation/screen-list"
 
-import { SettingsScreen } from "./SettingsScreen"
 import { EditProfileScreen } from "./EditProfileScreen"
-import { PasswordScreen } from "./PasswordScreen"
 import { ManagePocketsScreen } from "./ManagePocketsScreen"
+import { PasswordScreen } from "./PasswordScreen"
+import { SettingsScreen } from "./SettingsScreen"
 
-export type SettingsRoutes = {
-  Settings: undefined
-  EditProfile: undefined
-  Password: undefined
-  ManagePockets: undefined
-}
-
-export const SETTINGS_SCREENS: ScreenList<SettingsRoutes> = {
+export const SETTINGS_SCREENS = {
   Settings: {
     getComponent: () => SettingsScreen,
     title: "Settings",
@@ -33,4 +26,4 @@ export const SETTINGS_SCREENS: ScreenList<SettingsRoutes> = {
     title: "Pockets",
     path: "pockets",
   },
-}
+} satisfies Partial<ScreenList>

@@ -1,8 +1,8 @@
 import { useEffect, useLayoutEffect, useRef } from "react"
 
+import { attempt } from "@/actions/attempt"
 import { useStack } from "@/app/navigation/routes"
 import { Button } from "@/components/Button"
-import { attempt } from "@/hooks/useAction"
 import { confirm } from "@/utils/ask"
 
 /** Puts Discard in the header for as long as there is a draft to discard. It asks, then leaves the screen. */

@@ -2,10 +2,6 @@ import type { ScreenList } from "@/app/navigation/screen-list"
 
 import { VideosScreen } from "./VideosScreen"
 
-export type VideoRoutes = {
-  Videos: undefined
-}
-
-export const VIDEO_SCREENS: ScreenList<VideoRoutes> = {
+export const VIDEO_SCREENS = {
   Videos: { getComponent: () => VideosScreen, title: "Videos", path: "videos" },
-}
+} satisfies Partial<ScreenList>

@@ -2,12 +2,12 @@ import { photoPath } from "@pocketlist/contract/api/photos"
 import type { ReactElement } from "react"
 import { StyleSheet, View } from "react-native"
 
+import { attempt } from "@/actions/attempt"
 import { ServerPicture } from "@/app/shared/ServerPicture"
 import { AppText } from "@/components/AppText"
 import { Icon } from "@/components/Icon"
 import { Tappable } from "@/components/Tappable"
 import { OVERLAY, RADIUS, SPACE, TAP, useTheme } from "@/constants/theme"
-import { attempt } from "@/hooks/useAction"
 import { type UploadStatus, useUpload } from "@/hooks/useUpload"
 
 type PhotoThumbnailProps = {

@@ -1,7 +1,7 @@
 import { CommonActions } from "@react-navigation/native"
 import { useEffect } from "react"
 
-import { readVisitDrafts } from "@/api/visit-drafts"
+import { readVisitDrafts } from "@/actions/visits/visit-drafts"
 import { navigationRef } from "@/app/navigation/routes"
 
 /** Android may end the app while its camera or photo picker is open. This returns to the editor, which collects the photos. */

@@ -1,6 +1,6 @@
 import type { ReactElement } from "react"
 
-import type { VisitDraft } from "@/api/visit-draft"
+import type { VisitDraft } from "@/actions/visits/visit-draft"
 import { useStack } from "@/app/navigation/routes"
 import { Icon } from "@/components/Icon"
 import { Row } from "@/components/Row"

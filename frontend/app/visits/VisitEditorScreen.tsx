@@ -1,9 +1,13 @@
 import { type ReactElement, useLayoutEffect, useState } from "react"
 import { StyleSheet, View } from "react-native"
 
-import { faultsOf, saveVisit } from "@/api/save-visit"
-import { hasChanges, type VisitDraft } from "@/api/visit-draft"
-import { discardVisitDraft, openVisitDraft } from "@/api/visit-drafts"
+import { attempt } from "@/actions/attempt"
+import { faultsOf, saveVisit } from "@/actions/visits/save-visit"
+import { hasChanges, type VisitDraft } from "@/actions/visits/visit-draft"
+import {
+  discardVisitDraft,
+  openVisitDraft,
+} from "@/actions/visits/visit-drafts"
 import { PocketPills } from "@/app/intake/PocketPills"
 import { useParams, useStack } from "@/app/navigation/routes"
 import { MissingSave } from "@/app/place/MissingSave"
@@ -19,7 +23,7 @@ import { RatingInput } from "@/components/RatingInput"
 import { Screen } from "@/components/Screen"
 import { SectionHeading } from "@/components/SectionHeading"
 import { SPACE } from "@/constants/theme"
-import { attempt, useAction } from "@/hooks/useAction"
+import { useAction } from "@/hooks/useAction"
 import { useHasSynced } from "@/hooks/useRecords"
 import { useVisitEditor } from "@/hooks/useVisitEditor"
 

@@ -3,13 +3,7 @@ import type { ScreenList } from "@/app/navigation/screen-list"
 import { LogVisitScreen } from "./LogVisitScreen"
 import { VisitEditorScreen } from "./VisitEditorScreen"
 
-export type VisitRoutes = {
-  /** `visitId` names a visit, or the draft of one. */
-  VisitEditor: { saveId: string; visitId?: string }
-  LogVisit: undefined
-}
-
-export const VISIT_SCREENS: ScreenList<VisitRoutes> = {
+export const VISIT_SCREENS = {
   VisitEditor: {
     getComponent: () => VisitEditorScreen,
     title: "Add visit",
@@ -20,4 +14,4 @@ export const VISIT_SCREENS: ScreenList<VisitRoutes> = {
     title: "Log a visit",
     path: "log-visit",
   },
-}
+} satisfies Partial<ScreenList>

@@ -1,12 +1,13 @@
 import type { CodeDelivery } from "@pocketlist/contract/api/accounts"
 import { type ReactElement, type ReactNode, useState } from "react"
 
-import { requestCode, verifyCode } from "@/api/session"
+import { attempt } from "@/actions/attempt"
+import { requestCode, verifyCode } from "@/api/session/session"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
 import { Field } from "@/components/Field"
 import { Notice } from "@/components/Notice"
-import { attempt, useAction } from "@/hooks/useAction"
+import { useAction } from "@/hooks/useAction"
 import { notify } from "@/utils/notify"
 
 type CodeFormProps = {

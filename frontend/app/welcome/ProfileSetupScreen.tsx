@@ -1,9 +1,9 @@
 import type { ReactElement } from "react"
 
-import { signOut } from "@/api/session"
+import { attempt } from "@/actions/attempt"
+import { signOut } from "@/api/session/session"
 import { Button } from "@/components/Button"
 import { Screen } from "@/components/Screen"
-import { attempt } from "@/hooks/useAction"
 
 import { Masthead } from "./Masthead"
 import { ProfileForm } from "./ProfileForm"

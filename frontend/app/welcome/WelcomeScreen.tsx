@@ -1,7 +1,11 @@
 import type { CodeDelivery } from "@pocketlist/contract/api/accounts"
 import { type ReactElement, useState } from "react"
 
-import { connectTo, requestCode, signInWithPassword } from "@/api/session"
+import {
+  connectTo,
+  requestCode,
+  signInWithPassword,
+} from "@/api/session/session"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
 import { Field } from "@/components/Field"

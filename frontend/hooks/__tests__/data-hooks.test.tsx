@@ -7,8 +7,8 @@ import * as z from "zod"
 
 import { pickedPhoto, visitOp } from "@/__tests__/support/samples"
 import { signedInForFile } from "@/__tests__/support/signed-in"
-import { keepPhoto, uploadAvatar } from "@/api/photos"
-import { editProfile } from "@/api/session"
+import { keepPhoto, uploadAvatar } from "@/api/photos/photos"
+import { editProfile } from "@/api/session/session"
 import { newId } from "@/utils/ids"
 
 import { useDraft } from "../useDraft"

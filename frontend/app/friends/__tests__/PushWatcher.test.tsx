@@ -1,11 +1,11 @@
 import { render } from "@testing-library/react-native"
 
-import { tellHandlers } from "@/api/push/in-app"
+import { tellHandlers } from "@/api/notifications/in-app"
 import { navigationRef } from "@/app/navigation/routes"
 
 import { PushWatcher } from "../PushWatcher"
 
-jest.mock("@/api/push/delivery")
+jest.mock("@/api/notifications/delivery")
 jest.mock("@/app/navigation/routes", () => ({
   navigationRef: { navigate: jest.fn() },
 }))

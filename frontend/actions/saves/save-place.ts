@@ -1,0 +1,146 @@
+import { countCharacters } from "@pocketlist/contract/fields"
+import { LIMITS } from "@pocketlist/contract/limits"
+import type { Op } from "@pocketlist/contract/ops"
+import type { Pocket } from "@pocketlist/contract/records"
+import * as z from "zod"
+
+import { submit } from "@/api/sync/submit"
+import {
+  findSaveOfPlace,
+  readView,
+  type SaveSummary,
+  type View,
+} from "@/database/view"
+import { ask } from "@/utils/ask"
+import { newId } from "@/utils/ids"
+
+import { type PlaceChoice, placeKey, placeOps } from "./place-choice"
+
+export const LinkToKeep = z.object({
+  url: z.string(),
+  title: z.string().optional(),
+  description: z.string().optional(),
+})
+export type LinkToKeep = z.infer<typeof LinkToKeep>
+
+export type Keeping = {
+  /** Want to go, if there is none. */
+  pocketId?: string
+  note?: string
+  link?: LinkToKeep
+}
+
+export type Kept = { saveId: string; wasSaved: boolean }
+
+export function saveOfChoice(
+  view: View,
+  { place, isNew }: PlaceChoice
+): SaveSummary | undefined {
+  if (!isNew) return findSaveOfPlace(view, place.id)
+  const key = placeKey(place)
+  return view.saves.find(
+    (save) => save.place.provider_id === null && placeKey(save.place) === key
+  )
+}
+
+/**
+ * Saves a place. One that is saved already stays in its pocket, and gains the link and the note.
+ * Gives undefined if the user was asked about privacy and backed out.
+ */
+export async function savePlace(
+  choice: PlaceChoice,
+  keeping: Keeping = {}
+): Promise<Kept | undefined> {
+  return (await savePlaces([choice], keeping))?.[0]
+}
+
+/** As `savePlace`, all or none, together with any further ops. */
+export async function savePlaces(
+  choices: PlaceChoice[],
+  keeping: Keeping,
+  ...further: Op[]
+): Promise<Kept[] | undefined> {
+  const view = readView()
+  const pocket = view.pockets.find(({ id }) => id === keeping.pocketId)
+  if (keeping.pocketId && !pocket)
+    throw new Error("That pocket no longer exists. Choose another.")
+
+  const kept: Kept[] = []
+  const ops: Op[] = []
+  for (const choice of choices) {
+    const existing = saveOfChoice(view, choice)
+    const id = existing?.id ?? newId()
+    const saveOps = existing
+      ? await additionsTo(existing, pocket, keeping)
+      : creationOf(id, choice, keeping)
+    if (!saveOps) return undefined
+    ops.push(...saveOps)
+    if (keeping.link)
+      ops.push({ type: "createLink", params: { id }, body: keeping.link })
+    kept.push({ saveId: id, wasSaved: existing !== undefined })
+  }
+  await submit(...ops, ...further)
+  return kept
+}
+
+function creationOf(
+  id: string,
+  choice: PlaceChoice,
+  { pocketId, note }: Keeping
+): Op[] {
+  const { place } = choice
+  const body = {
+    id,
+    place_id: place.id,
+    pocket_id: pocketId,
+    note: note?.trim() || undefined,
+  }
+  return [...placeOps(choice), { type: "createSave", body, place }]
+}
+
+async function additionsTo(
+  existing: SaveSummary,
+  pocket: Pocket | undefined,
+  { note = "", link }: Keeping
+): Promise<Op[] | undefined> {
+  const ops: Op[] = []
+  const params = { id: existing.id }
+  const wouldShowLink =
+    link &&
+    pocket?.visibility === "private" &&
+    existing.pocket.visibility === "friends"
+  if (wouldShowLink) {
+    const shouldMove = await askToMove(existing, pocket)
+    if (shouldMove === undefined) return undefined
+    if (shouldMove)
+      ops.push({ type: "editSave", params, body: { pocket_id: pocket.id } })
+  }
+  const joined = joinedNote(existing, note.trim())
+  if (joined !== existing.save.note)
+    ops.push({ type: "editSave", params, body: { note: joined } })
+  return ops
+}
+
+function joinedNote({ save, place }: SaveSummary, typed: string): string {
+  if (!typed || save.note.split("\n").includes(typed)) return save.note
+  const joined = `${save.note}\n${typed}`.trim()
+  if (save.note && countCharacters(joined) > LIMITS.note)
+    throw new Error(
+      `${place.name} already has a note, and the two together are too long. Shorten this one.`
+    )
+  return joined
+}
+
+function askToMove(
+  { place, pocket }: SaveSummary,
+  privatePocket: Pocket
+): Promise<boolean | undefined> {
+  return ask({
+    title: `${place.name} is already in ${pocket.name}`,
+    message: "Friends can see that pocket, and would see this link there.",
+    choices: [
+      { label: `Move it to ${privatePocket.name}`, value: true },
+      { label: `Add the link in ${pocket.name}`, value: false },
+    ],
+  })
+}

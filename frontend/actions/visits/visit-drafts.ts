@@ -1,0 +1,145 @@
+import { LIMITS } from "@pocketlist/contract/limits"
+import type { Visit } from "@pocketlist/contract/records"
+
+import type { PlaceChoice } from "@/actions/saves/place-choice"
+import { saveOfChoice } from "@/actions/saves/save-place"
+import type { OnPhoto } from "@/api/photos/photo-picker"
+import { keepPhoto } from "@/api/photos/photos"
+import { drafts } from "@/database/drafts"
+import { local } from "@/database/store"
+import type { Tables } from "@/database/tables"
+import {
+  findSave,
+  readView,
+  type SaveSummary,
+  type View,
+} from "@/database/view"
+import { dayOf } from "@/utils/dates"
+import { newId } from "@/utils/ids"
+
+import { fieldsOfVisit, isWorthKeeping, VisitDraft } from "./visit-draft"
+
+const PREFIX = "visit:"
+
+export function visitDraftsIn(table: Tables["drafts"]): VisitDraft[] {
+  return [...table].flatMap(([key, stored]) =>
+    key.startsWith(PREFIX) ? (VisitDraft.safeParse(stored).data ?? []) : []
+  )
+}
+
+export function readVisitDrafts(): VisitDraft[] {
+  return visitDraftsIn(local.getState().tables.drafts)
+}
+
+export function readVisitDraft(id: string): VisitDraft | undefined {
+  return drafts.read(PREFIX + id, VisitDraft)
+}
+
+export function keepVisitDraft(draft: VisitDraft): Promise<void> {
+  return drafts.write(PREFIX + draft.id, draft)
+}
+
+export function discardVisitDraft(id: string): Promise<void> {
+  return drafts.remove(PREFIX + id)
+}
+
+export async function discardVisitDrafts(
+  matches: (draft: VisitDraft) => boolean
+): Promise<void> {
+  const ids = readVisitDrafts()
+    .filter(matches)
+    .map(({ id }) => id)
+  await Promise.all(ids.map(discardVisitDraft))
+}
+
+export function saveOfDraft(
+  view: View,
+  draft: VisitDraft
+): SaveSummary | undefined {
+  return findSave(view, draft.saveId) ?? saveOfChoice(view, draft)
+}
+
+/** The drafts that would add a visit, which includes the edit of one that has since been deleted. */
+export function unfinishedVisits(view: View, all: VisitDraft[]): VisitDraft[] {
+  return all.filter(
+    (draft) => isWorthKeeping(draft) && !view.records.visits.has(draft.id)
+  )
+}
+
+type Subject = PlaceChoice & Pick<VisitDraft, "saveId" | "pocketId">
+
+function begin(subject: Subject, visit?: Visit): VisitDraft {
+  const fields = visit
+    ? fieldsOfVisit(visit)
+    : { visited_on: dayOf(new Date()), rating: null, note: "", file_ids: [] }
+  return {
+    version: 1,
+    id: visit?.id ?? newId(),
+    ...subject,
+    isEdit: visit !== undefined,
+    base: fields,
+    fields,
+    movesToVisited: true,
+    isPicking: false,
+  }
+}
+
+/** The draft left for a visit, or for the save's next one, else a fresh one. Undefined if there is nothing to edit. */
+export function openVisitDraft(
+  saveId: string,
+  visitId?: string
+): VisitDraft | undefined {
+  const view = readView()
+  const save = findSave(view, saveId)
+  const left = visitId
+    ? readVisitDraft(visitId)
+    : unfinishedVisits(view, readVisitDrafts()).find(
+        (draft) => !draft.isEdit && save && saveOfDraft(view, draft) === save
+      )
+  if (left || !save) return left
+  const visit = save.visits.find(({ id }) => id === visitId)
+  if (visitId && !visit) return undefined
+  const { id, place, pocket } = save
+  return begin({ saveId: id, place, pocketId: pocket.id }, visit)
+}
+
+/** Gives what to open the editor with. A place that is not saved stays so until its visit is. */
+export async function beginVisitAt(
+  choice: PlaceChoice
+): Promise<{ saveId: string; visitId?: string }> {
+  const view = readView()
+  const save = saveOfChoice(view, choice)
+  if (save) return { saveId: save.id }
+  const visited = view.pockets.find(({ kind }) => kind === "visited")
+  const draft =
+    unfinishedVisits(view, readVisitDrafts()).find(
+      ({ place }) => place.id === choice.place.id
+    ) ?? begin({ ...choice, saveId: newId(), pocketId: visited?.id ?? "" })
+  await keepVisitDraft(draft)
+  return { saveId: draft.saveId, visitId: draft.id }
+}
+
+/** Works on the stored draft, so the photos arrive even if the editor has been left meanwhile. */
+export async function addDraftPhotos(
+  draft: VisitDraft,
+  pick: (room: number, onPhoto: OnPhoto) => Promise<unknown>
+): Promise<void> {
+  async function amend(
+    change: (latest: VisitDraft) => Partial<VisitDraft>
+  ): Promise<void> {
+    const latest = readVisitDraft(draft.id)
+    if (latest) await keepVisitDraft({ ...latest, ...change(latest) })
+  }
+  await keepVisitDraft({ ...draft, isPicking: true })
+  try {
+    const room = LIMITS.photosPerVisit - draft.fields.file_ids.length
+    await pick(room, async (uri) => {
+      const fileId = await keepPhoto(uri)
+      await amend(({ fields }) => ({
+        fields: { ...fields, file_ids: [...fields.file_ids, fileId] },
+      }))
+    })
+  } finally {
+    await amend(() => ({ isPicking: false }))
+  }
+}

@@ -1,0 +1,124 @@
+import { photoPath } from "@pocketlist/contract/api/photos"
+
+import { download, signedOut } from "@/api/client"
+import {
+  type Access,
+  currentAccess,
+  onSessionChange,
+  session,
+} from "@/api/session/session-state"
+import { files } from "@/database/files"
+import { change, local } from "@/database/store"
+import { SYNC, type Tables } from "@/database/tables"
+import { viewOf } from "@/database/view"
+
+/** An editor may hold a photo for a while before any draft or visit names it. */
+const GRACE_MS = 24 * 60 * 60 * 1000
+
+const PHOTO = /^\/photos\/([\da-f-]{36})(\?size=thumb)?$/
+
+/** A whole photo is stored under its file id, whether it was taken here or downloaded. */
+function nameOf(path: string): string {
+  const [, fileId, thumb] = PHOTO.exec(path) ?? []
+  return fileId && !thumb ? fileId : path.replace(/[^\w-]/g, "_")
+}
+
+const loading = new Map<string, Promise<string>>()
+const loaded = new Map<string, string>()
+
+onSessionChange(() => {
+  loading.clear()
+  loaded.clear()
+})
+
+/** The local URI of an image that has been shown before in this run. */
+export function loadedImageUri(path: string): string | undefined {
+  return loaded.get(path)
+}
+
+/** A local URI for an image on the server: the phone's copy, downloaded first if there is none. */
+export async function loadImage(path: string): Promise<string> {
+  const access = currentAccess()
+  if (!access) throw signedOut()
+  const known = loaded.get(path) ?? loading.get(path)
+  if (known) return known
+  const job = findOrDownload(access, path).finally(() => loading.delete(path))
+  loading.set(path, job)
+  const uri = await job
+  if (currentAccess() === access) loaded.set(path, uri)
+  return uri
+}
+
+async function findOrDownload(access: Access, path: string): Promise<string> {
+  const { account } = access
+  const name = nameOf(path)
+  const wholePhoto = PHOTO.exec(path)?.[1]
+  const copy =
+    (await files.uriOf(account, name)) ??
+    (wholePhoto && (await files.uriOf(account, wholePhoto)))
+  if (copy) return copy
+  if (currentAccess() !== access) throw signedOut()
+  await files.write(account, name, await download(path))
+  const uri = await files.uriOf(account, name)
+  if (!uri) throw new Error("The image couldn't be stored.")
+  return uri
+}
+
+export async function removeImagesExcept(
+  account: string,
+  names: string[]
+): Promise<void> {
+  const kept = new Set(names)
+  const all = await files.list(account)
+  await files.remove(
+    account,
+    all.filter((name) => !kept.has(name))
+  )
+}
+
+/** The names of the images that a record, op, draft or cached value refers to. */
+function namesInUse(tables: Tables): Set<string> {
+  const names = new Set<string>()
+  const addPhoto = (fileId: string) =>
+    names.add(fileId).add(nameOf(photoPath(fileId, "thumb")))
+  // The confirmed records count too, since a deletion may yet be undone or refused.
+  const shown = viewOf(tables).records
+  for (const visits of new Set([tables.visits, shown.visits]))
+    for (const { photos } of visits.values())
+      for (const { file_id } of photos) addPhoto(file_id)
+  for (const links of new Set([tables.links, shown.links]))
+    for (const { thumbnail_url } of links.values())
+      if (thumbnail_url) names.add(nameOf(thumbnail_url))
+  const { batches, drafts, values } = tables
+  const loose = [...batches.values(), ...drafts.values(), ...values.values()]
+  JSON.stringify([loose, session.getState().user], (_, value: unknown) => {
+    if (typeof value === "string" && value.length < 200)
+      if (value.startsWith("/")) names.add(nameOf(value))
+      else addPhoto(value)
+    return value
+  })
+  return names
+}
+
+/** Removes the unsent photos and the copies that nothing names, once `synced` has resolved. */
+export async function clearOutImages(synced?: Promise<void>): Promise<void> {
+  const access = currentAccess()
+  if (!access) return
+  // Listed before the wait, to spare what another browser tab adds meanwhile.
+  const stored = await files.list(access.account)
+  await synced
+  const { progress } = local.getState().tables
+  if (stored.length === 0 || !progress.get(SYNC)?.isComplete) return
+  let strays: string[] = []
+  await change((tables) => {
+    const inUse = namesInUse(tables)
+    for (const path of [...loaded.keys(), ...loading.keys()])
+      inUse.add(nameOf(path))
+    for (const [fileId, { kept_at }] of tables.uploads)
+      if (Date.now() - kept_at < GRACE_MS) inUse.add(fileId)
+    strays = stored.filter((name) => !inUse.has(name))
+    const abandoned = [...tables.uploads.keys()].filter((id) => !inUse.has(id))
+    return [{ uploads: abandoned.map((id) => [id, undefined]) }]
+  }, access.account)
+  await files.remove(access.account, strays)
+}

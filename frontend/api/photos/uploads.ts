@@ -1,0 +1,113 @@
+import { accounts } from "@pocketlist/contract/api/accounts"
+import { photos } from "@pocketlist/contract/api/photos"
+import { createStore } from "zustand"
+
+import { ApiError, call, isOffline, signedOut } from "@/api/client"
+import { type Access, currentAccess } from "@/api/session/session-state"
+import { files } from "@/database/files"
+import { change, local } from "@/database/store"
+import type { Patch, Tables, Upload } from "@/database/tables"
+import { viewOf } from "@/database/view"
+
+const RETRIES = 3
+const RETRY_WAIT_MS = 500
+const TIMEOUT_MS = 120_000
+
+/** The photo on its way, and how much of it has gone, from 0 to 1. */
+export const sending = createStore<{ fileId?: string; progress: number }>(
+  () => ({ progress: 0 })
+)
+
+export const hasFailed = ({ failures }: Upload): boolean => failures > RETRIES
+
+/** Puts photos in line, with all their retries ahead of them. */
+export function uploading(fileIds: string[]): Patch {
+  const upload = { kept_at: Date.now(), failures: 0 }
+  return { uploads: fileIds.map((id) => [id, upload]) }
+}
+
+export async function postPhoto(
+  fileId: string,
+  uri: string,
+  onProgress?: (progress: number) => void
+): Promise<void> {
+  const access = currentAccess()
+  const form = new FormData()
+  form.append("id", fileId)
+  form.append("file", await files.formPart(uri))
+  if (currentAccess() !== access) throw signedOut()
+  await call(
+    photos.upload,
+    {},
+    {
+      form,
+      timeout: TIMEOUT_MS,
+      onUploadProgress: ({ progress = 0 }) => onProgress?.(progress),
+    }
+  )
+}
+
+/** The unsent photos that a visit names, the least troubled first. */
+export function dueUploads(tables: Tables): [string, Upload][] {
+  if (tables.uploads.size === 0) return []
+  const named = new Set<string>()
+  for (const visit of viewOf(tables).records.visits.values())
+    for (const { file_id } of visit.photos) named.add(file_id)
+  return [...tables.uploads]
+    .filter(([fileId]) => named.has(fileId))
+    .sort(([, a], [, b]) => a.failures - b.failures)
+}
+
+let running: Promise<boolean> | undefined
+
+/** Uploads what is due, one at a time and apart from the queue. It says whether any arrived, and never rejects. */
+export function sendUploads(): Promise<boolean> {
+  running ??= sendAll().finally(() => {
+    running = undefined
+  })
+  return running
+}
+
+async function sendAll(): Promise<boolean> {
+  let hasSent = false
+  try {
+    for (let access; (access = currentAccess());) {
+      const [next] = dueUploads(local.getState().tables)
+      if (!next || hasFailed(next[1])) break
+      hasSent = (await sendOne(access, ...next)) || hasSent
+    }
+  } catch {
+    // Offline or signed out. The next sync starts the rest again.
+  }
+  return hasSent
+}
+
+async function sendOne(
+  access: Access,
+  fileId: string,
+  upload: Upload
+): Promise<boolean> {
+  const record = (row: Upload | undefined): Promise<void> =>
+    change(() => [{ uploads: [[fileId, row]] }], access.account)
+  try {
+    const uri = await files.uriOf(access.account, fileId)
+    if (currentAccess() !== access) throw signedOut()
+    sending.setState({ fileId, progress: 0 })
+    // No copy is left if another browser tab has sent it and signed out.
+    if (uri)
+      await postPhoto(fileId, uri, (progress) => sending.setState({ progress }))
+    await record(undefined)
+    return true
+  } catch (error) {
+    if (error instanceof ApiError && error.status === 401) throw error
+    // Time offline uses no retry, but a proxy that turns away only the photo does.
+    if (isOffline(error)) await call(accounts.health)
+    const failures = upload.failures + 1
+    await record({ ...upload, failures })
+    if (failures <= RETRIES)
+      await new Promise((done) => setTimeout(done, RETRY_WAIT_MS * failures))
+    return false
+  } finally {
+    sending.setState({ fileId: undefined, progress: 0 })
+  }
+}

@@ -1,0 +1,141 @@
+import { pickedPhoto, savingOps, visitOp } from "@/__tests__/support/samples"
+import {
+  demoServerForFile,
+  newEmail,
+  Phone,
+} from "@/api/sync/__tests__/support/phone"
+
+const demo = demoServerForFile()
+const VIDEO = "https://www.tiktok.com/@mia/video/7001"
+
+const stored = (phone) => [...phone.disk.values()].join()
+const filesOn = (phone) =>
+  phone.documents
+    .list()
+    .flatMap((images) => images.list())
+    .flatMap((account) => account.list())
+
+test("one account's unsent work is never sent as another, and waits for its owner", async () => {
+  const phone = await Phone.signedIn(demo.server)
+  await phone.submit(...savingOps("Synced Diner").ops)
+  await phone.app.cachedValues.write("push", "Cached value")
+  phone.isOffline = true
+  const { id, ops } = savingOps("Secret Supper")
+  const fileId = await phone.app.keepPhoto(pickedPhoto())
+  await phone.submit(...ops, visitOp(id, { file_ids: [fileId] }))
+  await phone.app.drafts.write("visit", "Half a note")
+  await phone.app.signOut()
+  expect(phone.status).toBe("signed-out")
+  expect(stored(phone)).not.toMatch(/Synced Diner|Cached value/)
+
+  const writes = []
+  phone.isOffline = false
+  await phone.signIn(newEmail())
+  phone.network = (request, send) => {
+    if (!request.line.startsWith("GET")) writes.push(request.line)
+    return send()
+  }
+  await phone.start()
+  await phone.sync()
+  expect(writes).toEqual([])
+  expect(phone.view.saves).toEqual([])
+  expect(phone.app.drafts.keys()).toEqual([])
+
+  await phone.app.signOut()
+  await phone.signIn()
+  await phone.sync()
+  const { visits } = await phone.api.send("GET", `/saves/${id}`)
+  expect(visits[0].photos).toMatchObject([{ file_id: fileId, width: 8 }])
+  expect(phone.app.drafts.keys()).toEqual(["visit"])
+})
+
+test("an answer that arrives after another user has signed in is dropped", async () => {
+  const phone = await Phone.signedIn(demo.server)
+  await phone.api.send("POST", "/shares", { url: null, text: "Secret" })
+  phone.network = async (request, send) => {
+    phone.network = (_, next) => next()
+    const answer = await send()
+    await phone.app.signOut()
+    await phone.signIn(newEmail())
+    return answer
+  }
+  await phone.sync()
+  expect(phone.view.pockets).toHaveLength(3)
+  expect(stored(phone)).not.toMatch(/Secret/)
+})
+
+test("the app opens signed in and readable while offline", async () => {
+  const phone = await Phone.signedIn(demo.server)
+  await phone.submit(...savingOps("Luca's").ops)
+  phone.isOffline = true
+  await phone.start()
+  await phone.sync()
+  expect(phone.status).toBe("signed-in")
+  expect(phone.view.saves[0].place.name).toBe("Luca's")
+})
+
+test("a share made before the app has opened waits for the next sign-in, once", async () => {
+  const phone = new Phone(demo.server)
+  phone.load()
+  const [id, again] = await Promise.all([
+    phone.app.keepShare({ url: VIDEO, text: "Best\0 noodles" }),
+    phone.app.keepShare({ url: `${VIDEO}?utm_source=copy`, text: "" }),
+  ])
+  expect(again).toBe(id)
+  await phone.start()
+  expect(phone.view.shares).toMatchObject([{ id }])
+
+  await phone.signIn()
+  await phone.sync()
+  const { shares } = await phone.api.send("GET", "/sync")
+  expect(shares).toMatchObject([{ id, url: VIDEO, text: "Best noodles" }])
+  await phone.app.signOut()
+  expect(phone.view.shares).toEqual([])
+})
+
+test("deleting the account leaves only the server's address", async () => {
+  const phone = await Phone.signedIn(demo.server)
+  await phone.submit(...savingOps("Luca's").ops)
+  await phone.app.keepPhoto(pickedPhoto())
+  await phone.app.drafts.write("visit", "Half a note")
+  await phone.app.deleteAccount()
+
+  expect(stored(phone)).toBe(JSON.stringify({ origin: demo.server.origin }))
+  expect(phone.keychain.size).toBe(0)
+  expect(filesOn(phone)).toEqual([])
+})
+
+test("the token goes to the signed-in server alone", async () => {
+  const phone = await Phone.signedIn(demo.server)
+  const requests = []
+  phone.network = (request) => {
+    requests.push(request)
+    return { status: 200, headers: {}, data: "<h1>Some site</h1>" }
+  }
+  await expect(phone.app.connectTo("other.example")).rejects.toThrow(
+    "No Pocketlist server answers at https://other.example."
+  )
+  await expect(phone.app.loadImage("@other.example/a.jpg")).rejects.toThrow()
+  expect(requests).toHaveLength(1)
+  expect(requests[0].headers.authorization).toBeUndefined()
+})
+
+test("a wrong code or password is refused in words, and the right password signs in", async () => {
+  const phone = new Phone(demo.server)
+  const { email } = phone
+  await phone.start()
+  expect(await phone.app.connectTo(` ${demo.server.origin}/ `)).toBe("demo")
+  await phone.app.requestCode(email)
+  await expect(phone.app.verifyCode({ email, code: "12" })).rejects.toThrow(
+    "Enter the 6 digits of the code."
+  )
+  const password = "correct horse"
+  await phone.app.verifyCode({ email, code: "000000", password })
+  await phone.app.signOut()
+
+  await expect(
+    phone.app.signInWithPassword({ email, password: "wrong" })
+  ).rejects.toThrow(/password/)
+  await phone.app.signInWithPassword({ email, password })
+  expect(phone.status).toBe("signed-in")
+})

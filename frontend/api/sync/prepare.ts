@@ -1,0 +1,130 @@
+import type { Place } from "@pocketlist/contract/api/places"
+import { writes } from "@pocketlist/contract/api/writes"
+import type { Endpoint } from "@pocketlist/contract/endpoint"
+import {
+  fieldsOf,
+  type Op,
+  rewriteIds,
+  targetOf,
+  withFields,
+} from "@pocketlist/contract/ops"
+
+import { validated } from "@/api/client"
+import { session } from "@/api/session/session-state"
+import { overlay } from "@/database/overlay"
+import { pendingOp } from "@/database/queue"
+import {
+  currentId,
+  type Records,
+  saveOfPlace,
+  wantPocketId,
+} from "@/database/records"
+import type { PendingOp } from "@/database/tables"
+import { newId } from "@/utils/ids"
+
+/** Checks ops against the contract and adds what the user saw, each in the light of those before it. */
+export function prepare(shown: Records, ops: Op[]): PendingOp[] {
+  const prepared: PendingOp[] = []
+  const newPlaces = new Map<string, Place>()
+  let records = shown
+  for (const given of ops) {
+    const previous = prepared.at(-1)
+    if (previous) records = overlay(records, [previous.op])
+    const current = rewriteIds(checked(given), (id) => currentId(records, id))
+    const subject = subjectOf(records, current)
+    const op = stamped(records, completed(records, current, newPlaces), subject)
+    if (op.type === "createPlace") {
+      const place = placeOf(op)
+      newPlaces.set(place.id, place)
+    }
+    prepared.push(pendingOp(op, subject))
+  }
+  return prepared
+}
+
+function checked(op: Op): Op {
+  const { params, body }: Endpoint = writes[op.type]
+  const fields = fieldsOf(op)
+  const id = op.type.startsWith("create") ? (fields.id ?? newId()) : undefined
+  return {
+    ...op,
+    ...(params && { params: validated(params, { id: targetOf(op) }) }),
+    ...(body ? { body: validated(body, { ...fields, id }) } : {}),
+  } as Op
+}
+
+function placeOf({ body }: Op<"createPlace">): Place {
+  const { id = "", name, lat, lng, address = "", area = null } = body
+  const approximate = body.approximate ?? false
+  const unknown = { provider_id: null, category: null }
+  return { id, name, lat, lng, address, area, approximate, ...unknown }
+}
+
+function subjectOf(records: Records, op: Op): PendingOp["subject"] {
+  const id = targetOf(op)
+  if (id === undefined) return {}
+  const visit = records.visits.get(id)
+  const saveId = (visit ?? records.links.get(id))?.save_id ?? id
+  const save =
+    op.type === "editPlace"
+      ? saveOfPlace(records, id)
+      : records.saves.get(saveId)
+  const isPrivate =
+    records.pockets.get(save?.pocket_id ?? "")?.visibility === "private"
+  return { save, visit, isPrivate, name: records.pockets.get(id)?.name }
+}
+
+function completed(
+  records: Records,
+  op: Op,
+  newPlaces: ReadonlyMap<string, Place>
+): Op {
+  switch (op.type) {
+    case "createPocket": {
+      const { user } = session.getState()
+      const visibility = op.body.visibility ?? user?.default_visibility
+      return { ...op, body: { ...op.body, visibility } }
+    }
+    case "createSave":
+    case "editSave": {
+      const { place_id, pocket_id, seen_private } = op.body
+      const place = place_id
+        ? (newPlaces.get(place_id) ??
+          op.place ??
+          saveOfPlace(records, place_id)?.place)
+        : undefined
+      const pocketId =
+        pocket_id ??
+        (op.type === "createSave" ? wantPocketId(records) : undefined)
+      const isPrivate =
+        records.pockets.get(pocketId ?? "")?.visibility === "private"
+      return withFields(
+        { ...op, place },
+        { seen_private: seen_private || isPrivate || undefined }
+      )
+    }
+    case "deleteSave": {
+      const seen = [...records.visits.values()]
+        .filter(({ save_id }) => save_id === op.params.id)
+        .map(({ id }) => id)
+      return { ...op, body: { visit_ids: op.body?.visit_ids ?? seen } }
+    }
+    default:
+      return op
+  }
+}
+
+/** An edit is later than the version that it changes, whatever the phone's clock says. */
+function stamped(
+  records: Records,
+  op: Op,
+  { save, visit }: PendingOp["subject"]
+): Op {
+  if (op.type.startsWith("delete")) return op
+  const edited = op.type.startsWith("edit")
+    ? (visit ?? save ?? records.pockets.get(targetOf(op) ?? ""))
+    : undefined
+  const earliest = edited ? Date.parse(edited.updated_at) + 1 : 0
+  const time = Math.max(Date.now(), earliest)
+  return withFields(op, { updated_at: new Date(time).toISOString() })
+}

@@ -1,0 +1,167 @@
+import {
+  MAX_SENT_OPS,
+  reads,
+  type SyncPage,
+} from "@pocketlist/contract/api/reads"
+
+import { ApiError, call, signedOut } from "@/api/client"
+import {
+  type Access,
+  currentAccess,
+  session,
+  updateUser,
+} from "@/api/session/session-state"
+import { files } from "@/database/files"
+import { overlay } from "@/database/overlay"
+import { queueOf, removing } from "@/database/queue"
+import { storage } from "@/database/storage"
+import { change, local, rereadRecords } from "@/database/store"
+import {
+  clearing,
+  emptyTables,
+  type Patch,
+  patched,
+  type PendingOp,
+  readCursor,
+  RECORD_KINDS,
+  SYNC,
+  type Tables,
+} from "@/database/tables"
+
+import { offering, resending } from "./rewind"
+
+const storedProgress = () => local.getState().tables.progress.get(SYNC)
+
+/** Brings the confirmed records up to date. Nothing else writes them. */
+export function pull(access: Access): Promise<void> {
+  return storage.alone("pull", async () => {
+    if ((await readCursor(access.account)) !== storedProgress()?.cursor)
+      await rereadRecords(access.account)
+    try {
+      await pullChanges(access)
+    } catch (error) {
+      if (!(error instanceof ApiError) || error.status !== 410) throw error
+      if (error.code === "unknown_op")
+        await change((tables) => [resending(tables, "sent")], access.account)
+      else await pullAfresh(access)
+      // There are ops to send now, so the next round must come soon.
+      throw error
+    }
+  })
+}
+
+async function readPage(
+  access: Access,
+  since?: string,
+  sentOps: PendingOp[] = []
+): Promise<SyncPage> {
+  if (currentAccess() !== access) throw signedOut()
+  const applied = sentOps.filter(({ refusal }) => !refusal).map(({ id }) => id)
+  const sent = applied.join() || undefined
+  return call(reads.sync, { query: { since, sent } })
+}
+
+function sentOpsOf(tables: Tables): PendingOp[] {
+  return queueOf(tables).filter(({ state }) => state === "sent")
+}
+
+function recordsOf(page: SyncPage): Patch {
+  return Object.fromEntries(
+    RECORD_KINDS.map((kind) => [
+      kind,
+      [
+        ...page[kind].map((row) => [row.id, row]),
+        ...page.deleted
+          .filter((gone) => gone.kind === kind)
+          .map(({ id }) => [id, undefined]),
+      ],
+    ])
+  )
+}
+
+/** What the page deletes, and the photos that its visits have lost. */
+function deletionsOf({ visits }: Tables, page: SyncPage): Patch {
+  const ids = page.deleted.map(({ id }) => id)
+  for (const { id, photos } of page.visits)
+    for (const { file_id } of visits.get(id)?.photos ?? [])
+      if (!photos.some((photo) => photo.file_id === file_id)) ids.push(file_id)
+  return { deleted: ids.map((id) => [id, true]) }
+}
+
+async function pullChanges(access: Access): Promise<void> {
+  for (let more = true; more;) {
+    const before = storedProgress()
+    const userBefore = session.getState().user
+    const sent = sentOpsOf(local.getState().tables)
+    const asked = sent.slice(0, MAX_SENT_OPS)
+    const page = await readPage(access, before?.cursor, asked)
+    more = page.more || asked.length < sent.length
+    const progress = {
+      cursor: page.cursor,
+      isComplete: before?.isComplete || !page.more,
+    }
+    const hasMoved =
+      progress.cursor !== before?.cursor ||
+      progress.isComplete !== before.isComplete
+    // The last page covers the ops that the server has just vouched for.
+    const covered = new Set(page.more ? [] : asked.map(({ id }) => id))
+    // The cursor follows its records, so a kill between them only repeats a page.
+    await change(
+      (tables) => [
+        deletionsOf(tables, page),
+        recordsOf(page),
+        hasMoved ? { progress: [[SYNC, progress]] } : {},
+        removing(tables, ({ id }) => covered.has(id)),
+      ],
+      access.account
+    )
+    // A profile edit that crossed this page is newer than it.
+    if (session.getState().user === userBefore) await updateUser(page.user)
+  }
+}
+
+function replacing(tables: Tables, fresh: Tables): Patch {
+  return Object.fromEntries(
+    RECORD_KINDS.map((kind) => {
+      const ids = new Set([...tables[kind].keys(), ...fresh[kind].keys()])
+      return [kind, Array.from(ids, (id) => [id, fresh[kind].get(id)])]
+    })
+  )
+}
+
+async function readAll(
+  access: Access
+): Promise<{ fresh: Tables; cursor: string }> {
+  let fresh = emptyTables() as Tables
+  let page: SyncPage | undefined
+  do {
+    page = await readPage(access, page?.cursor)
+    fresh = [deletionsOf(fresh, page), recordsOf(page)].reduce(patched, fresh)
+  } while (page.more)
+  return { fresh, cursor: page.cursor }
+}
+
+/** The server was rewound. What it lacks is stored as an offer before its records replace ours. */
+async function pullAfresh(access: Access): Promise<void> {
+  const { fresh, cursor } = await readAll(access)
+  const copies = new Set(await files.list(access.account))
+  await change((tables) => {
+    // Sent ops go again as they are, so all that matters here is not to offer what they delete.
+    const deletions = sentOpsOf(tables)
+      .map(({ op }) => op)
+      .filter(({ type }) => type.startsWith("delete"))
+    const known = { ...tables, ...overlay(tables, deletions) }
+    const revived = [...tables.aliases.keys()].filter((id) =>
+      RECORD_KINDS.some((kind) => fresh[kind].has(id))
+    )
+    return [
+      offering({ known, server: fresh }, copies),
+      { aliases: revived.map((id) => [id, undefined]) },
+      clearing(tables, ["deleted"]),
+      { deleted: [...fresh.deleted] },
+      replacing(tables, fresh),
+      resending(tables, "sent"),
+      { progress: [[SYNC, { cursor, isComplete: true }]] },
+    ]
+  }, access.account)
+}

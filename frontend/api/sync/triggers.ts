@@ -1,0 +1,58 @@
+import { accounts } from "@pocketlist/contract/api/accounts"
+import { SERVER_HEADER } from "@pocketlist/contract/endpoint"
+import NetInfo from "@react-native-community/netinfo"
+import { focusManager } from "@tanstack/react-query"
+import { AppState, Platform } from "react-native"
+
+import { clearOutImages } from "@/api/photos/images"
+import { resumeLostUploads } from "@/api/photos/photos"
+import {
+  connection,
+  currentAccess,
+  onServerBack,
+  onSessionChange,
+} from "@/api/session/session-state"
+
+import { syncNow } from "./sync"
+
+let stopWatchingNetwork: (() => void) | undefined
+
+function watchNetwork(origin: string): () => void {
+  // Configuring drops NetInfo's listeners, so it comes first.
+  NetInfo.configure({
+    reachabilityUrl: origin + accounts.health.path,
+    reachabilityMethod: "GET",
+    reachabilityTest: async ({ headers }) => headers.has(SERVER_HEADER),
+    useNativeReachability: false,
+  })
+  return NetInfo.addEventListener(({ isConnected, isInternetReachable }) => {
+    // Only a hint: the call that follows decides whether we are online.
+    const seemsOnline = isConnected !== false && isInternetReachable !== false
+    if (seemsOnline !== connection.getState().isOnline) void syncNow()
+  })
+}
+
+function followSession(): void {
+  const access = currentAccess()
+  stopWatchingNetwork?.()
+  stopWatchingNetwork = access && watchNetwork(access.origin)
+  // What can't be put right now is tried again at the next start.
+  clearOutImages(syncNow())
+    .then(resumeLostUploads)
+    .catch(() => {})
+}
+
+/** Syncs now, and at each sign-in, return to the app and return of the server. */
+export function watchForSyncing(): void {
+  onSessionChange(followSession)
+  onServerBack(syncNow)
+  AppState.addEventListener("change", (state) => {
+    focusManager.setFocused(state === "active")
+    if (state === "active") void syncNow()
+  })
+  // In Chromium, NetInfo doesn't listen to this event.
+  if (Platform.OS === "web")
+    for (const event of ["online", "offline"])
+      window.addEventListener(event, syncNow)
+  followSession()
+}
