@@ -1,6 +1,7 @@
 import { fixupPluginRules } from "@eslint/compat"
 import expo from "eslint-config-expo/flat.js"
 import reactNative from "eslint-plugin-react-native"
+import importSort from "eslint-plugin-simple-import-sort"
 
 const TESTS = ["**/__tests__/**", "e2e/**", "bench/**"]
 
@@ -12,11 +13,12 @@ function layers(root, order) {
   }))
 }
 
-const appLayers = ["app", "hooks", "api", "database"]
+const appLayers = ["app", "hooks", "actions", "api", "database"]
 const inApp = (...folders) => folders.map((folder) => `frontend/${folder}`)
 const zones = [
   ...layers("frontend", appLayers),
   ...layers("backend/src", [
+    "demo",
     "interface",
     "application",
     "infrastructure",
@@ -27,7 +29,7 @@ const zones = [
     from: inApp(...appLayers),
   },
   {
-    target: inApp("hooks", "api", "database", "constants", "utils"),
+    target: inApp("hooks", "actions", "api", "database", "constants", "utils"),
     from: inApp("components"),
   },
   { target: ["contract", "backend"], from: "frontend" },
@@ -35,13 +37,22 @@ const zones = [
 ]
 
 export default [
-  { ignores: ["**/dist/", "data/", "frontend/{android,ios,.expo}/"] },
+  {
+    ignores: [
+      "**/dist/",
+      "**/core/tables.ts",
+      "data/",
+      "frontend/{android,ios,.expo}/",
+    ],
+  },
   ...expo,
   {
     settings: {
       "import/resolver": { typescript: { project: "frontend/tsconfig.json" } },
     },
+    plugins: { "import-sort": importSort },
     rules: {
+      "import-sort/imports": "warn",
       // tsc and the test runners check these, without parsing every dependency again.
       "import/namespace": "off",
       "import/named": "off",

@@ -9,18 +9,15 @@ import * as z from "zod"
 
 import { refreshPlaceIndex } from "./application/places/place-index"
 import { preparePlaces } from "./application/places/sources"
-import { addSampleFriend } from "./demo/sample-friend"
 import type { Services } from "./application/services"
+import { demoMailer } from "./demo/demo-mailer"
+import { recordedTransport } from "./demo/recorded-transport"
+import { addSampleFriend } from "./demo/sample-friend"
+import { withSamplePages } from "./demo/sample-pages"
+import { samples } from "./demo/samples"
 import { OperatorError } from "./domain/errors"
-import {
-  liveTransport,
-  recordedTransport,
-} from "./infrastructure/links/transport"
-import {
-  demoMailer,
-  smtpMailer,
-  terminalMailer,
-} from "./infrastructure/mail/mailers"
+import { liveTransport } from "./infrastructure/links/live-transport"
+import { smtpMailer, terminalMailer } from "./infrastructure/mail/mailers"
 import { openDb } from "./infrastructure/postgres/core/open"
 import { addBackupCommands } from "./interface/commands/backup"
 import type { WithServices } from "./interface/commands/command"
@@ -91,7 +88,10 @@ function readSettings(): Settings {
   return parsed.data
 }
 
-type Edges = Omit<Services, "db" | "isEmbedded" | "log" | "migrationsDir"> & {
+type Edges = Omit<
+  Services,
+  "db" | "isEmbedded" | "log" | "migrationsDir" | "samples"
+> & {
   url?: string
   folder?: string
 }
@@ -117,6 +117,7 @@ function servicesOn(
         ...edges,
         db,
         log,
+        samples,
         isEmbedded: !url,
         migrationsDir: MIGRATIONS,
       }
@@ -136,7 +137,7 @@ function storedServices(settings: Settings): WithServices {
     mailer: settings.SMTP_URL
       ? smtpMailer(settings.SMTP_URL, settings.MAIL_FROM)
       : terminalMailer,
-    pages: liveTransport(),
+    pages: withSamplePages(liveTransport()),
     hasRateLimits: true,
   }))
 }

@@ -1,4 +1,4 @@
-import { test as base, expect } from "@playwright/test"
+import { expect, test as base } from "@playwright/test"
 
 import { startServerProcess } from "../../backend/src/__tests__/support/server-process"
 import { phoneOn } from "./phone"

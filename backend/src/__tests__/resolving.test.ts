@@ -7,9 +7,10 @@ import { sql } from "kysely"
 import sharp from "sharp"
 import { beforeEach, describe, expect, test } from "vitest"
 
-import { readWaitingLinks } from "../application/links/waiting-links"
 import { lookUpLink } from "../application/links/resolving"
 import { readThumbnail, sweepThumbnails } from "../application/links/thumbnails"
+import { readWaitingLinks } from "../application/links/waiting-links"
+import { recordedTransport } from "../demo/recorded-transport"
 import {
   fakeSites,
   html,
@@ -18,7 +19,6 @@ import {
   tags,
 } from "../infrastructure/links/__tests__/fake-sites"
 import { responseOf } from "../infrastructure/links/page-response"
-import { recordedTransport } from "../infrastructure/links/transport"
 import { scratchFolder } from "./support/scratch"
 import { serverForFile } from "./support/test-server"
 

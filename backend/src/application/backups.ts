@@ -21,7 +21,6 @@ import {
   applyNextMigration,
   migrationsAfter,
 } from "../infrastructure/postgres/core/migrate"
-import { hasUploads } from "../infrastructure/postgres/records/photos"
 import {
   BATCH_ROWS,
   dropObjects,
@@ -33,6 +32,7 @@ import {
   settleRows,
   writeRows,
 } from "../infrastructure/postgres/core/table-copy"
+import { hasUploads } from "../infrastructure/postgres/records/photos"
 import type { Services } from "./services"
 
 /** Copies one snapshot of the database, then the media: a file is stored before any row says that it is there. */

@@ -2,10 +2,10 @@ import { Cron } from "croner"
 
 import { deleteExpired } from "../infrastructure/postgres/accounts/sign-in"
 import { runAlone, vacuum } from "../infrastructure/postgres/core/upkeep"
-import { readWaitingLinks } from "./links/waiting-links"
-import { sweepThumbnails } from "./links/thumbnails"
-import { sweepPhotos } from "./records/photos"
 import { sendDigests } from "./friends/pushes"
+import { sweepThumbnails } from "./links/thumbnails"
+import { readWaitingLinks } from "./links/waiting-links"
+import { sweepPhotos } from "./records/photos"
 import type { Services } from "./services"
 
 type Job = {

@@ -1,6 +1,7 @@
 import type { Logger } from "pino"
 
-import type { PageTransport } from "../infrastructure/links/transport"
+import type { FilePlace } from "../domain/import/file-rows"
+import type { PageTransport } from "../infrastructure/links/page-response"
 import type { Mailer } from "../infrastructure/mail/mailers"
 import type { Db } from "../infrastructure/postgres/core/connection"
 
@@ -15,6 +16,8 @@ export type Services = {
   mediaDir: string
   migrationsDir: string
   hasRateLimits: boolean
+  /** What a server offers until its first import. */
+  samples: { places: FilePlace[]; links: { url: string; label: string }[] }
 }
 
 /** The signed-in user of a request. */

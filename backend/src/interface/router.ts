@@ -7,8 +7,8 @@ import {
 import { Id } from "@pocketlist/contract/fields"
 import type { FastifyInstance, FastifyReply, FastifyRequest } from "fastify"
 
-import type { Caller, Services } from "../application/services"
 import { authenticate } from "../application/accounts/sign-in"
+import type { Caller, Services } from "../application/services"
 import { invalid, signedOut } from "../domain/errors"
 import { schemaOf } from "./route-schema"
 

@@ -6,8 +6,8 @@ import {
   Id,
   Instant,
   Latitude,
-  Longitude,
   line,
+  Longitude,
   text,
   Visibility,
 } from "../fields"

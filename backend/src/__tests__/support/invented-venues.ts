@@ -1,5 +1,5 @@
-import { learnAreas } from "../../application/places/place-index"
 import { storeBatch } from "../../application/places/import/batch"
+import { learnAreas } from "../../application/places/place-index"
 
 /** More branches in one part of a city than a look-up by name returns. */
 const CHAIN = Array.from({ length: 40 }, (_, n) => {

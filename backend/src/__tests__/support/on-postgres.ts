@@ -11,7 +11,7 @@ const tests = spawn(
   [
     "node_modules/vitest/vitest.mjs",
     "run",
-    "backend",
+    "--exclude=contract/**",
     ...process.argv.slice(2),
   ],
   { env, stdio: "inherit" }

@@ -4,8 +4,9 @@ import { afterAll, beforeAll } from "vitest"
 
 import { refreshPlaceIndex } from "../../application/places/place-index"
 import { preparePlaces } from "../../application/places/sources"
-import { recordedTransport } from "../../infrastructure/links/transport"
-import { demoMailer } from "../../infrastructure/mail/mailers"
+import { demoMailer } from "../../demo/demo-mailer"
+import { recordedTransport } from "../../demo/recorded-transport"
+import { samples } from "../../demo/samples"
 import { openDb } from "../../infrastructure/postgres/core/open"
 import { createLog } from "../../interface/logger"
 import { buildServer } from "../../interface/server"
@@ -39,6 +40,7 @@ export async function startTestServer(overrides = {}, options = {}) {
     mediaDir: folder.path,
     migrationsDir: MIGRATIONS,
     hasRateLimits: false,
+    samples,
     ...overrides,
   }
   await refreshPlaceIndex(services)

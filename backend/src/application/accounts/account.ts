@@ -5,20 +5,20 @@ import { parseLink } from "@pocketlist/contract/links"
 import { invalid, Refusal, signedOut } from "../../domain/errors"
 import { removePhotosOf } from "../../infrastructure/pictures/photo-folder"
 import {
+  deleteUser,
+  findUser,
+  updateUser,
+} from "../../infrastructure/postgres/accounts/users"
+import {
   brokenUniqueKey,
   type Db,
 } from "../../infrastructure/postgres/core/connection"
 import * as traces from "../../infrastructure/postgres/links/link-traces"
 import { findRow } from "../../infrastructure/postgres/records/rows"
-import {
-  deleteUser,
-  findUser,
-  updateUser,
-} from "../../infrastructure/postgres/accounts/users"
 import { removeThumbnail } from "../links/thumbnails"
 import { claimPhotos } from "../records/photos"
-import type { Caller, Services } from "../services"
 import { type Write, writeAs } from "../records/write"
+import type { Caller, Services } from "../services"
 
 export async function requireUser(db: Db, userId: string): Promise<User> {
   const user = await findUser(db, userId)
@@ -83,7 +83,7 @@ async function forgetLinks(
   )
   const ids = [
     ...thumbnailIds,
-    ...(await traces.deleteUnusedReadings(db, waiting)),
+    ...(await traces.deleteUnusedMetadata(db, waiting)),
   ]
   const unused = await traces.findUnusedThumbnails(db, ids)
   await Promise.all(unused.map((id) => removeThumbnail(services, id)))

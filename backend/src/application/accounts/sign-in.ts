@@ -5,8 +5,6 @@ import type { SignedIn, User } from "@pocketlist/contract/api/accounts"
 import ipaddr from "ipaddr.js"
 
 import { invalid, Refusal, signedOut } from "../../domain/errors"
-import type { Db } from "../../infrastructure/postgres/core/connection"
-import { insertSystemPockets } from "../../infrastructure/postgres/records/pockets"
 import * as store from "../../infrastructure/postgres/accounts/sign-in"
 import {
   findUserByEmail,
@@ -14,8 +12,10 @@ import {
   updateUser,
   userOf,
 } from "../../infrastructure/postgres/accounts/users"
-import { type RateLimit, refundAllowance, spendAllowance } from "./rate-limits"
+import type { Db } from "../../infrastructure/postgres/core/connection"
+import { insertSystemPockets } from "../../infrastructure/postgres/records/pockets"
 import type { Caller, Services } from "../services"
+import { type RateLimit, refundAllowance, spendAllowance } from "./rate-limits"
 
 const CODE_MINUTES = 10
 const CODE_TRIES = 5

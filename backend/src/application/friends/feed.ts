@@ -3,9 +3,9 @@ import { PAGE_SIZE } from "@pocketlist/contract/api/pages"
 import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
 
 import type { Db } from "../../infrastructure/postgres/core/connection"
+import { readPage } from "../../infrastructure/postgres/core/newest-first"
 import { listEvents } from "../../infrastructure/postgres/friends/feed"
 import type { Scope } from "../../infrastructure/postgres/friends/friends-newest"
-import { readPage } from "../../infrastructure/postgres/core/newest-first"
 import { withProfiles } from "../../infrastructure/postgres/friends/profiles"
 import type { Caller, Services } from "../services"
 

@@ -19,8 +19,8 @@ import {
   queuePush,
 } from "../../infrastructure/postgres/friends/pushes"
 import { spendAllowance } from "../accounts/rate-limits"
-import type { Caller, Services } from "../services"
 import { type Write, writeAs } from "../records/write"
+import type { Caller, Services } from "../services"
 
 const REQUESTS_A_DAY = 200
 

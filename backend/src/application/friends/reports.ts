@@ -6,8 +6,8 @@ import { invalid, OperatorError } from "../../domain/errors"
 import * as store from "../../infrastructure/postgres/friends/reports"
 import { insertRow } from "../../infrastructure/postgres/records/rows"
 import { spendAllowance } from "../accounts/rate-limits"
-import type { Caller, Services } from "../services"
 import { writeAs } from "../records/write"
+import type { Caller, Services } from "../services"
 import { holdUser } from "./friendships"
 
 const REPORTS_A_DAY = 20

@@ -5,16 +5,16 @@ import { PAGE_SIZE } from "@pocketlist/contract/api/pages"
 import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
 
 import { notFound, Refusal } from "../../domain/errors"
-import { findVisiblePlace } from "../../infrastructure/postgres/records/savable-places"
+import { readPage } from "../../infrastructure/postgres/core/newest-first"
 import {
   findSentMessage,
   listMessages,
 } from "../../infrastructure/postgres/friends/messages"
-import { readPage } from "../../infrastructure/postgres/core/newest-first"
 import { insertRow } from "../../infrastructure/postgres/records/rows"
+import { findVisiblePlace } from "../../infrastructure/postgres/records/savable-places"
 import { requireVisiblePlace } from "../records/places"
-import type { Caller, Services } from "../services"
 import { type Write, writeAs } from "../records/write"
+import type { Caller, Services } from "../services"
 import { holdUser, requireFriend } from "./friendships"
 
 export async function readThread(

@@ -2,7 +2,7 @@ import { thumbnailPath } from "@pocketlist/contract/api/links"
 import { parseLink } from "@pocketlist/contract/links"
 
 import type { Db } from "../../infrastructure/postgres/core/connection"
-import { findReading } from "../../infrastructure/postgres/links/link-metadata"
+import { findMetadata } from "../../infrastructure/postgres/links/link-metadata"
 
 export type RecalledLink = {
   url: string
@@ -19,7 +19,7 @@ export async function recallLink(
   url: string
 ): Promise<RecalledLink | undefined> {
   const asked = parseLink(url)
-  const reading = asked && (await findReading(db, asked.url))
+  const reading = asked && (await findMetadata(db, asked.url))
   const link = reading && parseLink(reading.url)
   if (!reading || !link) return undefined
   return {

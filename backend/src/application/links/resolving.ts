@@ -8,20 +8,20 @@ import { type ParsedLink, parseLink } from "@pocketlist/contract/links"
 import { invalid, Refusal } from "../../domain/errors"
 import { readLink } from "../../infrastructure/links/read-link"
 import {
-  findReading,
-  type StoredReading,
-  storeReading,
+  findMetadata,
+  type StoredMetadata,
+  storeMetadata,
 } from "../../infrastructure/postgres/links/link-metadata"
-import { startCopying } from "./thumbnails"
-import { sharedWork } from "./shared-work"
 import { spendAllowance } from "../accounts/rate-limits"
 import type { Caller, Services } from "../services"
+import { sharedWork } from "./shared-work"
+import { startCopying } from "./thumbnails"
 
 const FRESH_SECONDS = { whole: 600, partial: 45 }
 const ALLOWANCE = { name: "resolve", max: 600, minutes: 10 }
 
 /** The link, expanded where it could be, and what it says unless it is unreadable. */
-export type Lookup = { link: ParsedLink; reading?: StoredReading }
+export type Lookup = { link: ParsedLink; reading?: StoredMetadata }
 
 const lookUpOnce = sharedWork<Lookup>()
 
@@ -32,9 +32,9 @@ async function readAfresh(
   const { link, facts, isWhole } = await readLink(pages, asked)
   if (!facts) return { link }
   const read = { url: link.url, facts, isWhole }
-  const reading = await storeReading(db, link.url, read)
+  const reading = await storeMetadata(db, link.url, read)
   if (link.url !== asked.url)
-    await storeReading(db, asked.url, read, reading.thumbnail_id ?? undefined)
+    await storeMetadata(db, asked.url, read, reading.thumbnail_id ?? undefined)
   return { link, reading }
 }
 
@@ -44,7 +44,7 @@ export function lookUpLink(
   asked: ParsedLink
 ): Promise<Lookup> {
   return lookUpOnce(services, asked.url, async () => {
-    const reading = await findReading(services.db, asked.url)
+    const reading = await findMetadata(services.db, asked.url)
     const isFresh =
       reading &&
       reading.age_seconds <

@@ -7,12 +7,12 @@ import {
   writeThumbnailFile,
 } from "../../infrastructure/links/thumbnails"
 import {
-  deleteOldReadings,
+  deleteOldMetadata,
   findImageUrl,
   listThumbnailIds,
 } from "../../infrastructure/postgres/links/link-metadata"
-import { sharedWork } from "./shared-work"
 import type { Services } from "../services"
+import { sharedWork } from "./shared-work"
 
 const READING_DAYS = 7
 const NEW_FILE_MS = 60 * 60 * 1000
@@ -75,5 +75,5 @@ export async function sweepThumbnails({
   const before = Date.now() - NEW_FILE_MS
   await removeThumbnailFiles(mediaDir, await listThumbnailIds(db), before)
   // Last, so that a link being saved from an old reading has until the next sweep to commit.
-  await deleteOldReadings(db, READING_DAYS)
+  await deleteOldMetadata(db, READING_DAYS)
 }

@@ -3,17 +3,17 @@ import { isDeepStrictEqual } from "node:util"
 import { thumbnailPath } from "@pocketlist/contract/api/links"
 import { parseLink } from "@pocketlist/contract/links"
 
-import { findReading } from "../../infrastructure/postgres/links/link-metadata"
+import { findMetadata } from "../../infrastructure/postgres/links/link-metadata"
 import {
   claimWaitingLinks,
   stopWaiting,
   type WaitingLink,
 } from "../../infrastructure/postgres/links/waiting-links"
+import { deleteOwn, findOwn, updateOwn } from "../records/owned"
+import { type Write, writeAs } from "../records/write"
+import type { Services } from "../services"
 import { type Lookup, lookUpLink } from "./resolving"
 import { ensureThumbnail } from "./thumbnails"
-import { deleteOwn, findOwn, updateOwn } from "../records/owned"
-import type { Services } from "../services"
-import { type Write, writeAs } from "../records/write"
 
 const LINKS_PER_RUN = 16
 const WAIT_MINUTES = [1, 10, 60, 12 * 60]
@@ -34,7 +34,7 @@ async function lookUp(
 ): Promise<Lookup | undefined> {
   const link = parseLink(url)
   if (!link) return undefined
-  const reading = await findReading(services.db, link.url)
+  const reading = await findMetadata(services.db, link.url)
   const isEnough =
     read_attempts === 1 && reading?.is_whole && reading.url === url
   return isEnough ? { link, reading } : lookUpLink(services, link)

@@ -16,8 +16,8 @@ import {
   loadCities,
   notableCities,
 } from "../../infrastructure/cities/city-list"
-import { findAreasStartingWith } from "../../infrastructure/postgres/places/area-look-up"
 import type { Db } from "../../infrastructure/postgres/core/connection"
+import { findAreasStartingWith } from "../../infrastructure/postgres/places/area-look-up"
 import type { Caller, Services } from "../services"
 
 async function findAreas(

@@ -7,6 +7,8 @@ import type {
 import type { InputOf } from "@pocketlist/contract/endpoint"
 import type { Point } from "@pocketlist/contract/geo"
 
+import { cellsAround } from "../../domain/geo/cells"
+import { cityArea, learntArea } from "../../domain/geo/cities"
 import {
   areaProbesOf,
   type NamedArea,
@@ -20,15 +22,13 @@ import {
   streetProbesOf,
 } from "../../domain/matching/caption/probes"
 import { slipProbes } from "../../domain/matching/caption/typos"
-import { writtenPlace } from "../../domain/matching/names/written-place"
-import { cellsAround } from "../../domain/geo/cells"
-import { cityArea, learntArea } from "../../domain/geo/cities"
 import { streetKey } from "../../domain/matching/keys/addresses"
 import {
   draftOf,
   type Sketch,
   sketchFor,
 } from "../../domain/matching/names/draft"
+import { writtenPlace } from "../../domain/matching/names/written-place"
 import { type Ranked, rankPlaces } from "../../domain/matching/ranking/ranking"
 import { reasonFor } from "../../domain/matching/ranking/reasons"
 import type { KnownPlace, Scene } from "../../domain/matching/ranking/scene"
@@ -44,8 +44,8 @@ import {
   homeOf,
 } from "../../domain/matching/ranking/whereabouts"
 import { notableCities } from "../../infrastructure/cities/city-list"
-import { findAreasNamed } from "../../infrastructure/postgres/places/area-look-up"
 import type { Db } from "../../infrastructure/postgres/core/connection"
+import { findAreasNamed } from "../../infrastructure/postgres/places/area-look-up"
 import {
   findBranchesOn,
   findKeyHits,

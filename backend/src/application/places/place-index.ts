@@ -1,7 +1,8 @@
 import { joinAreaParts } from "../../domain/geo/areas"
-import { INDEX_VERSION, indexEntryOf } from "../../domain/search/index-entry"
 import { SeenIds } from "../../domain/import/seen-ids"
+import { INDEX_VERSION, indexEntryOf } from "../../domain/search/index-entry"
 import type { Db } from "../../infrastructure/postgres/core/connection"
+import { runAlone } from "../../infrastructure/postgres/core/upkeep"
 import {
   addWords,
   isIndexAt,
@@ -13,7 +14,6 @@ import {
   settleIndexes,
   updateIndexEntries,
 } from "../../infrastructure/postgres/places/place-index"
-import { runAlone } from "../../infrastructure/postgres/core/upkeep"
 import type { Services } from "../services"
 
 const PAGE_SIZE = 2000

@@ -1,12 +1,11 @@
 import { type places, SAMPLE_SOURCE } from "@pocketlist/contract/api/places"
 import type { AnswerOf } from "@pocketlist/contract/endpoint"
 
-import { samplePlaces } from "../../demo/sample-places"
 import { listImports } from "../../infrastructure/postgres/places/imports"
-import { importPlaces } from "./import/import-places"
-import { storeBatch } from "./import/batch"
-import { asOnlyWriter, learnAreas } from "./place-index"
 import type { Services } from "../services"
+import { storeBatch } from "./import/batch"
+import { importPlaces } from "./import/import-places"
+import { asOnlyWriter, learnAreas } from "./place-index"
 
 const CITY_CREDIT = "Cities from GeoNames, CC BY 4.0"
 
@@ -26,7 +25,7 @@ export async function readPlaceSources({
 
 async function addSamples(services: Services): Promise<void> {
   if (!(await readPlaceSources(services)).samples) return
-  const arrivals = samplePlaces().map((place, row) => ({
+  const arrivals = services.samples.places.map((place, row) => ({
     providerId: `${SAMPLE_SOURCE}:${place.id}`,
     place,
     row,

@@ -4,7 +4,6 @@ import { parseLink } from "@pocketlist/contract/links"
 import { invalid } from "../../domain/errors"
 import { followMerge } from "../../infrastructure/postgres/records/saves"
 import { recallLink } from "../links/cache"
-import type { Write } from "./write"
 import {
   checkRoom,
   creation,
@@ -18,6 +17,7 @@ import {
   type RowOf,
   updateOwn,
 } from "./owned"
+import type { Write } from "./write"
 
 type LinkRow = RowOf<"links">
 type Caption = Pick<LinkRow, "title" | "description">

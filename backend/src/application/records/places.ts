@@ -5,15 +5,15 @@ import { Place } from "@pocketlist/contract/api/places"
 import { notFound, Refusal } from "../../domain/errors"
 import { cappedTime, lastWrite, latest } from "../../domain/last-write"
 import type { Db } from "../../infrastructure/postgres/core/connection"
-import * as store from "../../infrastructure/postgres/records/savable-places"
 import {
   type Columns,
   insertRow,
   type Row,
 } from "../../infrastructure/postgres/records/rows"
+import * as store from "../../infrastructure/postgres/records/savable-places"
 import { indexPlace } from "../places/place-index"
-import { op, type Write } from "./write"
 import { findOwn, type Input, updateOwn } from "./owned"
+import { op, type Write } from "./write"
 
 type PlaceRow = Row<"places">
 export type SavablePlace = { place_id: string; origin_id: string | null }

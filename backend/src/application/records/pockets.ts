@@ -4,7 +4,6 @@ import { invalid, Refusal } from "../../domain/errors"
 import { lastWrite, stamped } from "../../domain/last-write"
 import { countRows } from "../../infrastructure/postgres/records/rows"
 import { requireUser } from "../accounts/account"
-import { op, type Write } from "./write"
 import {
   answerWith,
   checkRoom,
@@ -18,6 +17,7 @@ import {
   type RowOf,
   updateOwn,
 } from "./owned"
+import { op, type Write } from "./write"
 
 type PocketRow = RowOf<"pockets">
 

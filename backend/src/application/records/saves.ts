@@ -10,7 +10,6 @@ import {
   followMerge,
   redirectSave,
 } from "../../infrastructure/postgres/records/saves"
-import { op, type Write } from "./write"
 import { moveLinks } from "./links"
 import {
   answerWith,
@@ -34,6 +33,7 @@ import {
   wasVisibleAt,
 } from "./pockets"
 import { moveVisits } from "./visits"
+import { op, type Write } from "./write"
 
 type SaveRow = RowOf<"saves">
 

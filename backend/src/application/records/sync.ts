@@ -4,12 +4,12 @@ import type { RecordKind } from "@pocketlist/contract/records"
 
 import { Refusal, signedOut } from "../../domain/errors"
 import { formatCursor, parseCursor } from "../../domain/sync-cursor"
+import type { Db } from "../../infrastructure/postgres/core/connection"
 import {
   findCommit,
   hasAppliedOps,
   listChanges,
 } from "../../infrastructure/postgres/records/change-log"
-import type { Db } from "../../infrastructure/postgres/core/connection"
 import { readRecords } from "../../infrastructure/postgres/records/records"
 import { inSnapshot } from "../../infrastructure/postgres/records/rows"
 import { requireUser } from "../accounts/account"

@@ -11,8 +11,6 @@ import {
   setVisitFiles,
 } from "../../infrastructure/postgres/records/photos"
 import { followMerge } from "../../infrastructure/postgres/records/saves"
-import { claimPhotos } from "./photos"
-import { op, type Write } from "./write"
 import {
   answerWith,
   checkRoom,
@@ -24,7 +22,9 @@ import {
   type RowOf,
   updateOwn,
 } from "./owned"
+import { claimPhotos } from "./photos"
 import { pocketOf, wasVisibleAt } from "./pockets"
+import { op, type Write } from "./write"
 
 const VISIT_LIMIT = {
   max: LIMITS.visitsPerSave,

@@ -2,15 +2,15 @@ import type { RecordKind } from "@pocketlist/contract/records"
 
 import { Refusal, signedOut } from "../../domain/errors"
 import {
+  brokenUniqueKey,
+  type Db,
+} from "../../infrastructure/postgres/core/connection"
+import {
   type Change,
   findAppliedOp,
   lockUser,
   logChanges,
 } from "../../infrastructure/postgres/records/change-log"
-import {
-  brokenUniqueKey,
-  type Db,
-} from "../../infrastructure/postgres/core/connection"
 import type { Caller, Services } from "../services"
 
 /** A transaction on one user's data. Their phones hear of the records that it is told about. */

@@ -1,5 +1,4 @@
 import { EVERYDAY_WORDS, KIND_WORDS } from "../matching/keys/word-lists"
-import type { Wanted } from "./query-words"
 import { storedWords } from "./words"
 
 const commonWords = new Set(
@@ -25,7 +24,13 @@ export function completionsOf(prefix: string): string[] {
 }
 
 /** Whether a good share of all places may have the word. It only chooses the quickest way to the same results. */
-export function mayBeCommon({ spellings, isPrefix }: Wanted): boolean {
+export function mayBeCommon({
+  spellings,
+  isPrefix,
+}: {
+  spellings: string[]
+  isPrefix: boolean
+}): boolean {
   const [known, shortest] = isPrefix
     ? [commonStarts, SHORTEST_RARE.prefix]
     : [commonWords, SHORTEST_RARE.word]

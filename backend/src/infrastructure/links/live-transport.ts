@@ -11,7 +11,6 @@ import {
   type PageTransport,
   transportOf,
 } from "./page-response"
-import { sampleResponse } from "../../demo/sample-pages"
 
 const HEADERS = {
   "user-agent": "Mozilla/5.0 (compatible; Pocketlist/1.0; link preview)",
@@ -49,8 +48,6 @@ export function liveTransport(
     maxHeaderSize: 64 * 1024,
   })
   async function get(url: string, signal: AbortSignal): Promise<PageResponse> {
-    const sample = await sampleResponse(url)
-    if (sample) return sample
     const response = await fetch(url, {
       dispatcher,
       signal,

@@ -18,7 +18,7 @@ import { youtube } from "./readers/youtube"
 import { type Arrival, follow, jsonOf, pageOf, type Reader } from "./source"
 import { isWallUrl } from "./walls"
 
-export type Reading = {
+export type LinkMetadata = {
   /** Expanded, even if the page behind it could not be read. */
   link: ParsedLink
   /** Absent if the link is unreadable. */
@@ -66,7 +66,7 @@ function readingOf(
   link: ParsedLink,
   arrival: Arrival,
   page: Page | undefined
-): Reading {
+): LinkMetadata {
   const found = page && readerFor(link).fromPage(page, link)
   const facts = found ? tidyFacts(found, arrival.url) : undefined
   return { link, facts, isWhole: Boolean(facts) && !arrival.response?.isCut }
@@ -78,7 +78,7 @@ async function readDefinite(
   link: ParsedLink,
   deadline: AbortController,
   graceMs: number
-): Promise<Reading> {
+): Promise<LinkMetadata> {
   const { signal } = deadline
   const getJson = async (url: string): Promise<unknown> =>
     jsonOf((await follow(pages, url, signal)).response)
@@ -111,7 +111,7 @@ async function readIndefinite(
   pages: PageTransport,
   link: ParsedLink,
   signal: AbortSignal
-): Promise<Reading | ParsedLink> {
+): Promise<LinkMetadata | ParsedLink> {
   const arrival = await follow(pages, link.url, signal, isDefinite)
   const reached = parseLink(arrival.url)
   if (reached && isDefinite(reached)) return reached
@@ -130,7 +130,7 @@ export async function readLink(
   pages: PageTransport,
   link: ParsedLink,
   { totalMs, graceMs }: Patience = PATIENCE
-): Promise<Reading> {
+): Promise<LinkMetadata> {
   const deadline = new AbortController()
   const timer = setTimeout(() => deadline.abort(), totalMs)
   try {

@@ -33,9 +33,3 @@ export const terminalMailer: Mailer = {
     process.stderr.write(`\n  Sign-in code for ${email}: ${code}\n\n`)
   },
 }
-
-/** Sends nothing: with it, every code is 000000. */
-export const demoMailer: Mailer = {
-  delivery: "demo",
-  sendCode: () => Promise.resolve(),
-}

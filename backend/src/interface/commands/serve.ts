@@ -2,8 +2,8 @@ import { once } from "node:events"
 
 import type { FastifyInstance } from "fastify"
 
-import { warmUpCities } from "../../application/places/geocode"
 import { startJobs } from "../../application/jobs"
+import { warmUpCities } from "../../application/places/geocode"
 import type { Services } from "../../application/services"
 import { OperatorError } from "../../domain/errors"
 import { buildServer, type ServerOptions } from "../server"

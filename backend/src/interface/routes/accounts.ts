@@ -5,13 +5,13 @@ import {
   editAccount,
   readAccount,
 } from "../../application/accounts/account"
-import { checkHealth } from "../../application/health"
 import {
   requestCode,
   signInWithPassword,
   signOut,
   verifyCode,
 } from "../../application/accounts/sign-in"
+import { checkHealth } from "../../application/health"
 import type { Router } from "../router"
 
 export function accountRoutes(router: Router): void {

@@ -10,13 +10,13 @@ import {
   readPins,
   readPlace,
 } from "../../application/friends/places"
-import { reportUser } from "../../application/friends/reports"
-import { readThread, sendMessage } from "../../application/friends/threads"
 import {
   registerDevice,
   takePushes,
   unregisterDevice,
 } from "../../application/friends/pushes"
+import { reportUser } from "../../application/friends/reports"
+import { readThread, sendMessage } from "../../application/friends/threads"
 import type { Router } from "../router"
 
 export function friendRoutes(router: Router): void {

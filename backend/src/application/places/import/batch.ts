@@ -2,8 +2,8 @@ import { randomUUID } from "node:crypto"
 import { isDeepStrictEqual } from "node:util"
 
 import { type FilePlace, isSamePlace } from "../../../domain/import/file-rows"
-import { indexEntryOf } from "../../../domain/search/index-entry"
 import { SeenIds } from "../../../domain/import/seen-ids"
+import { indexEntryOf } from "../../../domain/search/index-entry"
 import type { Db } from "../../../infrastructure/postgres/core/connection"
 import {
   findByProviderIds,

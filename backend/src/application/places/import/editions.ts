@@ -1,5 +1,5 @@
-import { fold } from "@pocketlist/contract/fold"
 import { SAMPLE_SOURCE } from "@pocketlist/contract/api/places"
+import { fold } from "@pocketlist/contract/fold"
 import { metresBetween } from "@pocketlist/contract/geo"
 
 import { isEdition, looksCutShort } from "../../../domain/import/editions"
@@ -58,7 +58,7 @@ export async function chooseSource(
   return source
 }
 
-type Reading = {
+type ImportRun = {
   current: ImportRecord
   /** The earlier imports that brought any place of the file. */
   metImports: Set<number>
@@ -71,7 +71,7 @@ type Reading = {
 async function compare(
   db: Db,
   importIds: number[],
-  { current: { source }, holds }: Reading
+  { current: { source }, holds }: ImportRun
 ) {
   const missing: { id: string; row: number }[] = []
   let [kept, lastKeptRow] = [0, 0]
@@ -91,7 +91,7 @@ async function compare(
 /** Unlists what the file's earlier editions held and it does not. `spared` is what it lacks but is no proof against. */
 export async function unlistVanished(
   db: Db,
-  reading: Reading
+  reading: ImportRun
 ): Promise<{ unlisted: number; spared: number }> {
   const imports = await listImports(db)
   const firstOf = ({ id, edition_of }: ImportRecord): number => edition_of ?? id

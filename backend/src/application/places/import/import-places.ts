@@ -2,6 +2,7 @@ import { SAMPLE_SOURCE } from "@pocketlist/contract/api/places"
 
 import { OperatorError } from "../../../domain/errors"
 import { cityArea } from "../../../domain/geo/cities"
+import { cityNamer } from "../../../domain/geo/nearest-city"
 import {
   type FilePlace,
   type FileRow,
@@ -13,7 +14,6 @@ import {
   type ImportReport,
   noteSkip,
 } from "../../../domain/import/import-report"
-import { cityNamer } from "../../../domain/geo/nearest-city"
 import { SeenIds } from "../../../domain/import/seen-ids"
 import { notableCities } from "../../../infrastructure/cities/city-list"
 import {
@@ -29,10 +29,10 @@ import {
   unlistSource,
 } from "../../../infrastructure/postgres/places/imports"
 import { settleIndexes } from "../../../infrastructure/postgres/places/place-index"
+import type { Services } from "../../services"
+import { asOnlyWriter, learnAreas } from "../place-index"
 import { type Arrival, storeBatch } from "./batch"
 import { chooseSource, unlistVanished } from "./editions"
-import { asOnlyWriter, learnAreas } from "../place-index"
-import type { Services } from "../../services"
 
 export type ImportOptions = ReadOptions & {
   attribution?: string

@@ -1,8 +1,8 @@
 import type { Place } from "@pocketlist/contract/api/places"
 
-import type { KnownArea } from "../../../domain/matching/caption/named-areas"
 import { cellsAround, tilesToSearch } from "../../../domain/geo/cells"
 import { cityArea, learntArea } from "../../../domain/geo/cities"
+import type { KnownArea } from "../../../domain/matching/caption/named-areas"
 import { squash } from "../../../domain/matching/keys/vocabulary"
 import { correct, isCorrectable } from "../../../domain/search/corrections"
 import {

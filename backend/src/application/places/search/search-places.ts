@@ -11,9 +11,9 @@ import {
 } from "../../../domain/search/order"
 import { wantedWords } from "../../../domain/search/query-words"
 import { readLatestSavedPoints } from "../../../infrastructure/postgres/places/matching"
-import { findLoosely, findSquashed } from "./loosely"
-import { findByWords, goesBeyondTown, inTown, type Searcher } from "./by-words"
 import type { Caller, Services } from "../../services"
+import { findByWords, goesBeyondTown, inTown, type Searcher } from "./by-words"
+import { findLoosely, findSquashed } from "./loosely"
 
 const LATEST_SAVES = 30
 

@@ -15,7 +15,6 @@ import {
   widthOf,
 } from "../keys/vocabulary"
 import { Edge, edgeAt, type Token } from "./caption"
-
 import type { Post } from "./post"
 
 /** Keys to look up, each with how much finding a place under it would mean. */

@@ -4,12 +4,12 @@ import { LIMITS } from "@pocketlist/contract/limits"
 
 import { overlaps } from "../caption/caption"
 import type { KnownArea } from "../caption/named-areas"
-import type { WrittenPlace } from "./written-place"
 import { type Door, doorsIn } from "../keys/addresses"
 import { squash } from "../keys/vocabulary"
 import type { Ranked } from "../ranking/ranking"
 import { type KnownPlace, type Scene, statedPoint } from "../ranking/scene"
 import type { Verdict } from "../ranking/verdict"
+import type { WrittenPlace } from "./written-place"
 
 /** What the link gave for a place that may be unknown, and the area that it is taken to be in. */
 type Located = WrittenPlace & { area?: KnownArea; door?: Door }

@@ -1,3 +1,7 @@
+import { lengthOf, letterAt, sharedLength, type Span } from "../caption/caption"
+import type { NamedArea } from "../caption/named-areas"
+import { isAddress, PROSE_START, splitLine, tidy } from "../caption/pinned-line"
+import type { Post } from "../caption/post"
 import { isAddressFiller } from "../keys/addresses"
 import { piecesOf } from "../keys/spellings"
 import {
@@ -11,10 +15,6 @@ import {
   UNSPACED,
   widthOf,
 } from "../keys/vocabulary"
-import { lengthOf, letterAt, sharedLength, type Span } from "../caption/caption"
-import type { NamedArea } from "../caption/named-areas"
-import { isAddress, PROSE_START, splitLine, tidy } from "../caption/pinned-line"
-import type { Post } from "../caption/post"
 
 /** A stretch of the caption that could be a place's name. */
 export type Guess = Span & {

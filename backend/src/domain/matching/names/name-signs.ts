@@ -1,3 +1,6 @@
+import { lengthOf, overlaps, tokenAt } from "../caption/caption"
+import type { NamedArea } from "../caption/named-areas"
+import type { Post } from "../caption/post"
 import {
   isGeneric,
   isHangul,
@@ -7,10 +10,7 @@ import {
   isUnspaced,
   widthOf,
 } from "../keys/vocabulary"
-import { lengthOf, overlaps, tokenAt } from "../caption/caption"
 import type { Guess } from "./guesses"
-import type { NamedArea } from "../caption/named-areas"
-import type { Post } from "../caption/post"
 
 /** What each sign adds to the log odds that a guess is the place's name, against "the post gives no name". */
 const WEIGHTS = {

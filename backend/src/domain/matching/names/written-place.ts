@@ -1,12 +1,12 @@
-import { piecesOf } from "../keys/spellings"
-import { isUnspaced, squash } from "../keys/vocabulary"
 import type { Span } from "../caption/caption"
-import { type Guess, guessesIn } from "./guesses"
-import { oddsOf, type Setting } from "./name-signs"
 import type { NamedArea } from "../caption/named-areas"
 import { labelledAddress } from "../caption/phrases"
 import { isAddress, splitLine, tidy } from "../caption/pinned-line"
 import type { Post } from "../caption/post"
+import { piecesOf } from "../keys/spellings"
+import { isUnspaced, squash } from "../keys/vocabulary"
+import { type Guess, guessesIn } from "./guesses"
+import { oddsOf, type Setting } from "./name-signs"
 
 /** A place as the caption writes it, whether or not it is known. */
 export type WrittenPlace = {

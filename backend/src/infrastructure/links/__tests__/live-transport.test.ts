@@ -5,11 +5,12 @@ import { brotliCompressSync, constants, gzipSync } from "node:zlib"
 import { parseLink } from "@pocketlist/contract/links"
 import { afterEach, expect, test } from "vitest"
 
+import { withSamplePages } from "../../../demo/sample-pages"
 import { isPublicAddress } from "../address-guard"
 import { MAX_BODY_BYTES } from "../page-response"
 import { readLink } from "../read-link"
 import { downloadThumbnail } from "../thumbnails"
-import { liveTransport } from "../transport"
+import { liveTransport } from "../live-transport"
 
 const TITLE = "<title>Pho 9</title>"
 const HTML = { "content-type": "text/html" }
@@ -186,7 +187,7 @@ test("the samples need no connection", async () => {
   const { facts } = await readFrom(
     "https://videos.example/dumplings",
     PATIENT,
-    transport(() => false)
+    withSamplePages(transport(() => false))
   )
   expect(facts.description).toContain("Golden Lantern Dumplings")
 })

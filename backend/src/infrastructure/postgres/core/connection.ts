@@ -1,18 +1,8 @@
 import { type Kysely, sql } from "kysely"
 
-import type { AccountTables } from "./tables/accounts"
-import type { FriendTables } from "./tables/friends"
-import type { LinkTables } from "./tables/links"
-import type { PlaceIndexTables } from "./tables/place-index"
-import type { PlaceTables } from "./tables/places"
-import type { PocketTables } from "./tables/pockets"
+import type { DB } from "./tables"
 
-export type Tables = AccountTables &
-  PlaceTables &
-  PlaceIndexTables &
-  PocketTables &
-  LinkTables &
-  FriendTables
+export type Tables = DB
 
 /** The database, or a transaction on it. On the embedded database, using the outer handle inside a transaction hangs. */
 export type Db = Kysely<Tables>

@@ -2,15 +2,15 @@ import type { ActivityEvent } from "@pocketlist/contract/api/friends"
 import { sql } from "kysely"
 
 import type { Db } from "../core/connection"
+import { NEWEST_FIRST, type Window } from "../core/newest-first"
+import { placeAt } from "../records/records"
+import { selectAll } from "../records/rows"
 import {
   authors,
   newestOfEach,
   newestOfFriends,
   type Scope,
 } from "./friends-newest"
-import { NEWEST_FIRST, type Window } from "../core/newest-first"
-import { placeAt } from "../records/records"
-import { selectAll } from "../records/rows"
 
 export type SeenEvent = Omit<ActivityEvent, "actor">
 

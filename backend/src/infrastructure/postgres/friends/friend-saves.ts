@@ -7,7 +7,6 @@ import type { Place } from "@pocketlist/contract/api/places"
 import { sql } from "kysely"
 
 import type { Db } from "../core/connection"
-import { newestOfFriends, type Scope } from "./friends-newest"
 import {
   type Dated,
   isBefore,
@@ -16,6 +15,7 @@ import {
 } from "../core/newest-first"
 import { placeAt } from "../records/records"
 import { selectAll } from "../records/rows"
+import { newestOfFriends, type Scope } from "./friends-newest"
 
 export type SeenSave = FriendSave & { owner_id: string; pocket: FriendPocket }
 export type PinnedSave = Dated &

@@ -2,10 +2,10 @@ import type { Message } from "@pocketlist/contract/api/friends"
 import { type RawBuilder, sql } from "kysely"
 
 import type { Db } from "../core/connection"
-import { isPlaceVisibleTo } from "../records/savable-places"
 import { isBefore, NEWEST_FIRST, type Window } from "../core/newest-first"
 import { placeAt } from "../records/records"
 import { selectAll } from "../records/rows"
+import { isPlaceVisibleTo } from "../records/savable-places"
 
 function columnsFor(viewerId: string): RawBuilder<unknown> {
   return sql`id, sender_id, text, created_at,

@@ -1,8 +1,8 @@
 import type { Profile } from "@pocketlist/contract/api/accounts"
 import { sql } from "kysely"
 
-import type { Db } from "../core/connection"
 import { profileOf } from "../accounts/users"
+import type { Db } from "../core/connection"
 
 const profiles = (db: Db) =>
   db

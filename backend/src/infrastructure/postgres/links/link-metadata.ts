@@ -5,15 +5,15 @@ import { type Selectable, sql } from "kysely"
 import type { Facts } from "../../links/facts"
 import type { Db, Tables } from "../core/connection"
 
-export type StoredReading = Selectable<Tables["link_readings"]>
+export type StoredMetadata = Selectable<Tables["link_readings"]>
 
 export const keyOf = (url: string): string =>
   createHash("sha256").update(url).digest("base64url")
 
-export async function findReading(
+export async function findMetadata(
   db: Db,
   url: string
-): Promise<(StoredReading & { age_seconds: number }) | undefined> {
+): Promise<(StoredMetadata & { age_seconds: number }) | undefined> {
   return db
     .selectFrom("link_readings")
     .selectAll()
@@ -25,12 +25,12 @@ export async function findReading(
 }
 
 /** A link keeps its thumbnail's id when it is read again. The id is random, so that nobody can ask what others have shared. */
-export async function storeReading(
+export async function storeMetadata(
   db: Db,
   askedUrl: string,
   reading: { url: string; facts: Facts; isWhole: boolean },
   thumbnailId: string = randomUUID()
-): Promise<StoredReading> {
+): Promise<StoredMetadata> {
   const { url, facts, isWhole } = reading
   const row = {
     url,
@@ -70,7 +70,7 @@ export async function findImageUrl(
   return reading?.image_url ?? undefined
 }
 
-export async function deleteOldReadings(db: Db, days: number): Promise<void> {
+export async function deleteOldMetadata(db: Db, days: number): Promise<void> {
   await db
     .deleteFrom("link_readings")
     .where("read_at", "<", sql<string>`now() - make_interval(days => ${days})`)

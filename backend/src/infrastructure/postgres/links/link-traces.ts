@@ -3,8 +3,8 @@ import { thumbnailPath } from "@pocketlist/contract/api/links"
 import { sql } from "kysely"
 
 import type { Db } from "../core/connection"
-import { keyOf } from "./link-metadata"
 import { selectAll } from "../records/rows"
+import { keyOf } from "./link-metadata"
 
 export async function listThumbnailsOf(
   db: Db,
@@ -29,7 +29,7 @@ export async function listSharedUrls(db: Db): Promise<string[]> {
 }
 
 /** Deletes the readings of all but saved links and those of `keptUrls`, and gives their thumbnails' ids. */
-export async function deleteUnusedReadings(
+export async function deleteUnusedMetadata(
   db: Db,
   keptUrls: string[]
 ): Promise<string[]> {

@@ -1,11 +1,11 @@
 import { sql } from "kysely"
 
+import type { AreaPart, LearntArea } from "../../../domain/geo/areas"
 import { WORLD_TILE } from "../../../domain/geo/cells"
+import type { SeenIds } from "../../../domain/import/seen-ids"
 import type { KeyedPlace } from "../../../domain/matching/keys/match-keys"
 import { isUnspaced } from "../../../domain/matching/keys/vocabulary"
-import type { AreaPart, LearntArea } from "../../../domain/geo/areas"
 import type { IndexEntry } from "../../../domain/search/index-entry"
-import type { SeenIds } from "../../../domain/import/seen-ids"
 import type { Db } from "../core/connection"
 import { sketchOf, termsOf } from "./search-terms"
 

@@ -1,5 +1,5 @@
-import { logChanges } from "./change-log"
 import type { Db } from "../core/connection"
+import { logChanges } from "./change-log"
 
 const SYSTEM_POCKETS = [
   { kind: "want", name: "Want to go" },
