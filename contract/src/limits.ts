@@ -14,6 +14,9 @@ export const LIMITS = {
   photosPerVisit: 10,
   /** Photos that several phones added to one visit while apart all stay, up to this many. */
   mergedPhotos: 100,
+  picturesPerPost: 12,
+  linesPerPicture: 80,
+  pictureLine: 300,
   customPockets: 100,
   saves: 50_000,
   linksPerSave: 200,

@@ -24,7 +24,13 @@ export type Asking = {
   signal?: AbortSignal
 }
 
-const NO_MATCH: Match = { candidates: [], confident: false, also_mentioned: [] }
+const NO_MATCH: Match = {
+  candidates: [],
+  confident: false,
+  also_mentioned: [],
+  other_names: [],
+  also_named: [],
+}
 /** A further link, or one of another scheme, names no place. */
 const OTHER_LINKS = /\b[a-z]{2,12}:\/\/\S*/gi
 const CAPTION_MARKS = /[@#\n]|📍/

@@ -161,6 +161,8 @@ export async function matchPlaces(
     candidates: verdict.candidates.map(candidateOf),
     confident: verdict.confident && !sketch?.leads,
     also_mentioned: verdict.alsoMentioned.map(candidateOf),
+    other_names: [],
+    also_named: [],
     draft: sketch && (await placeDraft(db, userId, scene, sketch)),
   }
 }
