@@ -1,7 +1,9 @@
 import * as z from "zod"
 
+import type { Endpoint } from "../endpoint"
 import { text } from "../fields"
 import { LIMITS } from "../limits"
+import { WebUrl } from "./links"
 
 const Fraction = z.number().min(0).max(1)
 
@@ -25,3 +27,29 @@ export const PictureText = z.object({
   lines: z.array(PictureLine).max(LIMITS.linesPerPicture),
 })
 export type PictureText = z.infer<typeof PictureText>
+
+/** What `POST /places/match` takes whole, alone or merged with the answer of `GET /resolve`. */
+export const PicturesRead = z.object({ pictures: z.array(PictureText) })
+export type PicturesRead = z.infer<typeof PicturesRead>
+
+export const SentSource = z
+  .enum(["upload", "frame"], 'A picture\'s source is "upload" or "frame".')
+  .default("upload")
+
+export const pictures = {
+  read: {
+    method: "POST",
+    path: "/pictures/read",
+    summary:
+      "Read the text in a screenshot, photo or video frame, which is not kept",
+    form: z.object({ file: z.file(), source: SentSource }),
+    answer: PicturesRead,
+  },
+  ofLink: {
+    method: "GET",
+    path: "/pictures/of-link",
+    summary: "Read the text on a link's cover, slides and stills",
+    query: z.object({ url: WebUrl }),
+    answer: PicturesRead,
+  },
+} as const satisfies Record<string, Endpoint>
