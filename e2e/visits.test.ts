@@ -320,7 +320,7 @@ test("Log a visit takes a typed name offline, and backing out saves nothing", as
   await phone.field("Where did you eat?").fill("Avó's kitchen")
   await expect(phone.text("You can still add a place")).toBeVisible()
   await phone.inspect("log-visit-offline")
-  await phone.tap(/Add “Avó's kitchen”/)
+  await phone.tap("I'm here")
   await phone.radio("5 stars").click()
   await expect(phone.radio("Visited")).toBeChecked()
   await phone.inspect("visit-editor-new-place")

@@ -3,22 +3,19 @@ import { metresBetween } from "@pocketlist/contract/geo"
 import * as z from "zod"
 
 import { placeFormKey } from "@/actions/intake/intake"
-import { newPlace, type PlaceChoice } from "@/actions/saves/place-choice"
-import { ApiError } from "@/api/client"
+import { AREA_REACH_METRES } from "@/actions/saves/area-around"
+import {
+  NewPlace,
+  newPlace,
+  type PlaceChoice,
+} from "@/actions/saves/place-choice"
 import { drafts } from "@/database/drafts"
 
 import { type Stored, useDraft } from "./useDraft"
 
-const AREA_REACH_METRES = 30_000
-
-const Spot = z.object({ lat: z.number(), lng: z.number() })
-
-/** A place being added by hand. It needs a pin, or else an area, which makes it approximate. */
-export const PlaceForm = z.object({
-  name: z.string(),
+/** A place being added by hand. */
+export const PlaceForm = NewPlace.extend({
   address: z.string(),
-  area: Spot.extend({ name: z.string() }).optional(),
-  pin: Spot.optional(),
   /** Closed for now, to make way for a map link that was shared. */
   isAside: z.boolean().optional(),
 })
@@ -69,34 +66,14 @@ export function editedForm(
     : { ...edited, pin: undefined }
 }
 
-export function choiceOfForm({
-  name,
-  address,
-  area,
-  pin,
-}: PlaceForm): PlaceChoice {
-  const spot = pin ?? area
-  if (!spot) {
-    const message =
-      "Choose an area or drop a pin, so that it shows on your map."
-    throw new ApiError(422, "invalid", message, { pin: message })
-  }
-  const { lat, lng } = spot
-  return newPlace({
-    name,
-    address,
-    area: area?.name,
-    lat,
-    lng,
-    approximate: !pin,
-  })
-}
-
 /** Undefined for a draft that lacks a name or a position, which the form then asks for. */
 export function choiceOfDraft(draft: PlaceDraft): PlaceChoice | undefined {
   const { name, lat, lng } = draft
   if (lat === undefined || lng === undefined || !name.trim()) return undefined
-  return newPlace({ ...draft, lat, lng })
+  return newPlace({
+    ...formOfDraft(draft),
+    area: { name: draft.area ?? "", lat, lng },
+  })
 }
 
 export function formOfDraft({

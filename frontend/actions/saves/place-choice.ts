@@ -3,7 +3,7 @@ import { writes } from "@pocketlist/contract/api/writes"
 import type { Op } from "@pocketlist/contract/ops"
 import * as z from "zod"
 
-import { validated } from "@/api/client"
+import { ApiError, validated } from "@/api/client"
 import { newId } from "@/utils/ids"
 
 /** A place that the user picked. With `isNew`, it was drafted or added by hand and the server doesn't have it yet. */
@@ -13,21 +13,44 @@ export const PlaceChoice = z.object({
 })
 export type PlaceChoice = z.infer<typeof PlaceChoice>
 
-export function newPlace(fields: Op<"createPlace">["body"]): PlaceChoice {
-  const { name, lat, lng, address, area, approximate } = validated(
-    writes.createPlace.body,
-    fields
-  )
+const Spot = z.object({ lat: z.number(), lng: z.number() })
+
+/** An area's centre, or a known place on the same street. */
+export const AreaSpot = Spot.extend({ name: z.string() })
+export type AreaSpot = z.infer<typeof AreaSpot>
+
+/** What is known of a place that the server doesn't have. */
+export const NewPlace = z.object({
+  name: z.string(),
+  address: z.string().optional(),
+  area: AreaSpot.optional(),
+  /** Only where the user or a link says that the place is: never the phone's or a photo's position, unasked. */
+  pin: Spot.optional(),
+})
+export type NewPlace = z.infer<typeof NewPlace>
+
+/** The one way to make a place: exactly at its pin, or else approximately in its area. */
+export function newPlace({ area, pin, ...words }: NewPlace): PlaceChoice {
+  const spot = pin ?? area
+  if (!spot) {
+    const message =
+      "Choose an area or drop a pin, so that it shows on your map."
+    throw new ApiError(422, "invalid", message, { pin: message })
+  }
+  const { name, address, lat, lng } = validated(writes.createPlace.body, {
+    ...spot,
+    ...words,
+  })
   const place = {
     id: newId(),
     provider_id: null,
     name,
     address: address?.trim() ?? "",
-    area: area ?? null,
+    area: area?.name || null,
     lat,
     lng,
     category: null,
-    approximate: approximate ?? false,
+    approximate: !pin,
   }
   return { place, isNew: true }
 }

@@ -1,7 +1,7 @@
 import type { ReactElement } from "react"
 import { StyleSheet } from "react-native"
 
-import type { PlaceChoice } from "@/actions/saves/place-choice"
+import { newPlace, type PlaceChoice } from "@/actions/saves/place-choice"
 import { PinMap } from "@/app/shared/PinMap"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
@@ -9,7 +9,7 @@ import { Field } from "@/components/Field"
 import { Inline } from "@/components/Inline"
 import { Notice } from "@/components/Notice"
 import { useAction } from "@/hooks/useAction"
-import { choiceOfForm, editedForm, type PlaceForm } from "@/hooks/usePlaceForm"
+import { editedForm, type PlaceForm } from "@/hooks/usePlaceForm"
 
 import { AreaField } from "./AreaField"
 
@@ -28,7 +28,7 @@ export function PlaceByHand({
 }: PlaceByHandProps): ReactElement {
   const { run, fields, field, error } = useAction("name", "address", "pin")
   const hasSpot = Boolean(form.pin ?? form.area)
-  const finish = () => run(async () => onDone(choiceOfForm(form)))
+  const finish = () => run(async () => onDone(newPlace(form)))
   return (
     <Block>
       <Field

@@ -3,11 +3,12 @@ import { type ReactElement, useState } from "react"
 import { ActivityIndicator, Keyboard } from "react-native"
 
 import { attempt } from "@/actions/attempt"
-import { newPlace, type PlaceChoice } from "@/actions/saves/place-choice"
+import type { PlaceChoice } from "@/actions/saves/place-choice"
 import { beginVisitAt } from "@/actions/visits/visit-drafts"
 import { PlaceByHand } from "@/app/intake/PlaceByHand"
 import { PlaceRow } from "@/app/intake/PlaceRow"
 import { useStack } from "@/app/navigation/routes"
+import { NewPlaceRow } from "@/app/place/NewPlaceRow"
 import { Block } from "@/components/Block"
 import { Icon } from "@/components/Icon"
 import { Notice } from "@/components/Notice"
@@ -16,7 +17,6 @@ import { Screen } from "@/components/Screen"
 import { SearchBox } from "@/components/SearchBox"
 import { SectionHeading } from "@/components/SectionHeading"
 import { useTheme } from "@/constants/theme"
-import { useAction } from "@/hooks/useAction"
 import type { Fetched } from "@/hooks/useFetched"
 import { usePlaceForm } from "@/hooks/usePlaceForm"
 import { usePosition } from "@/hooks/usePosition"
@@ -34,18 +34,11 @@ export function LogVisitScreen(): ReactElement {
   const { saved, others, search } = useVisitPlaces(typed, position)
   const unfinished = useUnfinishedVisits()
   const form = usePlaceForm("visit")
-  const { run, isBusy, error } = useAction()
 
   async function begin(choice: PlaceChoice): Promise<void> {
     Keyboard.dismiss()
     stack.replace("VisitEditor", await beginVisitAt(choice))
     await form.clear()
-  }
-  async function beginHere(): Promise<void> {
-    const here = (await ask()) ?? position
-    // With no position, the form takes an area or a pin instead.
-    if (here) await begin(newPlace({ name, ...here }))
-    else await form.set({ name, address: "" })
   }
   const rowOf = (place: Place): ReactElement => (
     <PlaceRow
@@ -60,7 +53,7 @@ export function LogVisitScreen(): ReactElement {
     return (
       <Screen>
         <Block>
-          <Notice message="Your location isn't available, so choose an area or drop a pin." />
+          <Notice message="Choose an area or drop a pin." />
         </Block>
         <PlaceByHand
           form={form.value}
@@ -79,7 +72,6 @@ export function LogVisitScreen(): ReactElement {
           value={typed}
           onChangeText={setTyped}
         />
-        {error ? <Notice isError message={error} /> : null}
       </Block>
       {!name &&
         unfinished.map((draft) => (
@@ -92,14 +84,10 @@ export function LogVisitScreen(): ReactElement {
       {saved.length > 0 && <SectionHeading title="Your places" />}
       {saved.map(rowOf)}
       {name ? (
-        <Row
-          title={`Add “${name}”`}
-          subtitle="A new place, where you are now"
-          leading={<Icon name="add-circle" color={theme.accent} />}
-          accessory={
-            isBusy && <ActivityIndicator aria-label="Finding your location" />
-          }
-          onPress={() => run(beginHere)}
+        <NewPlaceRow
+          name={name}
+          onPick={(choice) => attempt(() => begin(choice))}
+          onComplete={(start) => attempt(() => form.set(start))}
         />
       ) : (
         !position &&
@@ -127,7 +115,7 @@ export function LogVisitScreen(): ReactElement {
 }
 
 function NoPlaces({ search }: { search: Fetched<unknown> }): ReactElement {
-  const way = "You can still add a place by its name, where you are now."
+  const way = "You can still add a place by its name."
   return (
     <Block>
       {search.status === "loading" ? (

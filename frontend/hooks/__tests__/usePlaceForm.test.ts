@@ -1,4 +1,6 @@
-import { choiceOfDraft, choiceOfForm, editedForm } from "../usePlaceForm"
+import { newPlace } from "@/actions/saves/place-choice"
+
+import { choiceOfDraft, editedForm } from "../usePlaceForm"
 
 const form = { name: "Corner Stall", address: "" }
 const lisbon = { name: "Lisbon", lat: 38.72, lng: -9.14 }
@@ -6,13 +8,13 @@ const inLisbon = { lat: 38.71, lng: -9.13 }
 const inPorto = { lat: 41.15, lng: -8.61 }
 
 test("a place is approximate with only an area, and exact with a pin", () => {
-  expect(choiceOfForm({ ...form, area: lisbon }).place).toMatchObject({
+  expect(newPlace({ ...form, area: lisbon }).place).toMatchObject({
     area: "Lisbon",
     lat: 38.72,
     approximate: true,
   })
   expect(
-    choiceOfForm({ ...form, area: lisbon, pin: inLisbon }).place
+    newPlace({ ...form, area: lisbon, pin: inLisbon }).place
   ).toMatchObject({ ...inLisbon, approximate: false })
 })
 

@@ -7,7 +7,7 @@ import { savePlace, savePlaces } from "../save-place"
 
 const app = signedInForFile()
 const stall = (name = "Corner Stall") =>
-  newPlace({ name, lat: 38.71, lng: -9.14 })
+  newPlace({ name, pin: { lat: 38.71, lng: -9.14 } })
 const video = (id) => ({ url: `https://videos.example/${id}` })
 
 async function onServer() {
