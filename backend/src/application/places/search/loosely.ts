@@ -4,7 +4,7 @@ import { cellsAround, tilesToSearch } from "../../../domain/geo/cells"
 import { cityArea, learntArea } from "../../../domain/geo/cities"
 import type { KnownArea } from "../../../domain/matching/caption/named-areas"
 import { squash } from "../../../domain/matching/keys/vocabulary"
-import { correct, isCorrectable } from "../../../domain/search/corrections"
+import { correct } from "../../../domain/search/corrections"
 import {
   isWithin,
   likeliestAreas,
@@ -23,6 +23,7 @@ import {
   shorterKeys,
   squashedKeys,
 } from "../../../domain/search/squashed"
+import { typosAllowed } from "../../../domain/typos"
 import { notableCities } from "../../../infrastructure/cities/city-list"
 import {
   findAreasNamed,
@@ -110,7 +111,7 @@ async function findCorrected(
   const corrections = await Promise.all(
     typed.map(async (wanted, index) => {
       const [word = ""] = wanted.spellings
-      const isTried = index < MOST_CORRECTED && isCorrectable(word)
+      const isTried = index < MOST_CORRECTED && typosAllowed(word) > 0
       return correct(
         wanted,
         isTried ? await listSimilarWords(db, word, userId, tiles) : []

@@ -3,12 +3,10 @@ import type { Point } from "@pocketlist/contract/geo"
 import { type RawBuilder, sql } from "kysely"
 
 import { type Box } from "../../../domain/geo/cells"
-import {
-  TRUSTED_LETTERS,
-  withOtherStarts,
-} from "../../../domain/search/corrections"
+import { TRUSTED_LETTERS } from "../../../domain/search/corrections"
 import { MOST_RESULTS } from "../../../domain/search/order"
 import type { Wanted } from "../../../domain/search/query-words"
+import { withOneTypo } from "../../../domain/typos"
 import type { Db } from "../core/connection"
 import { PLACE_COLUMNS } from "./columns"
 import {
@@ -150,7 +148,7 @@ export async function listSimilarWords(
         (select word from place_words where tile = wanted and word >= ${start} and word < ${start + LAST_CHARACTER}
           order by word limit ${MOST_WORDS})
         union all
-        select word from place_words where tile = wanted and word = any(${withOtherStarts(typed)}::text[])
+        select word from place_words where tile = wanted and word = any(${withOneTypo(typed, 0, TRUSTED_LETTERS)}::text[])
       ) known
       union all
       (select substring(term from ${NAME_WORD_PATTERN}) from places, unnest(tsvector_to_array(terms)) term
