@@ -1,3 +1,5 @@
+import { FOLD_VERSION } from "@pocketlist/contract/fold"
+
 import { cellOf, tileOf } from "../geo/cells"
 import {
   type KeyedPlace,
@@ -8,7 +10,7 @@ import { singular } from "../matching/keys/vocabulary"
 import { remembered } from "../remembered"
 import { storedWords, WORDS_VERSION } from "./words"
 
-export const INDEX_VERSION = `keys ${MATCH_KEYS_VERSION}, words ${WORDS_VERSION}`
+export const INDEX_VERSION = `fold ${FOLD_VERSION}, keys ${MATCH_KEYS_VERSION}, words ${WORDS_VERSION}`
 
 /** Everything that matching and search store about a place. */
 export type IndexEntry = {
