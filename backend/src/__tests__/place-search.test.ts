@@ -50,10 +50,10 @@ const CROWD = Array.from({ length: 1800 }, (_, at) => [
   at === 1799 ? LONG_NAMES.join("|") : "",
 ])
 
-function nearestOfCrowd(origin) {
+function nearestOfCrowd(origin, count = 50) {
   const metres = ([, lat, lng]) => metresBetween(origin, { lat, lng })
   return CROWD.toSorted((a, b) => metres(a) - metres(b))
-    .slice(0, 50)
+    .slice(0, count)
     .map(([name]) => name)
 }
 
@@ -178,6 +178,48 @@ test.each([{}, { q: "k" }, { q: "kaffe" }, { q: "cafe", radius: 3000 }])(
   }
 )
 
+async function allPages(query) {
+  const places = []
+  for (let after = ""; after !== null;) {
+    const page = await user.send(
+      "GET",
+      `/places/search?${new URLSearchParams({ ...query, after })}`
+    )
+    places.push(...page.places)
+    after = page.next
+  }
+  return places.map(({ name }) => name)
+}
+
+test.each([{}, { q: "kaffe" }, { q: "kafef" }])(
+  "%o pages outwards to its radius",
+  async (query) => {
+    const { length } = CROWD.filter(
+      ([, lat, lng]) => metresBetween(OSLO, { lat, lng }) <= 700
+    )
+    expect(length).toBeGreaterThan(200)
+    expect(await allPages({ ...query, ...OSLO, radius: 700 })).toEqual(
+      nearestOfCrowd(OSLO, length)
+    )
+  }
+)
+
+test("pages hold each stall of a food court once", async () => {
+  const rows = Array.from({ length: 130 }, (_, at) => [
+    at,
+    `Hawker ${at}`,
+    1.3,
+    103.8,
+    "",
+    "Kallang",
+  ])
+  await importPlaces(server.services, await write("court.csv", placesCsv(rows)))
+  for (const q of ["", "hawker"])
+    expect(
+      (await allPages({ q, lat: 1.301, lng: 103.8, radius: 500 })).sort()
+    ).toEqual(rows.map(([, name]) => name).sort())
+})
+
 test.each([{}, { q: "dateline" }])(
   "%o reaches across the antimeridian",
   async (query) => {
@@ -230,14 +272,17 @@ test("the poles and the longest text are answered", async () => {
     expect(await search({ q, ...PARIS })).toEqual([])
 })
 
-test.each(["lat=91&lng=0", "lat=&lng=x", "radius=0", `q=${"x".repeat(201)}`])(
-  "%s is refused",
-  async (query) => {
-    expect((await user.attempt("GET", `/places/search?${query}`)).status).toBe(
-      422
-    )
-  }
-)
+test.each([
+  "lat=91&lng=0",
+  "lat=&lng=x",
+  "radius=0",
+  "lat=1&lng=1&after=2",
+  `q=${"x".repeat(201)}`,
+])("%s is refused", async (query) => {
+  expect((await user.attempt("GET", `/places/search?${query}`)).status).toBe(
+    422
+  )
+})
 
 test("with no position, it leans to where the user's saves are", async () => {
   const traveller = await server.newUser()
@@ -275,4 +320,43 @@ test("a hand-added place is found by its creator alone, and its keys go with the
   expect(await keys()).not.toEqual([])
   await creator.send("DELETE", "/me")
   expect(await keys()).toEqual([])
+})
+
+test("a hand-added place leaves search and matching with its save, and returns with the next", async () => {
+  const creator = await server.newUser()
+  const name = "Quillfeather Supper Club"
+  const place = await creator.send("POST", "/places", {
+    name,
+    lat: 11,
+    lng: 11,
+  })
+  const save = () => creator.send("POST", "/saves", { place_id: place.id })
+  async function expectFound(found) {
+    for (const q of ["quillfeather", "quillfeathersupper"])
+      expect(await names({ q }, creator)).toEqual(found)
+    const { candidates } = await creator.send("POST", "/places/match", {
+      description: `📍 ${name}`,
+    })
+    expect(candidates.map((each) => each.place.name)).toEqual(found)
+  }
+
+  await creator.send("DELETE", `/saves/${(await save()).id}`)
+  await expectFound([])
+  const { id } = await save()
+  await expectFound([name])
+  const [other] = await search({ q: "odile" })
+  await creator.send("PATCH", `/saves/${id}`, { place_id: other.id })
+  await expectFound([])
+  await creator.send("DELETE", `/saves/${id}`)
+  expect(await search({ q: "odile" })).toEqual([other])
+})
+
+test("an answer has a place's other names, and no empty details", async () => {
+  const [[noodles], [odile]] = [
+    await search({ q: "old chang" }),
+    await search({ q: "odile" }),
+  ]
+  expect(noodles.alt_names).toEqual(["Old Chang Beef Noodles"])
+  for (const detail of ["alt_names", "website", "phone", "hours"])
+    expect(odile).not.toHaveProperty(detail)
 })

@@ -4,6 +4,12 @@ import type { Endpoint } from "../endpoint"
 import { Id, Latitude, Longitude, text } from "../fields"
 import { LIMITS } from "../limits"
 
+/** What the data may lack. An answer leaves it out then. */
+const detail = z
+  .string()
+  .nullish()
+  .overwrite((value) => value || undefined)
+
 export const Place = z.object({
   id: Id,
   /** `source:id` of an imported or sample place; null for one added by hand. */
@@ -16,6 +22,16 @@ export const Place = z.object({
   category: z.string().nullable(),
   /** Placed by its street or area only, so it has no distance and opens in maps by name. */
   approximate: z.boolean(),
+  /** As the data states it, so open it only if it is http or https. */
+  website: detail,
+  phone: detail,
+  /** Text in local time, with its rules parted by semicolons: "Mo-Fr 11:00-21:00; Su off". */
+  hours: detail,
+  /** Its other names, such as translations. */
+  alt_names: z
+    .array(z.string())
+    .optional()
+    .overwrite((names) => (names?.length ? names : undefined)),
 })
 export type Place = z.infer<typeof Place>
 
@@ -46,18 +62,28 @@ export type Area = z.infer<typeof Area>
 const queryNumber = (schema: z.ZodNumber) =>
   z.coerce.number<number>().pipe(schema).optional()
 
+export const GeocodeQuery = z.object({
+  /** Without it, the answer is whatever is nearest to the position. */
+  q: text("The search", LIMITS.search).optional(),
+  lat: queryNumber(Latitude),
+  lng: queryNumber(Longitude),
+})
+
 export const places = {
   search: {
     method: "GET",
     path: "/places/search",
     summary: "Find places by name or category, nearest first",
-    query: z.object({
-      q: text("The search", LIMITS.search).optional(),
-      lat: queryNumber(Latitude),
-      lng: queryNumber(Longitude),
+    query: GeocodeQuery.extend({
       radius: queryNumber(z.number().positive()),
+      /** The `next` of the page before, with the rest of the query unchanged. */
+      after: z.string().max(LIMITS.search).optional(),
     }),
-    answer: z.object({ places: z.array(Place) }),
+    answer: z.object({
+      places: z.array(Place),
+      /** Null on the last page, and without a position. */
+      next: z.string().nullable().default(null),
+    }),
   },
   sources: {
     method: "GET",

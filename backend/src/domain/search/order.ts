@@ -4,14 +4,19 @@ import { metresBetween, type Point } from "@pocketlist/contract/geo"
 import type { KnownArea } from "../matching/caption/named-areas"
 import { squash } from "../matching/keys/vocabulary"
 
-export const MOST_RESULTS = 50
+export const PAGE_LENGTH = 50
+/** One more tells that another page follows. */
+export const MOST_RESULTS = PAGE_LENGTH + 1
 /** A search looks this far first, and further only if that finds little. */
 export const TOWN_METRES = 25_000
 const NAMESAKES_TRIED = 2
 const SAME_AREA_METRES = 3000
 
+/** The last place of the page before. */
+export type Cursor = Point & { id: string }
+
 /** Where a search looks. Without an origin it has no bounds and no order of distance. */
-export type Reach = { origin?: Point; radius: number }
+export type Reach = { origin?: Point; radius: number; after?: Cursor }
 
 export function distinct(places: Place[]): Place[] {
   return [...new Map(places.map((place) => [place.id, place])).values()]
@@ -21,21 +26,34 @@ export function isWithin({ origin, radius }: Reach, place: Point): boolean {
   return !origin || metresBetween(origin, place) <= radius
 }
 
-/** Each place once, and only those within reach. */
+/** Each place once, and only those within reach. Places at one spot go by their ids, so that a page can end among them. */
 export function nearestFirst(
   places: Place[],
-  { origin, radius }: Reach
+  { origin, radius, after }: Reach
 ): Place[] {
   if (!origin) return distinct(places)
+  const measured = <T extends Cursor>(place: T) => ({
+    place,
+    metres: metresBetween(origin, place),
+  })
+  type Measured = { place: Cursor; metres: number }
+  const compare = (a: Measured, b: Measured): number =>
+    a.metres - b.metres || (a.place.id > b.place.id ? 1 : -1)
+  const last = after && measured(after)
   return distinct(places)
-    .map((place) => ({ place, metres: metresBetween(origin, place) }))
-    .filter(({ metres }) => metres <= radius)
-    .sort((a, b) => a.metres - b.metres)
+    .map(measured)
+    .filter(
+      (each) => each.metres <= radius && (!last || compare(each, last) > 0)
+    )
+    .sort(compare)
     .map(({ place }) => place)
 }
 
 /** How far away a place may be and still get into the results, beside those found. */
-export function reachToImprove(found: Place[], reach: Required<Reach>): number {
+export function reachToImprove(
+  found: Place[],
+  reach: Reach & { origin: Point }
+): number {
   const last = nearestFirst(found, reach)[MOST_RESULTS - 1]
   return last ? metresBetween(reach.origin, last) : reach.radius
 }

@@ -35,9 +35,9 @@ export function shorterKeys(folded: string): string[] {
 /** Keys are cut short, so the names have the last word. */
 export function holdsSquashed(
   folded: string
-): (place: { name: string; alt_names: string[] }) => boolean {
+): (place: { name: string; alt_names?: string[] }) => boolean {
   const typed = typedForms(folded)
-  return ({ name, alt_names }) =>
+  return ({ name, alt_names = [] }) =>
     [name, ...alt_names]
       .flatMap((each) => formsOf(fold(each)))
       .some((form) => typed.some((part) => form.includes(part)))

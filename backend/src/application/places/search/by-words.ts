@@ -28,7 +28,7 @@ import {
 export type Searcher = Reach & { db: Db; userId: string }
 
 /** A search from a known point. */
-type Outwards = { db: Db; origin: Point; radius: number; words: Wanted[] }
+type Outwards = Reach & { db: Db; origin: Point; words: Wanted[] }
 
 /** With so many matches in town, those in other towns would be noise, unless a radius asks for them. */
 const ENOUGH_IN_TOWN = 10
@@ -87,10 +87,10 @@ async function spread(search: Outwards, sample: Place[]): Promise<Place[]> {
 }
 
 async function findImported(
-  { db, origin, radius }: Searcher,
+  { db, origin, radius, after }: Searcher,
   words: Wanted[]
 ): Promise<Place[]> {
-  const outwards = origin && { db, origin, radius, words }
+  const outwards = origin && { db, origin, radius, after, words }
   if (words.length === 0) return outwards ? walk(outwards, []) : []
   if (outwards && radius <= TOWN_METRES && words.every(mayBeCommon)) {
     const places = await walkIfCrowded(outwards)
@@ -99,7 +99,7 @@ async function findImported(
   const tiles = tilesToSearch(origin, radius)
   const { places, isComplete } = await lookUpPlaces(
     db,
-    { words, origin },
+    { words, origin, after },
     tiles
   )
   if (isComplete || !outwards) return places
@@ -111,9 +111,9 @@ export async function findByWords(
   searcher: Searcher,
   words: Wanted[]
 ): Promise<Place[]> {
-  const { db, userId, origin } = searcher
+  const { db, userId, origin, after } = searcher
   const [own, inReach] = await Promise.all([
-    findOwnPlaces(db, { words, origin }, userId),
+    findOwnPlaces(db, { words, origin, after }, userId),
     findImported(inTown(searcher), words),
   ])
   const further = goesBeyondTown(searcher, inReach, words.length > 0)

@@ -92,7 +92,7 @@ async function findInAreas(
   searcher: Searcher,
   readings: AreaReading[]
 ): Promise<Place[]> {
-  if (readings.length === 0) return []
+  if (readings.length === 0 || searcher.after) return []
   for (const { sought, area } of await findAreas(searcher, readings)) {
     const around = { ...searcher, origin: area, radius: area.radius }
     const found = await findByWords(around, wantedWords(sought))

@@ -8,7 +8,9 @@ import {
   isWithin,
   MOST_RESULTS,
   namesakesFirst,
+  PAGE_LENGTH,
 } from "../../../domain/search/order"
+import { pageOf, parseCursor } from "../../../domain/search/pages"
 import { wantedWords } from "../../../domain/search/query-words"
 import { readLatestSavedPoints } from "../../../infrastructure/postgres/places/matching"
 import type { Caller, Services } from "../../services"
@@ -37,7 +39,7 @@ export async function searchPlaces(
   { userId }: Caller,
   { query }: InputOf<typeof places.search>
 ): Promise<AnswerOf<typeof places.search>> {
-  const { q = "", lat, lng, radius = Infinity } = query
+  const { q = "", lat, lng, radius = Infinity, after } = query
   const isPlaced = lat !== undefined && lng !== undefined
   const searcher: Searcher = {
     db,
@@ -46,13 +48,15 @@ export async function searchPlaces(
       ? { lat, lng }
       : homeOf(await readLatestSavedPoints(db, userId, LATEST_SAVES)),
     radius: isPlaced ? radius : Infinity,
+    after: isPlaced && after ? parseCursor(after) : undefined,
   }
   const folded = fold(q)
   // Text with no letter or digit names nothing, whereas no text asks for whatever is near.
-  if (!folded && q.trim()) return { places: [] }
+  if (!folded && q.trim()) return { places: [], next: null }
   const found = await (folded
     ? findByText(searcher, folded)
     : findByWords(searcher, []))
-  const ordered = isPlaced ? found : namesakesFirst(found, folded, searcher)
-  return { places: ordered.slice(0, MOST_RESULTS) }
+  if (isPlaced) return pageOf(found, searcher)
+  const ordered = namesakesFirst(found, folded, searcher)
+  return { places: ordered.slice(0, PAGE_LENGTH), next: null }
 }

@@ -158,6 +158,7 @@ export interface Places {
   created_at: Generated<string>
   created_by: string | null
   field_times: ColumnType<FieldTimes | null, string | undefined, string>
+  hours: string | null
   id: Generated<string>
   import_id: number | null
   import_row: number | null
@@ -168,6 +169,7 @@ export interface Places {
   lng: number
   name: string
   origin_id: string | null
+  phone: string | null
   provider_id: string | null
   sketch: string | null
   terms: Generated<string>

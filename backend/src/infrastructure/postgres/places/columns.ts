@@ -9,4 +9,8 @@ export const PLACE_COLUMNS = [
   "places.lng",
   "places.category",
   "places.approximate",
+  "places.website",
+  "places.phone",
+  "places.hours",
+  "places.alt_names",
 ] as const

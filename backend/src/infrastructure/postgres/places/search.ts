@@ -4,7 +4,7 @@ import { type RawBuilder, sql } from "kysely"
 
 import { type Box } from "../../../domain/geo/cells"
 import { TRUSTED_LETTERS } from "../../../domain/search/corrections"
-import { MOST_RESULTS } from "../../../domain/search/order"
+import { type Cursor, MOST_RESULTS } from "../../../domain/search/order"
 import type { Wanted } from "../../../domain/search/query-words"
 import { withOneTypo } from "../../../domain/typos"
 import type { Db } from "../core/connection"
@@ -20,6 +20,8 @@ import {
 const MOST_MATCHES = 1500
 const MOST_WALKED = 5000
 const MOST_CHECKED = 50_000
+/** The index's order of distance is not quite that on the ground, so a walk takes a few more. */
+const WALKED_RESULTS = MOST_RESULTS + 3
 const MOST_KEYS = 300
 const MOST_WORDS = 5000
 const LAST_CHARACTER = "\u{10ffff}"
@@ -38,21 +40,33 @@ const mayHaveWords = (words: Wanted[]) =>
     ? sql`ts_match_vq(sketch, ${sketchQuery(words)}::tsquery) is not false`
     : sql`true`
 
-/** Nearest first, by the cosine of the arc. From nowhere, the shortest names come first. */
-function bestFirst(origin: Point | undefined): RawBuilder<unknown> {
-  if (!origin) return sql`length(name), name`
-  const lat = (origin.lat * Math.PI) / 180
-  return sql`${Math.sin(lat)} * sin(radians(lat)) + ${Math.cos(lat)} * cos(radians(lat)) * cos(radians(lng - ${origin.lng})) desc`
+type Search = { words: Wanted[]; origin?: Point; after?: Cursor }
+
+/** The haversine of the arc from the origin to a row, or to a point. It rises with the distance. */
+function remoteness(origin: Point, point?: Point): RawBuilder<unknown> {
+  const [lat, lng] = (["lat", "lng"] as const).map((axis) =>
+    point ? sql`${point[axis]}::float8` : sql.ref(axis)
+  )
+  return sql`sin(radians(${lat} - ${origin.lat}) / 2) ^ 2
+    + cos(radians(${origin.lat})) * cos(radians(${lat})) * sin(radians(${lng} - ${origin.lng}) / 2) ^ 2`
 }
 
-type Search = { words: Wanted[]; origin?: Point }
+/** Nearest first. From nowhere, the shortest names come first. */
+const bestFirst = (origin: Point | undefined) =>
+  origin ? sql`${remoteness(origin)}, id` : sql`length(name), name`
+
+const isUnseen = ({ origin, after }: Search) =>
+  origin && after
+    ? sql`(${remoteness(origin)}, id) > (${remoteness(origin, after)}, ${after.id}::uuid)`
+    : sql`true`
 
 /** Through the index of terms. When too many match to sort them all, the answer is not complete. */
 export async function lookUpPlaces(
   db: Db,
-  { words, origin }: Search,
+  search: Search,
   tiles: number[]
 ): Promise<{ places: Place[]; isComplete: boolean }> {
+  const { words, origin } = search
   const queries = tiles.map((tile) => indexQuery(words, tile))
   // The planner can't see the words through the join, so it trusts the index whatever they are.
   const { rows } = await sql<Place & { is_one_too_many: boolean }>`
@@ -60,7 +74,7 @@ export async function lookUpPlaces(
       select ${COLUMNS}, row_number() over () > ${MOST_MATCHES} as is_one_too_many
       from unnest(${queries}::text[]::tsquery[]) query, lateral (
         select ${COLUMNS}, terms from places where ${IS_PUBLIC} and terms @@ query limit ${MOST_CHECKED}
-      ) places where ${hasWords(words)} limit ${MOST_MATCHES + 1}
+      ) places where ${hasWords(words)} and ${isUnseen(search)} limit ${MOST_MATCHES + 1}
     ) places order by is_one_too_many desc, ${bestFirst(origin)} limit ${MOST_RESULTS + 1}
   `.execute(db)
   const isComplete = !rows[0]?.is_one_too_many
@@ -78,22 +92,27 @@ export async function listTiles(db: Db): Promise<number[]> {
 /** Outwards from the origin, which is quick when many places match. It reads the rows only of likely ones. */
 export async function walkToPlaces(
   db: Db,
-  { words, origin }: Required<Search>,
+  search: Search & { origin: Point },
   box: Box,
   steps = MOST_WALKED
 ): Promise<Place[]> {
+  const { words, origin, after } = search
+  // Far out, the two orders differ by more than a few places.
+  const order = after ? remoteness(origin) : sql`gap`
   const turns = [0, box.west < -180 && 360, box.east > 180 && -360]
   const walks = turns
     .filter((turn) => turn !== false)
     .map(
       (turn) => sql`(
         select ${COLUMNS} from (
-          select id as near_id, sketch from places
-          where ${IS_PUBLIC} and mercator(lat, lng) <@
-            (select box(mercator(${box.south}, ${box.west + turn}), mercator(${box.north}, ${box.east + turn})))
-          order by mercator(lat, lng) <-> mercator(${origin.lat}, ${origin.lng + turn}) limit ${steps}
-        ) near, lateral (select ${COLUMNS}, terms from places where id = near_id limit 1) places
-        where ${mayHaveWords(words)} and ${hasWords(words)} limit ${MOST_RESULTS})`
+          select id as near_id, ${order} as rank from (
+            select id, lat, lng, sketch, mercator(lat, lng) <-> mercator(${origin.lat}, ${origin.lng + turn}) as gap from places
+            where ${IS_PUBLIC} and ${isUnseen(search)} and mercator(lat, lng) <@
+              (select box(mercator(${box.south}, ${box.west + turn}), mercator(${box.north}, ${box.east + turn})))
+            order by gap limit ${steps}
+          ) near where ${mayHaveWords(words)} order by rank offset 0
+        ) likely, lateral (select ${COLUMNS}, terms from places where id = near_id limit 1) places
+        where ${hasWords(words)} order by rank fetch first ${sql.lit(WALKED_RESULTS)} rows with ties)`
     )
   const { rows } =
     await sql<Place>`${sql.join(walks, sql` union all `)}`.execute(db)
@@ -102,12 +121,13 @@ export async function walkToPlaces(
 
 export async function findOwnPlaces(
   db: Db,
-  { words, origin }: Search,
+  search: Search,
   userId: string
 ): Promise<Place[]> {
   const { rows } = await sql<Place>`
-    select ${COLUMNS} from places where created_by = ${userId} and ${hasWords(words)}
-    order by ${bestFirst(origin)} limit ${MOST_RESULTS}`.execute(db)
+    select ${COLUMNS} from places
+    where created_by = ${userId} and listed and ${hasWords(search.words)} and ${isUnseen(search)}
+    order by ${bestFirst(search.origin)} limit ${MOST_RESULTS}`.execute(db)
   return rows
 }
 
@@ -117,15 +137,15 @@ export async function findByKeys(
   { starts, whole }: { starts: string[]; whole: string[] },
   userId: string,
   cells?: number[]
-): Promise<(Place & { alt_names: string[] })[]> {
+): Promise<Place[]> {
   // The index serves the range. Given the list, it would be read once for each cell.
   const isInCells = cells
     ? sql`cell between ${Math.min(...cells)} and ${Math.max(...cells)} and (cell = any(${cells}::int[])) is true`
     : sql`true`
   const firsts = [...starts, ...whole]
   const lasts = [...starts.map((start) => start + LAST_CHARACTER), ...whole]
-  const { rows } = await sql<Place & { alt_names: string[] }>`
-    select ${COLUMNS}, alt_names from places
+  const { rows } = await sql<Place>`
+    select ${COLUMNS} from places
     where id = any(array(
       select place_id from unnest(${firsts}::text[], ${lasts}::text[]) span (first, last), lateral (
         select place_id from place_keys where key between first and last and ${isInCells} order by key limit ${MOST_KEYS}
@@ -152,7 +172,7 @@ export async function listSimilarWords(
       ) known
       union all
       (select substring(term from ${NAME_WORD_PATTERN}) from places, unnest(tsvector_to_array(terms)) term
-        where created_by = ${userId} limit ${MOST_WORDS})
+        where created_by = ${userId} and listed limit ${MOST_WORDS})
     ) found`.execute(db)
   return rows[0]?.words?.split(" ") ?? []
 }
