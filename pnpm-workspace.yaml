@@ -9,6 +9,8 @@ saveExact: true
 allowBuilds:
   esbuild: true
   sharp: true
+  # Its script only asks for donations.
+  tesseract.js: false
   unrs-resolver: true
 minimumReleaseAgeExclude:
   - nodemailer@11.4.4
