@@ -88,6 +88,8 @@ export const FriendPin = z.object({
   lat: z.number(),
   lng: z.number(),
   friend_ids: z.array(Id),
+  /** Your own save of the same place. */
+  save_id: Id.nullable(),
 })
 export type FriendPin = z.infer<typeof FriendPin>
 
@@ -185,7 +187,7 @@ export const friends = {
     params: ById,
     answer: z.object({
       place: Place,
-      /** Your own save of this place, or of your copy of it. */
+      /** Your own save of the same place. */
       save_id: Id.nullable(),
       friends: z.array(
         z.object({ user: Profile, pocket: FriendPocket, save: FriendSave })

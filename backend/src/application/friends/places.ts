@@ -8,6 +8,7 @@ import { readPage } from "../../infrastructure/postgres/core/newest-first"
 import * as store from "../../infrastructure/postgres/friends/friend-saves"
 import type { Scope } from "../../infrastructure/postgres/friends/friends-newest"
 import { withProfiles } from "../../infrastructure/postgres/friends/profiles"
+import { findOwnSave } from "../../infrastructure/postgres/friends/same-place"
 import { requireVisiblePlace } from "../records/places"
 import type { Caller, Services } from "../services"
 import { requireFriend } from "./friendships"
@@ -46,30 +47,25 @@ export async function readPlace(
   { params }: InputOf<typeof friends.readPlace>
 ): Promise<AnswerOf<typeof friends.readPlace>> {
   const place = await requireVisiblePlace(db, userId, params.id)
-  const rootId = place.origin_id ?? place.id
-  const saves = await store.listSavesOfRoot(db, userId, rootId)
+  const saves = await store.listSavesOfPlace(db, userId, place.id)
   const named = await withProfiles(db, saves, ({ owner_id }) => owner_id)
   return {
     place: Place.parse(place),
-    save_id: (await store.findSaveOfRoot(db, userId, rootId)) ?? null,
+    save_id: (await findOwnSave(db, userId, place.id))?.id ?? null,
     friends: named.map(({ user, pocket, ...save }) => ({ user, pocket, save })),
   }
 }
 
-/** A place and its copies share a pin. */
 function pinsOf(saves: store.PinnedSave[]): FriendPin[] {
   const pins = new Map<string, FriendPin>()
-  for (const { root_place_id, owner_id, place_id, name, lat, lng } of saves) {
-    const pin = pins.get(root_place_id)
-    if (pin) pin.friend_ids.push(owner_id)
-    else
-      pins.set(root_place_id, {
-        place_id,
-        name,
-        lat,
-        lng,
-        friend_ids: [owner_id],
-      })
+  for (const { owner_id, ...place } of saves) {
+    const pin: FriendPin = pins.get(place.place_id) ?? {
+      ...place,
+      friend_ids: [],
+    }
+    if (!pin.friend_ids.includes(owner_id)) pin.friend_ids.push(owner_id)
+    pin.save_id ??= place.save_id
+    pins.set(place.place_id, pin)
   }
   return [...pins.values()]
 }

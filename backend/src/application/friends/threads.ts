@@ -10,8 +10,8 @@ import {
   findSentMessage,
   listMessages,
 } from "../../infrastructure/postgres/friends/messages"
+import { findVisiblePlace } from "../../infrastructure/postgres/friends/seen-places"
 import { insertRow } from "../../infrastructure/postgres/records/rows"
-import { findVisiblePlace } from "../../infrastructure/postgres/records/savable-places"
 import { requireVisiblePlace } from "../records/places"
 import { type Write, writeAs } from "../records/write"
 import type { Caller, Services } from "../services"

@@ -5,6 +5,8 @@ import { Place } from "@pocketlist/contract/api/places"
 import { notFound, Refusal } from "../../domain/errors"
 import { cappedTime, lastWrite, latest } from "../../domain/last-write"
 import type { Db } from "../../infrastructure/postgres/core/connection"
+import { findOwnSave } from "../../infrastructure/postgres/friends/same-place"
+import { findVisiblePlace } from "../../infrastructure/postgres/friends/seen-places"
 import {
   type Columns,
   insertRow,
@@ -23,7 +25,7 @@ export async function requireVisiblePlace(
   viewerId: string,
   id: string
 ): Promise<PlaceRow> {
-  const place = await store.findVisiblePlace(db, viewerId, id)
+  const place = await findVisiblePlace(db, viewerId, id)
   if (!place) throw notFound("place")
   return place
 }
@@ -59,6 +61,8 @@ async function copyOf(
   write: Write,
   place: PlaceRow
 ): ReturnType<typeof addPlace> {
+  const saved = await findOwnSave(write.trx, write.userId, place.id)
+  if (saved) return { id: saved.place_id, origin_id: saved.origin_id }
   const origin_id = place.origin_id ?? place.id
   return (
     (await store.findOwnVersion(write.trx, write.userId, origin_id)) ??
@@ -68,7 +72,7 @@ async function copyOf(
 
 export const createPlace = op(async (write, { body }: Input<"createPlace">) => {
   const { id = randomUUID(), updated_at, ...fields } = body
-  const known = await store.findVisiblePlace(write.trx, write.userId, id)
+  const known = await findVisiblePlace(write.trx, write.userId, id)
   if (known?.created_by === write.userId) return id
   const created_at = cappedTime(updated_at, write.now)
   return (await addPlace(write, { id, created_at, ...fields })).id

@@ -1,4 +1,4 @@
-import { FOLD_VERSION } from "@pocketlist/contract/fold"
+import { fold, FOLD_VERSION } from "@pocketlist/contract/fold"
 
 import { cellOf, tileOf } from "../geo/cells"
 import {
@@ -17,6 +17,8 @@ export type IndexEntry = {
   cell: number
   keys: string[]
   tile: number
+  /** What namesakes agree in. A name of symbols alone stays as it is. */
+  foldedName: string
   nameWords: string[]
   categoryWords: string[]
 }
@@ -35,6 +37,7 @@ export function indexEntryOf(place: KeyedPlace): IndexEntry {
     cell: cellOf(place),
     keys: matchKeysOf(place).filter((key) => key.length <= LONGEST_KEY),
     tile: tileOf(place),
+    foldedName: fold(place.name).replaceAll(" ", "") || place.name,
     nameWords,
     categoryWords: categoryWordsOf(place.category ?? ""),
   }

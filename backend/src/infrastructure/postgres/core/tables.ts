@@ -158,6 +158,7 @@ export interface Places {
   created_at: Generated<string>
   created_by: string | null
   field_times: ColumnType<FieldTimes | null, string | undefined, string>
+  folded_name: string | null
   hours: string | null
   id: Generated<string>
   import_id: number | null
@@ -220,6 +221,7 @@ export interface Saves {
   field_times: Generated<FieldTimes>
   id: Generated<string>
   left_private_at: string | null
+  name_hash: string | null
   note: Generated<string>
   origin_id: string | null
   owner_id: string

@@ -3,7 +3,6 @@ import { sql } from "kysely"
 
 import type { Db } from "../core/connection"
 import { NEWEST_FIRST, type Window } from "../core/newest-first"
-import { placeAt } from "../records/records"
 import { selectAll } from "../records/rows"
 import {
   authors,
@@ -11,6 +10,7 @@ import {
   newestOfFriends,
   type Scope,
 } from "./friends-newest"
+import { seenPlaceAt } from "./seen-places"
 
 export type SeenEvent = Omit<ActivityEvent, "actor">
 
@@ -26,7 +26,7 @@ export function listEvents(
   return selectAll(
     db,
     sql<SeenEvent>`
-      select id, type, owner_id as actor_id, save_id, place_id, ${placeAt("page.place_id")} as place, rating, created_at
+      select id, type, owner_id as actor_id, save_id, place_id, ${seenPlaceAt(scope.viewerId, "page.place_id")} as place, rating, created_at
       from (${newestOfFriends(EVENTS, scope, window)}) as page
       ${NEWEST_FIRST}`
   )

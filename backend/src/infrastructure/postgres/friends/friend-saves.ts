@@ -4,7 +4,7 @@ import type {
   FriendSave,
 } from "@pocketlist/contract/api/friends"
 import type { Place } from "@pocketlist/contract/api/places"
-import { sql } from "kysely"
+import { type RawBuilder, sql } from "kysely"
 
 import type { Db } from "../core/connection"
 import {
@@ -13,20 +13,29 @@ import {
   NEWEST_FIRST,
   type Window,
 } from "../core/newest-first"
-import { placeAt } from "../records/records"
 import { selectAll } from "../records/rows"
 import { newestOfFriends, type Scope } from "./friends-newest"
+import {
+  AS_ANCHOR,
+  CLOSEST_FIRST,
+  isOwnedBy,
+  isVisibleTo,
+  ownSaveOfAnchor,
+  placeAsAnchor,
+  samePlaceSaves,
+} from "./same-place"
+import { seenDegrees, seenPlaceAt } from "./seen-places"
 
 export type SeenSave = FriendSave & { owner_id: string; pocket: FriendPocket }
 export type PinnedSave = Dated &
-  Omit<FriendPin, "friend_ids"> & { owner_id: string; root_place_id: string }
+  Omit<FriendPin, "friend_ids"> & { owner_id: string }
 
-const SAVES = sql`select id, owner_id, pocket_id, place_id, origin_id, created_at from saves`
+const SAVES = sql`select id, owner_id, pocket_id, place_id, created_at from saves`
 
 const OF_SAVE = sql`owner_id = saves.owner_id and save_id = saves.id`
 const NEWEST_VISIT_FIRST = sql`order by visited_on desc, created_at desc`
-const FRIEND_SAVE = sql`
-  id, place_id, ${placeAt("saves.place_id")} as place, pocket_id, created_at,
+const friendSaveFor = (viewerId: string): RawBuilder<unknown> => sql`
+  id, place_id, ${seenPlaceAt(viewerId, "saves.place_id")} as place, pocket_id, created_at,
   (select rating from visits where ${OF_SAVE} and rating is not null ${NEWEST_VISIT_FIRST} limit 1) as rating,
   to_json(array(
     select json_build_object('id', id, 'visited_on', visited_on, 'rating', rating)
@@ -59,54 +68,63 @@ export function listFriendSaves(
   return selectAll(
     db,
     sql<FriendSave>`
-      select ${FRIEND_SAVE} from (${newestOfFriends(SAVES, scope, window)}) as saves ${NEWEST_FIRST}`
+      select ${friendSaveFor(scope.viewerId)} from (${newestOfFriends(SAVES, scope, window)}) as saves ${NEWEST_FIRST}`
   )
 }
 
-/** What the viewer may see of all friends' saves of one place and its copies. */
-export function listSavesOfRoot(
+/** Each friend's visible save of the same place. */
+export function listSavesOfPlace(
   db: Db,
   viewerId: string,
-  rootPlaceId: string
+  placeId: string
 ): Promise<SeenSave[]> {
   return selectAll(
     db,
     sql<SeenSave>`
-      select ${FRIEND_SAVE}, owner_id,
+      with ${placeAsAnchor(viewerId, placeId)}
+      select ${friendSaveFor(viewerId)}, owner_id,
         (select to_json(pocket) from (select id, kind, name, sort from pockets where id = saves.pocket_id) as pocket) as pocket
-      from visible_saves as saves
-      where viewer_id = ${viewerId} and root_place_id = ${rootPlaceId}
+      from (
+        select distinct on (owner_id) saves.* from anchor, ${samePlaceSaves(isVisibleTo(viewerId))} as saves
+        order by owner_id, ${CLOSEST_FIRST}
+      ) as saves
       ${NEWEST_FIRST}`
   )
 }
 
+/**
+ * Each save is pinned at the surest of its same places, so that all of them share a pin, whatever page they are on.
+ * None is surer than a listed one from the place data.
+ */
 export function listPinnedSaves(
   db: Db,
   viewerId: string,
   window: Window
 ): Promise<PinnedSave[]> {
+  const isListed = sql`places.listed and places.created_by is null`
+  const surestPlace = sql`
+    select places.id from ${samePlaceSaves(isVisibleTo(viewerId))} as same,
+      lateral (select * from places where id = same.place_id limit 1) as places
+    order by ${isListed} desc, approximate, places.created_at, places.id limit 1`
   return selectAll(
     db,
     sql<PinnedSave>`
-      select id, created_at, owner_id, place_id, coalesce(origin_id, place_id) as root_place_id, name, lat, lng
-      from (${newestOfFriends(SAVES, { viewerId }, window)}) as saves,
-        lateral (select name, lat, lng from places where id = saves.place_id limit 1) as place
+      select * from (
+        select page.id, page.created_at, page.owner_id, own.id as save_id, pin.*
+        from (${newestOfFriends(SAVES, { viewerId }, window)}) as page
+          cross join lateral (select ${AS_ANCHOR} from saves where id = page.id limit 1) as anchor
+          left join ${ownSaveOfAnchor(viewerId)} as own on true,
+          lateral (
+            select id as place_id, name, ${seenDegrees(viewerId, "lat")} as lat, ${seenDegrees(viewerId, "lng")} as lng
+            from (
+              select * from places where id = page.place_id and ${isListed}
+              union all
+              select * from places where id = (${surestPlace})
+            ) as places limit 1
+          ) as pin
+      ) as pinned
       ${NEWEST_FIRST}`
   )
-}
-
-export async function findSaveOfRoot(
-  db: Db,
-  ownerId: string,
-  rootPlaceId: string
-): Promise<string | undefined> {
-  const save = await db
-    .selectFrom("saves")
-    .select("id")
-    .where("owner_id", "=", ownerId)
-    .where(sql`coalesce(origin_id, place_id)`, "=", rootPlaceId)
-    .executeTakeFirst()
-  return save?.id
 }
 
 /** The viewer's own saves of those places. */
@@ -116,21 +134,22 @@ export function listBothWant(
   friendId: string,
   { before, take }: Window
 ): Promise<(Dated & { place: Place })[]> {
-  const wantOf = (ownerId: string) =>
-    sql`(select id from pockets where owner_id = ${ownerId} and kind = 'want')`
   return selectAll(
     db,
     sql<Dated & { place: Place }>`
-      select id, created_at, ${placeAt("save.place_id")} as place
+      select id, created_at, ${seenPlaceAt(viewerId, "anchor.place_id")} as place
       from (
-        select coalesce(origin_id, place_id) as root_place_id from saves where pocket_id = ${wantOf(viewerId)}
-        intersect
-        select root_place_id from visible_saves where viewer_id = ${viewerId} and pocket_id = ${wantOf(friendId)}
-      ) as wanted, lateral (
-        select id, place_id, created_at from saves
-        where coalesce(origin_id, place_id) = root_place_id and owner_id = ${viewerId} limit 1
-      ) as save
-      where ${isBefore(before)}
+        select id, created_at, ${AS_ANCHOR} from saves
+        where pocket_id = (select id from pockets where owner_id = ${viewerId} and kind = 'want')
+          and ${isBefore(before)}
+        ${NEWEST_FIRST} offset 0
+      ) as anchor, lateral (
+        select from ${samePlaceSaves(isOwnedBy(friendId))} as theirs
+        where theirs.pocket_id = (
+          select id from visible_pockets where viewer_id = ${viewerId} and owner_id = ${friendId} and kind = 'want'
+        )
+        limit 1
+      ) as wanted
       ${NEWEST_FIRST} limit ${take}`
   )
 }

@@ -3,14 +3,13 @@ import { type RawBuilder, sql } from "kysely"
 
 import type { Db } from "../core/connection"
 import { isBefore, NEWEST_FIRST, type Window } from "../core/newest-first"
-import { placeAt } from "../records/records"
 import { selectAll } from "../records/rows"
-import { isPlaceVisibleTo } from "../records/savable-places"
+import { isPlaceVisibleTo, seenPlaceAt } from "./seen-places"
 
 function columnsFor(viewerId: string): RawBuilder<unknown> {
   return sql`id, sender_id, text, created_at,
     case when (select ${isPlaceVisibleTo(viewerId)} from places where id = messages.place_id)
-      then ${placeAt("messages.place_id")} end as place`
+      then ${seenPlaceAt(viewerId, "messages.place_id")} end as place`
 }
 
 export function listMessages(

@@ -22,7 +22,14 @@ export type PlaceWrite = Origin & {
 const columns = (names: readonly string[], table?: string) =>
   sql.join(names.map((name) => (table ? sql.id(table, name) : sql.id(name))))
 
-const WRITTEN = [...DETAIL_COLUMNS, "cell", "keys", "terms", "sketch"]
+const WRITTEN = [
+  ...DETAIL_COLUMNS,
+  "cell",
+  "keys",
+  "terms",
+  "sketch",
+  "folded_name",
+]
 const INSERTED = [...WRITTEN, "id", "provider_id", "import_id", "import_row"]
 
 /** Stored text holds no control characters, so these can part cells and a list's items without quoting. */
@@ -46,6 +53,7 @@ function given(writes: PlaceWrite[]) {
     instagram: ({ place }) => place.instagram,
     cell: ({ entry }) => entry.cell,
     keys: ({ entry }) => entry.keys.join(ITEM),
+    folded_name: ({ entry }) => entry.foldedName,
     terms: ({ entry }) => termsOf(entry),
     sketch: ({ entry }) => sketchOf(entry),
   }
@@ -58,7 +66,7 @@ function given(writes: PlaceWrite[]) {
     select id::uuid, provider_id, import_id::int, import_row::int, name, ${listOf("alt_names")} as alt_names,
       coalesce(address, '') as address, area, lat::float8, lng::float8, category, website, instagram,
       cell::int, ${listOf("keys")} as keys, array_to_tsvector(${listOf("terms", " ")}) as terms,
-      array_to_tsvector(string_to_array(sketch, ' ')) as sketch
+      array_to_tsvector(string_to_array(sketch, ' ')) as sketch, folded_name
     from rows from (${sql.join(lists)}) cells (${columns(Object.keys(cells))})
   ) given`
 }

@@ -51,11 +51,13 @@ export async function updateIndexEntries(
     id,
     cell: entry.cell,
     keys: entry.keys,
+    folded_name: entry.foldedName,
     terms: termsOf(entry),
     sketch: sketchOf(entry),
   }))
   await sql`
-    update places set cell = given.cell, keys = given.keys, terms = given.terms, sketch = given.sketch
+    update places set cell = given.cell, keys = given.keys, terms = given.terms, sketch = given.sketch,
+      folded_name = given.folded_name
     from json_populate_recordset(null::places, ${JSON.stringify(rows)}) given
     where places.id = given.id`.execute(db)
 }

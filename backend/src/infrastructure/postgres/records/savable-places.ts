@@ -1,30 +1,7 @@
-import { type RawBuilder, sql } from "kysely"
+import { sql } from "kysely"
 
 import type { Db } from "../core/connection"
 import { type Columns, type Row, selectAll } from "./rows"
-
-/** Whether the viewer may see the row of `places`: it is public, their own, or in a save that is visible to them. */
-export function isPlaceVisibleTo(viewerId: string): RawBuilder<boolean> {
-  return sql`(
-    places.created_by is null or places.created_by = ${viewerId} or exists (
-      select from visible_saves
-      where viewer_id = ${viewerId} and owner_id = places.created_by and place_id = places.id
-    )
-  )`
-}
-
-export function findVisiblePlace(
-  db: Db,
-  viewerId: string,
-  id: string
-): Promise<Row<"places"> | undefined> {
-  return db
-    .selectFrom("places")
-    .selectAll()
-    .where("id", "=", id)
-    .where(isPlaceVisibleTo(viewerId))
-    .executeTakeFirst()
-}
 
 /** The creator's place of the same name at the same spot. */
 export async function findSamePlace(
