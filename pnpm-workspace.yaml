@@ -8,6 +8,7 @@ nodeLinker: hoisted
 saveExact: true
 allowBuilds:
   esbuild: true
+  exifreader: false
   sharp: true
   # Its script only asks for donations.
   tesseract.js: false

@@ -18,7 +18,7 @@ const project = (platform, testMatch) => ({
   transformIgnorePatterns: [
     transformIgnorePatterns[0].replace(
       "(?!(",
-      "(?!(uuid|supercluster|kdbush|@shopify|"
+      "(?!(exifreader|uuid|supercluster|kdbush|@shopify|"
     ),
     ...transformIgnorePatterns.slice(1),
   ],
