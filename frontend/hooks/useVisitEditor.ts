@@ -2,6 +2,7 @@ import { useEffect, useMemo, useState } from "react"
 import { useStore } from "zustand"
 
 import { attempt } from "@/actions/attempt"
+import { addDraftPhotos, takeInPhotos } from "@/actions/visits/draft-photos"
 import {
   hasChanges,
   isWorthKeeping,
@@ -11,7 +12,6 @@ import {
   type VisitFields,
 } from "@/actions/visits/visit-draft"
 import {
-  addDraftPhotos,
   discardVisitDrafts,
   keepVisitDraft,
   readVisitDraft,
@@ -21,8 +21,8 @@ import {
 } from "@/actions/visits/visit-drafts"
 import {
   type PhotoSource,
-  pickPhotos,
-  recoverPickedPhotos,
+  pickFiles,
+  recoverPickedFiles,
 } from "@/api/photos/photo-picker"
 import { local } from "@/database/store"
 import { viewOf } from "@/database/view"
@@ -81,8 +81,11 @@ export function useVisitEditor(opened: VisitDraft): VisitEditor {
   const { run, isBusy, error } = useAction()
 
   useEffect(() => {
-    if (opened.isPicking)
-      void run(() => addDraftPhotos(opened, recoverPickedPhotos))
+    void run(() =>
+      opened.isPicking
+        ? addDraftPhotos(opened, recoverPickedFiles)
+        : takeInPhotos(opened.id)
+    )
     return () =>
       void attempt(() => discardVisitDrafts((left) => !isWorthKeeping(left)))
   }, [opened, run])
@@ -118,9 +121,7 @@ export function useVisitEditor(opened: VisitDraft): VisitEditor {
     edit,
     addPhotos: (source) =>
       void run(() =>
-        addDraftPhotos(current(), (room, onPhoto) =>
-          pickPhotos(source, room, onPhoto)
-        )
+        addDraftPhotos(current(), (room) => pickFiles(source, room))
       ),
     movePhoto,
     removePhoto,

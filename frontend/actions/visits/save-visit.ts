@@ -12,8 +12,9 @@ import { newId } from "@/utils/ids"
 import { revealWarning, wouldReveal } from "@/utils/reveal"
 import { counted } from "@/utils/words"
 
-import { changesOf, hasChanges, type VisitDraft } from "./visit-draft"
-import { discardVisitDraft, saveOfDraft } from "./visit-drafts"
+import { takeInPhotos } from "./draft-photos"
+import { changesOf, hasChanges, rebased, type VisitDraft } from "./visit-draft"
+import { discardVisitDraft, readVisitDraft, saveOfDraft } from "./visit-drafts"
 
 export type SavedVisit = { saveId: string; visitId: string }
 
@@ -39,10 +40,19 @@ export function faultsOf({ base, fields }: VisitDraft): Faults {
 
 type Faults = { visited_on?: string; note?: string; file_ids?: string }
 
-/** Queues the visit, with the save or the move that it needs. Gives nothing if the user backs out of a question. */
+/** Waits for the photos that are on their way in. Gives nothing if the user backs out of a question, or discards the draft meanwhile. */
 export async function saveVisit(
-  draft: VisitDraft
+  shown: VisitDraft
 ): Promise<SavedVisit | undefined> {
+  if (shown.incoming.length === 0) return queueVisit(shown)
+  await takeInPhotos(shown.id)
+  const draft = readVisitDraft(shown.id)
+  const visit = readView().records.visits.get(shown.id)
+  return draft && queueVisit(rebased(draft, visit))
+}
+
+/** Queues the visit, with the save or the move that it needs. */
+async function queueVisit(draft: VisitDraft): Promise<SavedVisit | undefined> {
   const fault = Object.values(faultsOf(draft)).find(Boolean)
   if (fault) throw new Error(fault)
 

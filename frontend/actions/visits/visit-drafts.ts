@@ -1,10 +1,7 @@
-import { LIMITS } from "@pocketlist/contract/limits"
 import type { Visit } from "@pocketlist/contract/records"
 
 import type { PlaceChoice } from "@/actions/saves/place-choice"
 import { saveOfChoice } from "@/actions/saves/save-place"
-import type { OnPhoto } from "@/api/photos/photo-picker"
-import { keepPhoto } from "@/api/photos/photos"
 import { drafts } from "@/database/drafts"
 import { local } from "@/database/store"
 import type { Tables } from "@/database/tables"
@@ -17,9 +14,14 @@ import {
 import { dayOf } from "@/utils/dates"
 import { newId } from "@/utils/ids"
 
-import { fieldsOfVisit, isWorthKeeping, VisitDraft } from "./visit-draft"
+import {
+  draftKeyOf,
+  fieldsOfVisit,
+  isWorthKeeping,
+  VisitDraft,
+} from "./visit-draft"
 
-const PREFIX = "visit:"
+const PREFIX = draftKeyOf("")
 
 export function visitDraftsIn(table: Tables["drafts"]): VisitDraft[] {
   return [...table].flatMap(([key, stored]) =>
@@ -32,15 +34,15 @@ export function readVisitDrafts(): VisitDraft[] {
 }
 
 export function readVisitDraft(id: string): VisitDraft | undefined {
-  return drafts.read(PREFIX + id, VisitDraft)
+  return drafts.read(draftKeyOf(id), VisitDraft)
 }
 
 export function keepVisitDraft(draft: VisitDraft): Promise<void> {
-  return drafts.write(PREFIX + draft.id, draft)
+  return drafts.write(draftKeyOf(draft.id), draft)
 }
 
 export function discardVisitDraft(id: string): Promise<void> {
-  return drafts.remove(PREFIX + id)
+  return drafts.remove(draftKeyOf(id))
 }
 
 export async function discardVisitDrafts(
@@ -79,7 +81,8 @@ function begin(subject: Subject, visit?: Visit): VisitDraft {
     isEdit: visit !== undefined,
     base: fields,
     fields,
-    movesToVisited: true,
+    incoming: [],
+    movesToVisited: visit === undefined,
     isPicking: false,
   }
 }
@@ -117,29 +120,4 @@ export async function beginVisitAt(
     ) ?? begin({ ...choice, saveId: newId(), pocketId: visited?.id ?? "" })
   await keepVisitDraft(draft)
   return { saveId: draft.saveId, visitId: draft.id }
-}
-
-/** Works on the stored draft, so the photos arrive even if the editor has been left meanwhile. */
-export async function addDraftPhotos(
-  draft: VisitDraft,
-  pick: (room: number, onPhoto: OnPhoto) => Promise<unknown>
-): Promise<void> {
-  async function amend(
-    change: (latest: VisitDraft) => Partial<VisitDraft>
-  ): Promise<void> {
-    const latest = readVisitDraft(draft.id)
-    if (latest) await keepVisitDraft({ ...latest, ...change(latest) })
-  }
-  await keepVisitDraft({ ...draft, isPicking: true })
-  try {
-    const room = LIMITS.photosPerVisit - draft.fields.file_ids.length
-    await pick(room, async (uri) => {
-      const fileId = await keepPhoto(uri)
-      await amend(({ fields }) => ({
-        fields: { ...fields, file_ids: [...fields.file_ids, fileId] },
-      }))
-    })
-  } finally {
-    await amend(() => ({ isPicking: false }))
-  }
 }

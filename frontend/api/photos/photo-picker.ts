@@ -6,130 +6,146 @@ import {
 } from "expo-image-manipulator"
 import * as Picker from "expo-image-picker"
 import { openSettings } from "expo-linking"
+import pLimit from "p-limit"
+import { Platform } from "react-native"
+import * as z from "zod"
 
 import { confirm } from "@/utils/ask"
-import { notify } from "@/utils/notify"
-import { counted } from "@/utils/words"
 
 export type PhotoSource = "camera" | "library"
-type Size = { width: number; height: number }
 
-const JPEG_QUALITY = 0.8
+/** An image as a picker or a share hands it over: of any size and format, and with its metadata. */
+export const PhotoFile = z.object({
+  uri: z.string(),
+  width: z.number().optional(),
+  height: z.number().optional(),
+})
+export type PhotoFile = z.infer<typeof PhotoFile>
 
-/** Called with each photo as soon as it is ready, before the next is begun. */
-export type OnPhoto = (uri: string) => Promise<void>
+type Size = Omit<PhotoFile, "uri">
 
-/**
- * Gives the local URIs of upright JPEGs within the size limit, with no metadata; none if the user backs out.
- * It tells the user itself about a refused permission, and about files that it left out.
- */
-export async function pickPhotos(
+const QUALITY = 0.8
+
+/** Gives none if the user backs out. It tells the user itself about a refused permission. */
+export async function pickFiles(
   source: PhotoSource,
-  max: number,
-  onPhoto?: OnPhoto
-): Promise<string[]> {
-  const assets = await (source === "camera" ? takePhoto() : choosePhotos(max))
-  return prepareAll(assets, max, onPhoto)
+  max: number
+): Promise<PhotoFile[]> {
+  const isCamera = source === "camera"
+  if (isCamera && !(await Picker.requestCameraPermissionsAsync()).granted)
+    return explainRefusal(source, "Camera")
+  try {
+    return filesOf(await (isCamera ? takePhoto() : choosePhotos(max)))
+  } catch (error) {
+    const { code } = error as { code?: string }
+    if (!code?.includes("PERMISSION")) throw error
+    // Before Android 10 the camera asks for storage as well.
+    return explainRefusal(source, isCamera ? "Storage" : "Photos")
+  }
 }
 
 /** What was picked while Android, short of memory, had ended the app's activity. */
-export async function recoverPickedPhotos(
-  max: number,
-  onPhoto: OnPhoto
-): Promise<string[]> {
+export async function recoverPickedFiles(): Promise<PhotoFile[]> {
   const result = await Picker.getPendingResultAsync()
-  const assets = result && "assets" in result ? result.assets : null
-  return prepareAll(assets ?? [], max, onPhoto)
+  return result && "assets" in result ? filesOf(result) : []
 }
 
-/** The system's library picker needs no permission: it hands over only what was chosen. */
-async function choosePhotos(max: number): Promise<Picker.ImagePickerAsset[]> {
-  const { assets } = await Picker.launchImageLibraryAsync({
+/** Picks, and gives the local URIs of the prepared photos. */
+export async function pickPhotos(
+  source: PhotoSource,
+  max: number
+): Promise<string[]> {
+  const files = await pickFiles(source, max)
+  return Promise.all(files.slice(0, max).map(preparePhoto))
+}
+
+function filesOf({ assets }: Picker.ImagePickerResult): PhotoFile[] {
+  return PhotoFile.array().parse(assets ?? [])
+}
+
+/** The system's library picker hands over only what was chosen, so no permission is asked for first. */
+function choosePhotos(max: number): Promise<Picker.ImagePickerResult> {
+  return Picker.launchImageLibraryAsync({
     mediaTypes: "images",
     allowsMultipleSelection: max > 1,
     selectionLimit: max,
     orderedSelection: true,
   })
-  return assets ?? []
 }
 
-async function takePhoto(): Promise<Picker.ImagePickerAsset[]> {
-  if (!(await Picker.requestCameraPermissionsAsync()).granted)
-    return explainRefusal("Camera")
-  try {
-    const { assets } = await Picker.launchCameraAsync({ mediaTypes: "images" })
-    return assets ?? []
-  } catch (error) {
-    // Before Android 10 the camera asks for storage as well.
-    const { code } = error as { code?: string }
-    if (code !== "ERR_USER_REJECTED_PERMISSIONS") throw error
-    return explainRefusal("Storage")
-  }
+function takePhoto(): Promise<Picker.ImagePickerResult> {
+  return Picker.launchCameraAsync({ mediaTypes: "images" })
 }
 
-async function explainRefusal(permission: string): Promise<[]> {
-  const wantsSettings = await confirm({
+const REFUSALS = {
+  camera: {
     title: "Pocketlist can't use the camera",
-    message: `To take photos here, open Settings and allow ${permission} for Pocketlist. You can still choose photos from your library.`,
+    otherWay: "You can still choose photos from your library.",
+  },
+  library: {
+    title: "Pocketlist can't open your photos",
+    otherWay: "You can still take photos with the camera.",
+  },
+}
+
+async function explainRefusal(
+  source: PhotoSource,
+  permission: string
+): Promise<[]> {
+  const { title, otherWay } = REFUSALS[source]
+  const wantsSettings = await confirm({
+    title,
+    message: `To change that, open Settings and allow ${permission} for Pocketlist. ${otherWay}`,
     action: "Open Settings",
   })
   if (wantsSettings) await openSettings()
   return []
 }
 
-async function prepareAll(
-  assets: Picker.ImagePickerAsset[],
-  max: number,
-  onPhoto?: OnPhoto
-): Promise<string[]> {
-  const uris: string[] = []
-  let unreadable = 0
-  // One at a time, since a decoded photo takes about 50 MB.
-  for (const asset of assets) {
-    if (uris.length >= max) break
-    const uri = await prepare(asset).catch(() => undefined)
-    if (uri) {
-      uris.push(uri)
-      await onPhoto?.(uri)
-    } else unreadable++
-  }
-  const surplus = assets.length - uris.length - unreadable
-  const remarks = [
-    unreadable > 0 &&
-      `Couldn't read ${counted(unreadable, "file")} as a photo.`,
-    surplus > 0 && `There was no room for ${counted(surplus, "more photo")}.`,
-  ].filter(Boolean)
-  if (remarks.length > 0) notify(remarks.join(" "))
-  return uris
+// A decoded photo takes about 50 MB.
+const oneAtATime = pLimit(1)
+
+/** Gives the local URI of an upright copy within the size limit, with no metadata. */
+export function preparePhoto(file: PhotoFile): Promise<string> {
+  return oneAtATime(encodeAfresh, file).catch((cause: unknown) => {
+    throw new Error("Couldn't read that file as a photo.", { cause })
+  })
 }
 
-/** Decoding applies the rotation, and encoding afresh drops the metadata, whatever the file's real format. */
-async function prepare(asset: Picker.ImagePickerAsset): Promise<string> {
-  const context = ImageManipulator.manipulate(asset.uri)
-  let image = await shrunk(context, asset).renderAsync()
+/** Decoding applies the rotation, and encoding drops the metadata, whatever the file's real format. */
+async function encodeAfresh(file: PhotoFile): Promise<string> {
+  const context = ImageManipulator.manipulate(file.uri)
+  let image = await fitted(context, file).renderAsync()
   // Some pickers report no size, or a rotated photo's sides swapped. The pixels have the last word.
-  if (isTooLarge(image)) image = await shrunk(context, image).renderAsync()
+  if (isTooLarge(image)) image = await fitted(context, image).renderAsync()
+  // Android can't lay a picture on white, and its JPEG turns clear pixels black. WebP keeps them for the server to whiten.
+  const mayBeClear =
+    Platform.OS === "android" && /\.(png|webp|gif)$/i.test(file.uri)
   const { uri } = await image.saveAsync({
-    format: SaveFormat.JPEG,
-    compress: JPEG_QUALITY,
+    format: mayBeClear ? SaveFormat.WEBP : SaveFormat.JPEG,
+    compress: QUALITY,
   })
   image.release()
   context.release()
   return uri
 }
 
-function isTooLarge({ width, height }: Size): boolean {
+function isTooLarge({ width = 0, height = 0 }: Size): boolean {
   return Math.max(width, height) > LIMITS.photoSide
 }
 
-function shrunk(
+/** Within the size limit, and in a browser laid on white, as iOS does by itself. */
+function fitted(
   context: ImageManipulatorContext,
-  size: Size
+  { width = 0, height = 0 }: Size
 ): ImageManipulatorContext {
-  if (!isTooLarge(size)) return context
-  return context.resize(
-    size.width >= size.height
-      ? { width: LIMITS.photoSide }
-      : { height: LIMITS.photoSide }
-  )
+  const scale = Math.min(1, LIMITS.photoSide / Math.max(width, height))
+  if (scale < 1)
+    context.resize({ [width >= height ? "width" : "height"]: LIMITS.photoSide })
+  if (Platform.OS !== "web" || width === 0) return context
+  return context.extent({
+    backgroundColor: "white",
+    width: Math.round(width * scale),
+    height: Math.round(height * scale),
+  })
 }

@@ -62,7 +62,7 @@ function Editor({ opened }: { opened: VisitDraft }): ReactElement {
 
   async function keep(): Promise<void> {
     const saved = await saveVisit(draft)
-    if (saved) stack.popTo("PlaceDetail", saved)
+    if (saved && stack.isFocused()) stack.popTo("PlaceDetail", saved)
   }
 
   return (
@@ -80,7 +80,7 @@ function Editor({ opened }: { opened: VisitDraft }): ReactElement {
           <Button
             label="Save visit"
             isBusy={isBusy}
-            disabled={editor.isAddingPhotos}
+            disabled={draft.isPicking}
             onPress={() => run(() => attempt(keep))}
           />
         </>

@@ -47,10 +47,10 @@ test("a draft takes up another phone's changes and keeps its own", () => {
   expect(changesOf(draft)).not.toHaveProperty("note")
 })
 
-test("a deleted visit's draft keeps the words and the new photos", () => {
+test("a deleted visit's draft keeps the words and all its photos", () => {
   expect(rebased(draftWith({ file_ids: ["a", "new"] })).fields).toEqual({
     ...base,
-    file_ids: ["new"],
+    file_ids: ["a", "new"],
   })
 })
 

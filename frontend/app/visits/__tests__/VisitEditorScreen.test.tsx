@@ -40,6 +40,7 @@ jest.mock("expo-image-picker", () => ({
   launchImageLibraryAsync: jest.fn(),
   getPendingResultAsync: jest.fn(),
 }))
+const mockEncode = jest.fn(async (uri) => ({ uri }))
 // Resizing is tested on real pixels in the browser, and on its own with a picker that misreports sizes.
 jest.mock("expo-image-manipulator", () => ({
   SaveFormat: {},
@@ -50,7 +51,7 @@ jest.mock("expo-image-manipulator", () => ({
         width: 8,
         height: 6,
         release() {},
-        saveAsync: async () => ({ uri }),
+        saveAsync: () => mockEncode(uri),
       }),
     }),
   },
@@ -298,6 +299,63 @@ test("an app that was ended behind the picker returns to the editor with the pho
   await restart(save)
   expect(await screen.findByRole("button", { name: "Photo 2" })).toBeVisible()
   expect(screen.getByLabelText("Note")).toHaveDisplayValue("The duck")
+})
+
+/** Picks ten photos, of which the third stays in the encoder until what this gives is called. */
+async function pickTenSlowly() {
+  let release
+  const held = new Promise((done) => (release = done))
+  const result = picked(10)
+  mockEncode.mockImplementation(async (uri) => {
+    if (uri === result.assets[2].uri) await held
+    return { uri }
+  })
+  Picker.launchImageLibraryAsync.mockResolvedValue(result)
+  await app.setOffline(true)
+  await press("Add photos: Library")
+  await screen.findByRole("button", { name: "Photo 2" })
+  return release
+}
+
+test.each([
+  ["going back", () => act(async () => navigationRef.goBack())],
+  ["a restart", restart],
+])("photos that are still being added all stay after %s", async (_, leave) => {
+  const save = await addVisit()
+  const release = await pickTenSlowly()
+  await leave(save)
+  await press(/Finish your visit/)
+  await press("Save visit")
+  expect(visitsOf(save)).toEqual([])
+  await act(async () => release())
+  await waitFor(() => expect(visitsOf(save)[0]?.photos).toHaveLength(10))
+})
+
+test("an edit moves nothing unless asked", async () => {
+  const { save } = await editVisit({ note: "Teh duck" })
+  expect(screen.getByRole("checkbox", { name: /Move to/ })).not.toBeChecked()
+  type("The duck")
+  await saveVisit()
+  expect(await onServer(save)).toMatchObject({
+    pocket_id: app.pocket("want").id,
+    visits: [{ note: "The duck" }],
+  })
+})
+
+test("a refused library says how to allow it, and the visit can still be saved", async () => {
+  const save = await addVisit()
+  Picker.launchImageLibraryAsync.mockRejectedValue({
+    code: Platform.select({
+      ios: "ERR_MISSING_PHOTO_LIBRARY_PERMISSION",
+      android: "ERR_USER_REJECTED_PERMISSIONS",
+    }),
+  })
+  await press("Add photos: Library")
+  expect(await screen.findByText(/Settings and allow Photos/)).toBeVisible()
+  await press("Cancel")
+  await screen.findByRole("button", { name: "Add photos: Library" })
+  await saveVisit()
+  expect(visitsOf(save)).toHaveLength(1)
 })
 
 test("what was typed survives the save being deleted on another phone", async () => {
