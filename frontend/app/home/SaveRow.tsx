@@ -1,20 +1,12 @@
 import { isSample } from "@pocketlist/contract/api/places"
 import { memo, type ReactElement } from "react"
-import { StyleSheet, View } from "react-native"
+import { StyleSheet } from "react-native"
 
-import { ServerPicture } from "@/app/shared/ServerPicture"
-import { Icon } from "@/components/Icon"
+import { FoodPicture } from "@/app/shared/FoodPicture"
 import { Inline } from "@/components/Inline"
 import { PocketChip } from "@/components/PocketChip"
 import { Row } from "@/components/Row"
 import { Stars } from "@/components/Stars"
-import {
-  OVERLAY,
-  pocketColor,
-  RADIUS,
-  SPACE,
-  useTheme,
-} from "@/constants/theme"
 import type { SaveSummary } from "@/hooks/useRecords"
 import { dotted } from "@/utils/words"
 
@@ -29,27 +21,7 @@ export const SaveRow = memo(function SaveRow({
   onOpen,
   onMenu,
 }: SaveRowProps): ReactElement {
-  const theme = useTheme()
-  const { place, pocket, rating, links, coverPath } = summary
-  const cover = (
-    <ServerPicture
-      path={coverPath}
-      size={64}
-      icon="restaurant"
-      color={pocketColor(theme, pocket)}
-    >
-      {links.length > 0 && (
-        <View
-          accessible
-          role="img"
-          aria-label="Has a video"
-          style={styles.badge}
-        >
-          <Icon name="play" size={11} color={OVERLAY.white} />
-        </View>
-      )}
-    </ServerPicture>
-  )
+  const { place, pocket, rating } = summary
   return (
     <Row
       title={place.name}
@@ -58,7 +30,7 @@ export const SaveRow = memo(function SaveRow({
         place.category,
         isSample(place) && "Sample"
       )}
-      leading={cover}
+      leading={<FoodPicture of={summary} />}
       onPress={() => onOpen(summary)}
       onLongPress={() => onMenu(summary)}
     >
@@ -70,17 +42,4 @@ export const SaveRow = memo(function SaveRow({
   )
 })
 
-const styles = StyleSheet.create({
-  marks: { marginTop: 2 },
-  badge: {
-    position: "absolute",
-    right: SPACE.xs,
-    bottom: SPACE.xs,
-    width: 20,
-    height: 20,
-    alignItems: "center",
-    justifyContent: "center",
-    borderRadius: RADIUS.round,
-    backgroundColor: OVERLAY.scrim,
-  },
-})
+const styles = StyleSheet.create({ marks: { marginTop: 2 } })
