@@ -19,3 +19,6 @@ create trigger saves_swap after update of place_id on saves
 
 update places set listed = false
 where created_by is not null and not exists (select from saves where place_id = places.id);
+
+create index areas_spot on areas using spgist (mercator(lat, lng));
+create index areas_size on areas (place_count);

@@ -4,7 +4,7 @@ import type { Endpoint } from "../endpoint"
 import { Latitude, Longitude, text } from "../fields"
 import { LIMITS } from "../limits"
 import { PictureText } from "./pictures"
-import { Area, Place, StatedPlace } from "./places"
+import { Area, GeocodeQuery, Place, StatedPlace } from "./places"
 
 const Why = z.object({
   /** Why it is offered, in a few words for the user. */
@@ -73,8 +73,9 @@ export const matching = {
   geocode: {
     method: "GET",
     path: "/geocode",
-    summary: "Find a city or neighbourhood by name, in any script",
-    query: z.object({ q: text("The search", LIMITS.search) }),
+    summary:
+      "Find a city or neighbourhood by its name in any script, or by a position",
+    query: GeocodeQuery,
     answer: z.object({ areas: z.array(Area) }),
   },
 } as const satisfies Record<string, Endpoint>

@@ -1,59 +1,121 @@
 import type { matching } from "@pocketlist/contract/api/matching"
+import type { Area } from "@pocketlist/contract/api/places"
 import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
+import type { Point } from "@pocketlist/contract/geo"
 
 import {
   type AreaHit,
   type AreaQuery,
+  areaQueriesOf,
   byLikelihood,
+  byNearness,
   distinctAreas,
+  goesBy,
   isWithin,
-  readingsOf,
+  LOCAL_METRES,
 } from "../../domain/geo/area-search"
-import { cityArea, learntArea } from "../../domain/geo/cities"
+import { boxAround } from "../../domain/geo/cells"
+import { type City, cityArea, learntArea } from "../../domain/geo/cities"
+import type { LearntArea } from "../../domain/geo/areas"
 import { squash } from "../../domain/matching/keys/vocabulary"
 import {
+  citiesAround,
   citiesStartingWith,
   loadCities,
   notableCities,
 } from "../../infrastructure/cities/city-list"
 import type { Db } from "../../infrastructure/postgres/core/connection"
-import { findAreasStartingWith } from "../../infrastructure/postgres/places/area-look-up"
+import {
+  findAreasIn,
+  findAreasStartingWith,
+  findLargestAreas,
+} from "../../infrastructure/postgres/places/area-look-up"
 import type { Caller, Services } from "../services"
 
-async function findAreas(
+/** Far enough to reach a town from anywhere that people eat. */
+const REMOTE_METRES = 500_000
+
+const cityHit = (city: City, key = squash(city.name)): AreaHit => ({
+  key,
+  city,
+  area: cityArea(city),
+})
+
+const learntHit = (area: LearntArea): AreaHit => ({
+  key: squash(area.key),
+  area: learntArea(area),
+})
+
+async function findAround(
   db: Db,
-  { name, within }: AreaQuery
+  point: Point,
+  metres: number
+): Promise<AreaHit[]> {
+  const [cities, learnt] = await Promise.all([
+    citiesAround(point, metres),
+    findAreasIn(db, boxAround(point, metres)),
+  ])
+  return [...cities.map((city) => cityHit(city)), ...learnt.map(learntHit)]
+}
+
+async function findNamed(
+  db: Db,
+  { name, within }: AreaQuery,
+  position: Point | undefined
 ): Promise<AreaHit[]> {
   const prefix = squash(name)
-  const [cities, learnt] = await Promise.all([
+  const [cities, learnt, served] = await Promise.all([
     citiesStartingWith(prefix),
     findAreasStartingWith(db, name),
+    findLargestAreas(db),
   ])
-  const hits: AreaHit[] = [
-    ...cities.map(({ key, city }) => ({ key, city, area: cityArea(city) })),
-    ...learnt.map((area) => ({
-      key: squash(area.key),
-      area: learntArea(area),
-    })),
-  ]
-  const around = within
+  const towns = within
     ? ((await notableCities()).get(within) ?? []).map(cityArea)
     : []
-  return byLikelihood(hits, prefix).filter((hit) =>
-    isWithin(hit, within, around)
+  const centres = [towns[0], position, served[0]].filter((each) => !!each)
+  const local = await Promise.all(
+    centres.map((centre) => findAround(db, centre, LOCAL_METRES))
   )
+  const hits = [
+    ...cities.map(({ key, city }) => cityHit(city, key)),
+    ...learnt.map(learntHit),
+    ...local.flat().flatMap((hit) => goesBy(hit, name) ?? []),
+  ]
+  return byLikelihood(hits, prefix, { position, served }).filter((hit) =>
+    isWithin(hit, within, towns)
+  )
+}
+
+/** The areas that the text names, the likeliest first. */
+export async function findAreas(
+  db: Db,
+  typed: string,
+  position?: Point
+): Promise<AreaHit[]> {
+  for (const query of areaQueriesOf(typed)) {
+    const hits = await findNamed(db, query, position)
+    if (hits.length > 0) return hits
+  }
+  return []
+}
+
+async function findNearest(db: Db, position: Point): Promise<Area[]> {
+  const near = await findAround(db, position, LOCAL_METRES)
+  const hits =
+    near.length > 0 ? near : await findAround(db, position, REMOTE_METRES)
+  return distinctAreas(byNearness(hits, position))
 }
 
 export async function geocode(
   { db }: Services,
   _caller: Caller,
-  { query }: InputOf<typeof matching.geocode>
+  { query: { q, lat, lng } }: InputOf<typeof matching.geocode>
 ): Promise<AnswerOf<typeof matching.geocode>> {
-  for (const reading of readingsOf(query.q)) {
-    const hits = await findAreas(db, reading)
-    if (hits.length > 0) return { areas: distinctAreas(hits) }
-  }
-  return { areas: [] }
+  const position =
+    lat !== undefined && lng !== undefined ? { lat, lng } : undefined
+  if (q?.trim())
+    return { areas: distinctAreas(await findAreas(db, q, position)) }
+  return { areas: position ? await findNearest(db, position) : [] }
 }
 
 /** Reads the city list between requests, so that neither the start nor the first match waits for it. */

@@ -19,6 +19,15 @@ export function boxAround({ lat, lng }: Point, metres: number): Box {
   return { south, north, west: lng - width, east: lng + width }
 }
 
+/** The degrees by which to turn the box so that, in all, it covers both sides of the antimeridian. */
+export const turnsOf = ({ west, east }: Box): number[] =>
+  [0, west < -180 && 360, east > 180 && -360].filter((turn) => turn !== false)
+
+export const isInBox = (box: Box, { lat, lng }: Point): boolean =>
+  lat >= box.south &&
+  lat <= box.north &&
+  (lng - box.west + 360) % 360 <= box.east - box.west
+
 function squareOf({ lat, lng }: Point, perDegree: number): number {
   const columns = 360 * perDegree
   const column = Math.floor((lng + 180) * perDegree) % columns

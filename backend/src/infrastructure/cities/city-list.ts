@@ -1,6 +1,9 @@
 import { performance } from "node:perf_hooks"
 import { setTimeout as pause } from "node:timers/promises"
 
+import type { Point } from "@pocketlist/contract/geo"
+
+import { boxAround, isInBox } from "../../domain/geo/cells"
 import {
   type City,
   isTellingKey,
@@ -79,4 +82,12 @@ export async function citiesStartingWith(
     const city = cities[Number(index)]
     return city ? { key, city } : []
   })
+}
+
+export async function citiesAround(
+  point: Point,
+  metres: number
+): Promise<City[]> {
+  const box = boxAround(point, metres)
+  return (await shelves()).cities.filter((city) => isInBox(box, city))
 }

@@ -1,11 +1,15 @@
 import { sql } from "kysely"
 
 import type { LearntArea } from "../../../domain/geo/areas"
+import type { Box } from "../../../domain/geo/cells"
 import type { Db } from "../core/connection"
+import { liesIn } from "./boxes"
 
 const NAMESAKES = 4
 const PREFIX_SCAN = 2000
 const PREFIX_AREAS = 50
+const LARGEST_AREAS = 100
+const LOCAL_AREAS = 300
 const LAST_CHARACTER = "\u{10ffff}"
 
 export async function findAreasNamed(
@@ -30,4 +34,16 @@ export async function findAreasStartingWith(
     db
   )
   return rows
+}
+
+const largestAreas = (db: Db) =>
+  db.selectFrom("areas").selectAll().orderBy("place_count", "desc")
+
+/** Where the server has the most places. */
+export function findLargestAreas(db: Db): Promise<LearntArea[]> {
+  return largestAreas(db).limit(LARGEST_AREAS).execute()
+}
+
+export function findAreasIn(db: Db, box: Box): Promise<LearntArea[]> {
+  return largestAreas(db).where(liesIn(box)).limit(LOCAL_AREAS).execute()
 }

@@ -2,12 +2,13 @@ import type { Place } from "@pocketlist/contract/api/places"
 import type { Point } from "@pocketlist/contract/geo"
 import { type RawBuilder, sql } from "kysely"
 
-import { type Box } from "../../../domain/geo/cells"
+import { type Box, turnsOf } from "../../../domain/geo/cells"
 import { TRUSTED_LETTERS } from "../../../domain/search/corrections"
 import { type Cursor, MOST_RESULTS } from "../../../domain/search/order"
 import type { Wanted } from "../../../domain/search/query-words"
 import { withOneTypo } from "../../../domain/typos"
 import type { Db } from "../core/connection"
+import { liesInTurned } from "./boxes"
 import { PLACE_COLUMNS } from "./columns"
 import {
   exactQuery,
@@ -99,21 +100,17 @@ export async function walkToPlaces(
   const { words, origin, after } = search
   // Far out, the two orders differ by more than a few places.
   const order = after ? remoteness(origin) : sql`gap`
-  const turns = [0, box.west < -180 && 360, box.east > 180 && -360]
-  const walks = turns
-    .filter((turn) => turn !== false)
-    .map(
-      (turn) => sql`(
+  const walks = turnsOf(box).map(
+    (turn) => sql`(
         select ${COLUMNS} from (
           select id as near_id, ${order} as rank from (
             select id, lat, lng, sketch, mercator(lat, lng) <-> mercator(${origin.lat}, ${origin.lng + turn}) as gap from places
-            where ${IS_PUBLIC} and ${isUnseen(search)} and mercator(lat, lng) <@
-              (select box(mercator(${box.south}, ${box.west + turn}), mercator(${box.north}, ${box.east + turn})))
+            where ${IS_PUBLIC} and ${isUnseen(search)} and ${liesInTurned(box, turn)}
             order by gap limit ${steps}
           ) near where ${mayHaveWords(words)} order by rank offset 0
         ) likely, lateral (select ${COLUMNS}, terms from places where id = near_id limit 1) places
         where ${hasWords(words)} order by rank fetch first ${sql.lit(WALKED_RESULTS)} rows with ties)`
-    )
+  )
   const { rows } =
     await sql<Place>`${sql.join(walks, sql` union all `)}`.execute(db)
   return rows
