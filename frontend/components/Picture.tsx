@@ -46,6 +46,8 @@ export function Picture({
         <Image
           source={{ uri }}
           recyclingKey={uri}
+          // The file is local already, and a second copy would outlive its deletion.
+          cachePolicy="memory"
           accessibilityLabel={alt}
           aria-hidden={!alt}
           contentFit="cover"

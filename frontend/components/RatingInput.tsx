@@ -15,7 +15,7 @@ type RatingInputProps = {
   onChange: (rating: number | null) => void
 }
 
-/** Five stars to tap. A tap on the chosen one clears it, as Clear does. */
+/** Five stars to tap. Only Clear takes them away, so that a double tap rates too. */
 export function RatingInput({
   value,
   onChange,
@@ -32,7 +32,7 @@ export function RatingInput({
               role="radio"
               aria-label={counted(star, "star")}
               aria-checked={star === value}
-              onPress={() => onChange(star === value ? null : star)}
+              onPress={() => onChange(star)}
               style={styles.star}
             >
               <Icon

@@ -117,7 +117,8 @@ async function encodeAfresh(file: PhotoFile): Promise<string> {
   const context = ImageManipulator.manipulate(file.uri)
   let image = await fitted(context, file).renderAsync()
   // Some pickers report no size, or a rotated photo's sides swapped. The pixels have the last word.
-  if (isTooLarge(image)) image = await fitted(context, image).renderAsync()
+  if (isTooLarge(image) || !file.width)
+    image = await fitted(context, image).renderAsync()
   // Android can't lay a picture on white, and its JPEG turns clear pixels black. WebP keeps them for the server to whiten.
   const mayBeClear =
     Platform.OS === "android" && /\.(png|webp|gif)$/i.test(file.uri)

@@ -22,17 +22,20 @@ type FoodPictureProps = {
     pocket?: Pick<Pocket, "id" | "kind">
   }
   size?: number
+  /** Where its photos are, if they are not the user's own. */
+  pathOf?: typeof photoPath
 }
 
 /** A row's picture: the latest photo, else a video's cover, which also stands in until that photo is on the phone. */
 export function FoodPicture({
   of: { visits = [], links = [], pocket },
   size = 72,
+  pathOf = photoPath,
 }: FoodPictureProps): ReactElement {
   const theme = useTheme()
   const photo = visits.find(({ photos }) => photos?.length)?.photos?.[0]
   const cover = links.find(({ thumbnail_url }) => thumbnail_url)
-  const photoUri = useImageUri(photo && photoPath(photo.file_id, "thumb"))
+  const photoUri = useImageUri(photo && pathOf(photo.file_id, "thumb"))
   const coverUri = useImageUri(photoUri ? undefined : cover?.thumbnail_url)
   return (
     <Picture

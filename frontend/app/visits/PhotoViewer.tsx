@@ -1,6 +1,14 @@
 import { photoPath } from "@pocketlist/contract/api/photos"
 import { Image } from "expo-image"
-import { type ReactElement, useCallback, useRef, useState } from "react"
+import {
+  type ReactElement,
+  type ReactNode,
+  useCallback,
+  useEffect,
+  useMemo,
+  useRef,
+  useState,
+} from "react"
 import { StatusBar, StyleSheet, useWindowDimensions, View } from "react-native"
 import { GestureHandlerRootView } from "react-native-gesture-handler"
 import { useSafeAreaInsets } from "react-native-safe-area-context"
@@ -17,11 +25,16 @@ import { Overlay } from "@/components/Overlay"
 import { OVERLAY, RADIUS, SPACE } from "@/constants/theme"
 import { useImageUri } from "@/hooks/useImageUri"
 import { useIsOnline } from "@/hooks/useSyncStatus"
+import { formatNumber } from "@/utils/words"
 
 type PhotoViewerProps = {
   fileIds: string[]
   first: number
   onClose: () => void
+  /** Where the photos are, if they are not the user's own. */
+  pathOf?: typeof photoPath
+  /** Shown at the top, beside the close button. */
+  captionOf?: (index: number) => ReactNode
 }
 
 /** Swipe between photos, pinch or double-tap to zoom, and swipe down to close. */
@@ -29,30 +42,41 @@ export function PhotoViewer({
   fileIds,
   first,
   onClose,
-}: PhotoViewerProps): ReactElement {
+  pathOf = photoPath,
+  captionOf,
+}: PhotoViewerProps): ReactElement | null {
   const { top, bottom } = useSafeAreaInsets()
   const gallery = useRef<GalleryRefType>(null)
-  const [index, setIndex] = useState(first)
+  // Another phone may add or remove photos meanwhile. It stays on the same one, or else on its neighbour.
+  const [shown, setShown] = useState({ at: first, fileId: fileIds[first] })
+  const found = fileIds.indexOf(shown.fileId ?? "")
+  const index = found < 0 ? Math.min(shown.at, fileIds.length - 1) : found
+  const lineUp = useMemo(() => fileIds.join(), [fileIds])
+  useEffect(() => {
+    if (index < 0) onClose()
+  }, [index, onClose])
   const renderPhoto = useCallback(
     (fileId: string, at: number) => (
-      <WholePhoto fileId={fileId} label={`Photo ${at + 1}`} />
+      <WholePhoto fileId={fileId} label={`Photo ${at + 1}`} pathOf={pathOf} />
     ),
-    []
+    [pathOf]
   )
+  if (index < 0) return null
   return (
     <Overlay aria-label="Photos" animationType="fade" onRequestClose={onClose}>
       <StatusBar barStyle="light-content" />
       <GestureHandlerRootView style={styles.viewer}>
         <Gallery
+          key={lineUp}
           ref={gallery}
           data={fileIds}
           keyExtractor={(fileId) => fileId}
           renderItem={renderPhoto}
-          initialIndex={first}
+          initialIndex={index}
           windowSize={3}
           gap={SPACE.lg}
           tapOnEdgeToItem={false}
-          onIndexChange={setIndex}
+          onIndexChange={(at) => setShown({ at, fileId: fileIds[at] })}
           onSwipe={(direction) => direction === "down" && onClose()}
         />
         <View style={[styles.bar, styles.closer, { top: top + SPACE.sm }]}>
@@ -63,6 +87,11 @@ export function PhotoViewer({
             onPress={onClose}
           />
         </View>
+        {captionOf && (
+          <View style={[styles.bar, styles.caption, { top: top + SPACE.sm }]}>
+            {captionOf(index)}
+          </View>
+        )}
         {fileIds.length > 1 && (
           <View
             style={[styles.bar, styles.pager, { bottom: bottom + SPACE.lg }]}
@@ -75,7 +104,7 @@ export function PhotoViewer({
               onPress={() => gallery.current?.setIndex(index - 1)}
             />
             <AppText variant="label" aria-live="polite" style={styles.words}>
-              {`${index + 1} of ${fileIds.length}`}
+              {`${formatNumber(index + 1)} of ${formatNumber(fileIds.length)}`}
             </AppText>
             <IconButton
               icon="chevron-forward"
@@ -91,12 +120,16 @@ export function PhotoViewer({
   )
 }
 
-type WholePhotoProps = { fileId: string; label: string }
+type WholePhotoProps = {
+  fileId: string
+  label: string
+  pathOf: typeof photoPath
+}
 
 /** Its thumbnail stands in until the whole photo is on the phone. */
-function WholePhoto({ fileId, label }: WholePhotoProps): ReactElement {
-  const whole = useImageUri(photoPath(fileId))
-  const thumbnail = useImageUri(photoPath(fileId, "thumb"))
+function WholePhoto({ fileId, label, pathOf }: WholePhotoProps): ReactElement {
+  const whole = useImageUri(pathOf(fileId))
+  const thumbnail = useImageUri(pathOf(fileId, "thumb"))
   const isOnline = useIsOnline()
   const { width, height } = useWindowDimensions()
   const [ratio, setRatio] = useState(width / height)
@@ -116,6 +149,7 @@ function WholePhoto({ fileId, label }: WholePhotoProps): ReactElement {
     <Image
       source={{ uri }}
       accessibilityLabel={label}
+      cachePolicy="memory"
       contentFit="contain"
       allowDownscaling={false}
       onLoad={({ source }) => setRatio(source.width / source.height)}
@@ -135,6 +169,7 @@ const styles = StyleSheet.create({
     backgroundColor: OVERLAY.scrim,
   },
   closer: { left: SPACE.sm },
+  caption: { right: SPACE.sm, maxWidth: "78%" },
   pager: { alignSelf: "center" },
   absent: { alignItems: "center", gap: SPACE.sm, padding: SPACE.lg },
   words: { color: OVERLAY.white, textAlign: "center" },
