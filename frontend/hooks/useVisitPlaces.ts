@@ -1,10 +1,10 @@
 import { type Place, places } from "@pocketlist/contract/api/places"
 import { countCharacters } from "@pocketlist/contract/fields"
-import { fold } from "@pocketlist/contract/fold"
 import { metresBetween, type Point } from "@pocketlist/contract/geo"
 import { LIMITS } from "@pocketlist/contract/limits"
-import { useMemo } from "react"
 import { useDebounce } from "use-debounce"
+
+import { searchSaves } from "@/database/save-search"
 
 import { type Fetched, useFetched } from "./useFetched"
 import { useSaves } from "./useRecords"
@@ -26,18 +26,12 @@ type VisitPlaces = {
 
 /** Where the user may be eating. */
 export function useVisitPlaces(typed: string, position?: Point): VisitPlaces {
-  const saves = useSaves()
-  const ranked = useMemo(() => {
-    const all = saves.map(({ place }) => ({
+  const saved = searchSaves(useSaves(), typed)
+    .map(({ place }) => ({
       place,
-      name: fold(place.name),
       metres: position ? metresBetween(position, place) : 0,
     }))
-    return all.sort((a, b) => a.metres - b.metres)
-  }, [saves, position])
-  const words = fold(typed).split(" ")
-  const saved = ranked
-    .filter(({ name }) => words.every((word) => name.includes(word)))
+    .sort((a, b) => a.metres - b.metres)
     .slice(0, MOST_SAVED)
     .filter(
       ({ metres }, at) =>

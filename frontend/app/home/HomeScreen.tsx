@@ -21,6 +21,7 @@ import { Row } from "@/components/Row"
 import { Screen } from "@/components/Screen"
 import { SearchBox } from "@/components/SearchBox"
 import { SPACE, useTheme } from "@/constants/theme"
+import { foldAhead } from "@/database/save-search"
 import {
   type SaveSummary,
   usePockets,
@@ -31,7 +32,7 @@ import { counted } from "@/utils/words"
 
 import { HomeEmpty } from "./HomeEmpty"
 import { SaveRow } from "./SaveRow"
-import { foldAhead, shownSaves } from "./shown-saves"
+import { shownSaves } from "./shown-saves"
 import { SyncLine } from "./SyncLine"
 import { useSaveMenu } from "./useSaveMenu"
 

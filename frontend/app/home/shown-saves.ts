@@ -1,42 +1,8 @@
-import { fold } from "@pocketlist/contract/fold"
 import type { Pocket } from "@pocketlist/contract/records"
 
+import { later } from "@/database/compare"
+import { searchSaves } from "@/database/save-search"
 import type { SaveSummary } from "@/hooks/useRecords"
-
-// A summary keeps its reference until it changes, so each is folded once.
-const foldedTexts = new WeakMap<SaveSummary, string>()
-
-function textOf(summary: SaveSummary): string {
-  const known = foldedTexts.get(summary)
-  if (known !== undefined) return known
-  const { place, save, links, visits } = summary
-  const parts = [
-    [place.name, place.area, place.address, place.category, save.note],
-    links.flatMap(({ title, description }) => [title, description]),
-    visits.map(({ note }) => note),
-  ]
-  // One by one, since an emoji makes the whole of its text slow to fold.
-  const text = parts
-    .flat()
-    .map((part) => fold(part ?? ""))
-    .join(" ")
-  foldedTexts.set(summary, text)
-  return text
-}
-
-const SLICE_MS = 8
-
-/** Folds the saves' texts between frames, so that the first letter typed finds them ready. Gives a way to stop. */
-export function foldAhead(saves: SaveSummary[]): () => void {
-  const waiting = [...saves]
-  let timer = setTimeout(foldSome)
-  function foldSome(): void {
-    const end = Date.now() + SLICE_MS
-    for (let save; Date.now() < end && (save = waiting.pop());) textOf(save)
-    if (waiting.length > 0) timer = setTimeout(foldSome)
-  }
-  return () => clearTimeout(timer)
-}
 
 /** The rows of a tab: its pocket's saves, or all, that hold every word of the filter. Visited sorts by last visit. */
 export function shownSaves(
@@ -44,16 +10,8 @@ export function shownSaves(
   pocket: Pocket | undefined,
   filter: string
 ): SaveSummary[] {
-  const words = filter ? fold(filter).split(" ").filter(Boolean) : []
-  const shown = saves.filter(
-    (summary) =>
-      (!pocket || summary.pocket.id === pocket.id) &&
-      words.every((word) => textOf(summary).includes(word))
-  )
-  return pocket?.kind === "visited" ? shown.sort(byLastVisit) : shown
-}
-
-function byLastVisit(a: SaveSummary, b: SaveSummary): number {
-  const [first, second] = [a.lastVisitedOn ?? "", b.lastVisitedOn ?? ""]
-  return Number(first < second) - Number(first > second)
+  const inTab = saves.filter((save) => !pocket || save.pocket.id === pocket.id)
+  if (pocket?.kind === "visited")
+    inTab.sort((a, b) => later(a.lastVisitedOn ?? "", b.lastVisitedOn ?? ""))
+  return searchSaves(inTab, filter)
 }

@@ -1,6 +1,5 @@
-import { fold } from "@pocketlist/contract/fold"
 import { splitSharedText } from "@pocketlist/contract/links"
-import { type ReactElement, useMemo } from "react"
+import type { ReactElement } from "react"
 import { ActivityIndicator } from "react-native"
 
 import { candidatesOf } from "@/actions/intake/look-up"
@@ -11,6 +10,7 @@ import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
 import { Notice } from "@/components/Notice"
 import { useTheme } from "@/constants/theme"
+import { searchSaves } from "@/database/save-search"
 import type { LookupQuery } from "@/hooks/useLookup"
 import type { PlaceForm } from "@/hooks/usePlaceForm"
 import { usePosition } from "@/hooks/usePosition"
@@ -84,13 +84,7 @@ export function SearchResults(props: SearchResultsProps): ReactElement {
 
 /** Offline, only the user's own places can be searched. */
 function SavedResults({ words, onPick }: SearchResultsProps): ReactElement {
-  const saves = useSaves()
-  const found = useMemo(() => {
-    const wanted = fold(words)
-    return saves
-      .filter(({ place }) => fold(place.name).includes(wanted))
-      .slice(0, MOST_SHOWN)
-  }, [saves, words])
+  const found = searchSaves(useSaves(), words).slice(0, MOST_SHOWN)
   return (
     <>
       <Block>
