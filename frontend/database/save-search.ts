@@ -1,46 +1,29 @@
-import { fold } from "@pocketlist/contract/fold"
+import type { Place } from "@pocketlist/contract/api/places"
+
+import { type Texts, wordSearch } from "@/utils/word-search"
 
 import type { SaveSummary } from "./summaries"
 
-// A summary keeps its reference until it changes, so each is folded once.
-const foldedTexts = new WeakMap<SaveSummary, string>()
+const namesOf = ({ name, alt_names = [] }: Place): Texts => [name, ...alt_names]
 
-function textOf(summary: SaveSummary): string {
-  const known = foldedTexts.get(summary)
-  if (known !== undefined) return known
-  const { place, save, links, visits } = summary
-  const parts = [
-    [place.name, place.area, place.address, place.category, save.note],
-    links.flatMap(({ title, description }) => [title, description]),
-    visits.map(({ note }) => note),
-  ]
-  // One by one, since an emoji makes the whole of its text slow to fold.
-  const text = parts
-    .flat()
-    .map((part) => fold(part ?? ""))
-    .join(" ")
-  foldedTexts.set(summary, text)
-  return text
+/** What a place is found by. */
+export function textsOfPlace(place: Place): Texts {
+  return [...namesOf(place), place.area, place.address, place.category]
 }
 
-const SLICE_MS = 8
+const byName = wordSearch(({ place }: SaveSummary) => namesOf(place))
+const byAnything = wordSearch(({ place, save, links, visits }: SaveSummary) => [
+  ...textsOfPlace(place),
+  save.note,
+  ...links.flatMap(({ title, description }) => [title, description]),
+  ...visits.map(({ note }) => note),
+])
 
-/** Folds the saves' texts between frames, so that the first letter typed finds them ready. Gives a way to stop. */
-export function foldAhead(saves: SaveSummary[]): () => void {
-  const waiting = [...saves]
-  let timer = setTimeout(foldSome)
-  function foldSome(): void {
-    const end = Date.now() + SLICE_MS
-    for (let save; Date.now() < end && (save = waiting.pop());) textOf(save)
-    if (waiting.length > 0) timer = setTimeout(foldSome)
-  }
-  return () => clearTimeout(timer)
-}
+export const { foldAhead } = byAnything
 
-/** The saves that hold every word typed. */
+/** The saves that hold every word typed, in their order, but first those that have them in a name. */
 export function searchSaves(all: SaveSummary[], typed: string): SaveSummary[] {
-  const words = fold(typed).split(" ").filter(Boolean)
-  return all.filter((save) =>
-    words.every((word) => textOf(save).includes(word))
-  )
+  if (!typed) return all
+  const found = byAnything.find(all, typed)
+  return [...new Set([...byName.find(found, typed), ...found])]
 }

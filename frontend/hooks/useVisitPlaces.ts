@@ -2,14 +2,16 @@ import { type Place, places } from "@pocketlist/contract/api/places"
 import { countCharacters } from "@pocketlist/contract/fields"
 import { metresBetween, type Point } from "@pocketlist/contract/geo"
 import { LIMITS } from "@pocketlist/contract/limits"
+import { useMemo } from "react"
 import { useDebounce } from "use-debounce"
 
 import { searchSaves } from "@/database/save-search"
 
 import { type Fetched, useFetched } from "./useFetched"
-import { useSaves } from "./useRecords"
+import { type SaveSummary, useSaves } from "./useRecords"
 
 const NEARBY_METRES = 1000
+const SAME_STREET_METRES = 150
 const TYPING_PAUSE_MS = 200
 /** A longer list would push the nearby places out of sight; typing finds the rest. */
 const MOST_SAVED = 5
@@ -24,18 +26,32 @@ type VisitPlaces = {
   search?: Fetched<unknown>
 }
 
-/** Where the user may be eating. */
-export function useVisitPlaces(typed: string, position?: Point): VisitPlaces {
-  const saved = searchSaves(useSaves(), typed)
-    .map(({ place }) => ({
-      place,
-      metres: position ? metresBetween(position, place) : 0,
-    }))
+/** An approximate place may be anywhere in its area, so it follows those that are known to be close. */
+function metresTo(place: Place, position: Point): number {
+  const metres = metresBetween(position, place)
+  return place.approximate ? Math.max(metres, SAME_STREET_METRES) : metres
+}
+
+function nearestFirst(saves: SaveSummary[], position: Point): SaveSummary[] {
+  return saves
+    .map((save) => ({ save, metres: metresTo(save.place, position) }))
     .sort((a, b) => a.metres - b.metres)
+    .map(({ save }) => save)
+}
+
+/** Where the user may be eating, or ate when a photo was taken at that position. */
+export function useVisitPlaces(typed: string, position?: Point): VisitPlaces {
+  const saves = useSaves()
+  const ranked = useMemo(
+    () => (position ? nearestFirst(saves, position) : saves),
+    [saves, position]
+  )
+  const isNear = (place: Place): boolean =>
+    !position || metresTo(place, position) <= NEARBY_METRES
+  const saved = searchSaves(ranked, typed)
     .slice(0, MOST_SAVED)
     .filter(
-      ({ metres }, at) =>
-        typed.trim() || metres <= NEARBY_METRES || at < MOST_FAR_AWAY
+      ({ place }, at) => typed.trim() || isNear(place) || at < MOST_FAR_AWAY
     )
     .map(({ place }) => place)
 
