@@ -12,6 +12,7 @@ import { StyleSheet, View } from "react-native"
 
 import { useStack } from "@/app/navigation/routes"
 import { PocketNameSheet } from "@/app/settings/PocketNameSheet"
+import { UnfinishedVisits } from "@/app/visits/UnfinishedVisits"
 import { FLOATING_CLEARANCE, FloatingButton } from "@/components/FloatingButton"
 import { Icon } from "@/components/Icon"
 import { IconButton } from "@/components/IconButton"
@@ -69,11 +70,6 @@ export function HomeScreen(): ReactElement {
       headerRight: () => (
         <View style={styles.actions}>
           <IconButton
-            icon="restaurant-outline"
-            label="Log a visit"
-            onPress={() => stack.navigate("LogVisit")}
-          />
-          <IconButton
             icon="map-outline"
             label="Show on the map"
             onPress={() =>
@@ -115,6 +111,7 @@ export function HomeScreen(): ReactElement {
         </Pills>
         <SyncLine />
         <ToSortRow />
+        <UnfinishedVisits />
         {shown.length === 0 ? (
           <HomeEmpty pocket={pocket} filter={filter} />
         ) : (
@@ -135,6 +132,11 @@ export function HomeScreen(): ReactElement {
       </Screen>
       <FloatingButton
         label="Save"
+        second={{
+          label: "Log a visit",
+          icon: "restaurant",
+          onPress: () => stack.navigate("LogVisit"),
+        }}
         onPress={() =>
           stack.navigate("AddPlace", pocketId ? { pocketId } : undefined)
         }

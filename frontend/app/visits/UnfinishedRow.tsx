@@ -7,27 +7,37 @@ import { Row } from "@/components/Row"
 import { useTheme } from "@/constants/theme"
 import { counted, dotted } from "@/utils/words"
 
-type UnfinishedRowProps = { draft: VisitDraft; title: string }
+type ResumeRowProps = { title: string; subtitle: string; onPress: () => void }
+
+export function ResumeRow(props: ResumeRowProps): ReactElement {
+  return (
+    <Row
+      {...props}
+      leading={<Icon name="pencil" color={useTheme().accent} />}
+      accessory={<Icon name="chevron-forward" size={18} />}
+    />
+  )
+}
+
+type UnfinishedRowProps = { draft: VisitDraft; title?: string }
 
 /** A visit that was begun and not saved. A tap carries on with it. */
 export function UnfinishedRow({
   draft,
-  title,
+  title = `Finish your visit to ${draft.place.name}`,
 }: UnfinishedRowProps): ReactElement {
-  const theme = useTheme()
   const stack = useStack()
   const { rating, file_ids, note } = draft.fields
+  const photos = file_ids.length + draft.incoming.length
   return (
-    <Row
+    <ResumeRow
       title={title}
       subtitle={dotted(
         "Not saved yet",
         rating !== null && counted(rating, "star"),
-        file_ids.length > 0 && counted(file_ids.length, "photo"),
+        photos > 0 && counted(photos, "photo"),
         note.trim().split("\n", 1)[0]
       )}
-      leading={<Icon name="pencil" color={theme.accent} />}
-      accessory={<Icon name="chevron-forward" size={18} />}
       onPress={() =>
         stack.navigate("VisitEditor", {
           saveId: draft.saveId,
