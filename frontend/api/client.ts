@@ -8,6 +8,8 @@ import {
 import axios, { type AxiosRequestConfig, type AxiosResponse } from "axios"
 import * as z from "zod"
 
+import { showPlacesIn } from "@/utils/ordinary-case"
+
 import {
   connection,
   currentAccess,
@@ -159,6 +161,7 @@ export async function call<E extends Endpoint>(
       "unreadable_answer",
       "The server's answer couldn't be read. The app may need an update."
     )
+  showPlacesIn(answer?.data)
   return answer?.data as AnswerOf<E>
 }
 

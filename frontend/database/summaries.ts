@@ -1,4 +1,3 @@
-import { photoPath } from "@pocketlist/contract/api/photos"
 import type { Place } from "@pocketlist/contract/api/places"
 import type {
   Pocket,
@@ -6,6 +5,8 @@ import type {
   VideoLink,
   Visit,
 } from "@pocketlist/contract/records"
+
+import { shownPlace } from "@/utils/ordinary-case"
 
 import { byNewest, byNewestLink, byNewestVisit, changedRows } from "./compare"
 import type { Records } from "./records"
@@ -24,8 +25,6 @@ export type SaveSummary = {
   lastVisitedOn: string | null
   /** That of the latest rated visit. */
   rating: number | null
-  /** The latest visit photo's thumbnail, else a video's, as a path for `useImageUri`. */
-  coverPath: string | null
 }
 
 export type Summaries = {
@@ -41,20 +40,16 @@ function summarize(
   links: VideoLink[],
   visits: Visit[]
 ): SaveSummary {
-  const photo = visits.find(({ photos }) => photos.length > 0)?.photos[0]
   return {
     id: save.id,
     save,
-    place: save.place,
+    place: shownPlace(save.place),
     pocket,
     links,
     visits,
     visitCount: visits.length,
     lastVisitedOn: visits[0]?.visited_on ?? null,
     rating: visits.find(({ rating }) => rating !== null)?.rating ?? null,
-    coverPath: photo
-      ? photoPath(photo.file_id, "thumb")
-      : (links.find((link) => link.thumbnail_url)?.thumbnail_url ?? null),
   }
 }
 
