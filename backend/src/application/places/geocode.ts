@@ -14,10 +14,12 @@ import {
   isWithin,
   LOCAL_METRES,
 } from "../../domain/geo/area-search"
-import { boxAround } from "../../domain/geo/cells"
+import { boxAround, tileOf } from "../../domain/geo/cells"
 import { type City, cityArea, learntArea } from "../../domain/geo/cities"
-import type { LearntArea } from "../../domain/geo/areas"
+import { areaInAddresses, type LearntArea } from "../../domain/geo/areas"
 import { squash } from "../../domain/matching/keys/vocabulary"
+import { nearestFirst } from "../../domain/search/order"
+import { wantedWords } from "../../domain/search/query-words"
 import {
   citiesAround,
   citiesStartingWith,
@@ -30,10 +32,13 @@ import {
   findAreasStartingWith,
   findLargestAreas,
 } from "../../infrastructure/postgres/places/area-look-up"
+import { lookUpPlaces } from "../../infrastructure/postgres/places/search"
 import type { Caller, Services } from "../services"
 
 /** Far enough to reach a town from anywhere that people eat. */
 const REMOTE_METRES = 500_000
+/** In bytes, so that two characters of an unspaced script are enough. */
+const SHORTEST_IN_ADDRESS = 4
 
 const cityHit = (city: City, key = squash(city.name)): AreaHit => ({
   key,
@@ -58,6 +63,26 @@ async function findAround(
   return [...cities.map((city) => cityHit(city)), ...learnt.map(learntHit)]
 }
 
+/** The areas around a point that go by the name: listed ones, or else one that only addresses mention. */
+async function findLocal(
+  db: Db,
+  name: string,
+  origin: Point
+): Promise<AreaHit[]> {
+  const around = await findAround(db, origin, LOCAL_METRES)
+  const listed = around.flatMap((hit) => goesBy(hit, name) ?? [])
+  if (listed.length > 0 || Buffer.byteLength(name) < SHORTEST_IN_ADDRESS)
+    return listed
+  const words = wantedWords(name).map((word) => ({
+    ...word,
+    isPrefix: false,
+    inAddress: true,
+  }))
+  const { places } = await lookUpPlaces(db, { words, origin }, [tileOf(origin)])
+  const near = nearestFirst(places, { origin, radius: LOCAL_METRES })
+  return areaInAddresses(name, near).map(learntHit)
+}
+
 async function findNamed(
   db: Db,
   { name, within }: AreaQuery,
@@ -74,12 +99,12 @@ async function findNamed(
     : []
   const centres = [towns[0], position, served[0]].filter((each) => !!each)
   const local = await Promise.all(
-    centres.map((centre) => findAround(db, centre, LOCAL_METRES))
+    centres.map((centre) => findLocal(db, name, centre))
   )
   const hits = [
     ...cities.map(({ key, city }) => cityHit(city, key)),
     ...learnt.map(learntHit),
-    ...local.flat().flatMap((hit) => goesBy(hit, name) ?? []),
+    ...local.flat(),
   ]
   return byLikelihood(hits, prefix, { position, served }).filter((hit) =>
     isWithin(hit, within, towns)

@@ -8,9 +8,10 @@ export const TRUSTED_LETTERS = 2
 
 /** The known words that the typed one may stand for, and those that it may be the beginning of. */
 export function correct(
-  { spellings: [typed = ""], isPrefix }: Wanted,
+  { spellings, isPrefix }: Wanted,
   known: string[]
 ): { whole: Wanted; begun: Wanted } {
+  const [typed = ""] = spellings
   const most = typosAllowed(typed)
   const near = [...new Set(most > 0 ? known : [])]
     .filter((word) =>
@@ -23,7 +24,10 @@ export function correct(
       .filter((each) => typosOf(each) <= most)
       .sort((a, b) => typosOf(a) - typosOf(b) || a.word.length - b.word.length)
       .slice(0, MOST_SPELLINGS)
-    return { spellings: [typed, ...words.map(({ word }) => word)], isPrefix }
+    return {
+      spellings: [...spellings, ...words.map(({ word }) => word)],
+      isPrefix,
+    }
   }
   return {
     whole: best((each) => (each.begun === 0 && isPrefix ? 0 : each.whole)),

@@ -1,18 +1,21 @@
 import { isJoining, isKind, isUnspaced } from "../matching/keys/vocabulary"
+import { cutFormsOf, otherFormsOf } from "./abbreviations"
 import { completionsOf } from "./common-words"
 import { typedWords } from "./words"
 
 /** One word of a search: a place must have any one of its spellings, in its name or category. */
 export type Wanted = {
-  /** As typed, then its completions or corrections. */
+  /** As typed, then its abbreviations, completions or corrections. */
   spellings: string[]
   /** The typed spelling may be only the beginning of a name's word. */
   isPrefix: boolean
+  /** The address may hold it instead. */
+  inAddress?: boolean
 }
 
 const MOST_WORDS = 12
 /** A name may have "&" or nothing in their place. */
-const OPTIONAL = new Set(["and", "the"])
+const OPTIONAL = new Set("and the und et og och y и και".split(" "))
 
 /** The last word may be unfinished, and a lone character of an unspaced script begins a stored pair. */
 export function wantedWords(folded: string): Wanted[] {
@@ -20,14 +23,36 @@ export function wantedWords(folded: string): Wanted[] {
     .slice(0, MOST_WORDS)
     .map((word, index, all) => ({ word, isLast: index === all.length - 1 }))
     .filter(({ word, isLast }) => isLast || !OPTIONAL.has(word))
-    .map(({ word, isLast }, index) => ({
-      // A category is found by whole words, so that "can" lists no canteens. But "fast fo" is plainly one.
-      spellings:
-        isLast && index > 0 && !isUnspaced(word)
-          ? [word, ...completionsOf(word)]
-          : [word],
+    .map(({ word, isLast }, index, { length }) => ({
+      spellings: [
+        word,
+        // Alone, "north" would find every Fish n Chips.
+        ...otherFormsOf(word, isLast).filter(
+          (form) => length > 1 || form.length > 2
+        ),
+        // A category is found by whole words, so that "can" lists no canteens. But "fast fo" is plainly one.
+        ...(isLast && index > 0 && !isUnspaced(word)
+          ? completionsOf(word)
+          : []),
+      ],
       isPrefix: isLast || (isUnspaced(word) && word.normalize().length === 1),
     }))
+}
+
+const SHORTEST_CUT = 3
+
+/** As a name with its street, where either side may have cut any word short: "rist mario torstr". */
+export function withAddress(words: Wanted[]): Wanted[] {
+  return words.map(({ spellings, isPrefix }) => {
+    const [word = ""] = spellings
+    const mayBeCut =
+      word.length >= SHORTEST_CUT && !isUnspaced(word) && !/\d/.test(word)
+    return {
+      spellings: mayBeCut ? [...spellings, ...cutFormsOf(word)] : spellings,
+      isPrefix: isPrefix || mayBeCut,
+      inAddress: true,
+    }
+  })
 }
 
 /** Without words such as "restaurant" and "de", which people add to a name that lacks them. */
@@ -39,13 +64,13 @@ export function tellingWords(words: Wanted[]): Wanted[] {
 }
 
 /** A way to read a search as something to find and the area to find it in. */
-export type AreaReading = { sought: string; area: string; isLast: boolean }
+export type AreaSplit = { sought: string; area: string; isLast: boolean }
 
 const LONGEST_AREA = { words: 3, characters: 4 }
 const BEFORE_AREA = / (in|near|at|em|en)$/
 
 /** The area may come last or first. Longer names come first, so that "New York" is not read as "York". */
-export function areaReadings(folded: string): AreaReading[] {
+export function areaSplits(folded: string): AreaSplit[] {
   const isOneRun = !folded.includes(" ") && isUnspaced(folded)
   const [space, shortest, longest] = isOneRun
     ? ["", 2, LONGEST_AREA.characters]
@@ -53,9 +78,9 @@ export function areaReadings(folded: string): AreaReading[] {
   const parts = isOneRun ? Array.from(folded) : folded.split(" ")
   const text = (from: number, to?: number): string =>
     parts.slice(from, to).join(space)
-  const readings: AreaReading[] = []
+  const splits: AreaSplit[] = []
   for (let n = Math.min(longest, parts.length - 1); n >= shortest; n--)
-    readings.push(
+    splits.push(
       {
         sought: text(0, -n).replace(BEFORE_AREA, ""),
         area: text(-n),
@@ -63,5 +88,5 @@ export function areaReadings(folded: string): AreaReading[] {
       },
       { sought: text(n), area: text(0, n), isLast: false }
     )
-  return readings
+  return splits
 }

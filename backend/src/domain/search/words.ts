@@ -3,7 +3,7 @@ import { fold } from "@pocketlist/contract/fold"
 import { isUnspaced, UNSPACED } from "../matching/keys/vocabulary"
 
 /** Raise it whenever the words of a place change: stored terms are then rebuilt. */
-export const WORDS_VERSION = 4
+export const WORDS_VERSION = 5
 
 const IS_PLAIN = /^[ -~]*$/
 const RUNS = new RegExp(`[${UNSPACED}]+|[^ ${UNSPACED}]+`, "gu")

@@ -12,11 +12,12 @@ import {
   TOWN_METRES,
 } from "../../../domain/search/order"
 import {
-  type AreaReading,
-  areaReadings,
+  type AreaSplit,
+  areaSplits,
   tellingWords,
   type Wanted,
   wantedWords,
+  withAddress,
 } from "../../../domain/search/query-words"
 import {
   holdsSquashed,
@@ -36,6 +37,8 @@ import {
 import { findByWords, inTown, type Searcher } from "./by-words"
 
 const SHORTEST_AREA_START = 3
+/** Shorter ones begin too many streets to look through. */
+const HAS_TELLING_WORD = /\S{3}|[^ -~]{2}/
 const MOST_AREAS = 3
 const MOST_CORRECTED = 4
 
@@ -55,33 +58,33 @@ export async function findSquashed(
   return nearestFirst(found.flat().filter(holdsSquashed(folded)), searcher)
 }
 
-/** The likeliest areas that the readings name, within reach. The last words may be unfinished. */
+/** The likeliest areas that the splits name, within reach. The last words may be unfinished. */
 async function findAreas(
   searcher: Searcher,
-  readings: AreaReading[]
+  splits: AreaSplit[]
 ): Promise<{ sought: string; area: KnownArea }[]> {
   const { db } = searcher
-  const last = readings.findLast(({ isLast }) => isLast)
+  const last = splits.findLast(({ isLast }) => isLast)
   const [cities, named, begun] = await Promise.all([
     notableCities(),
     findAreasNamed(
       db,
-      readings.map(({ area }) => area)
+      splits.map(({ area }) => area)
     ),
     last && last.area.length >= SHORTEST_AREA_START
       ? findAreasStartingWith(db, last.area)
       : [],
   ])
-  return readings
-    .flatMap((reading) => {
+  return splits
+    .flatMap((split) => {
       // The server's own areas first, since it has places in them.
       const kinds = [
-        named.filter(({ key }) => key === reading.area).map(learntArea),
-        (cities.get(squash(reading.area)) ?? []).map(cityArea),
-        reading === last ? begun.map(learntArea) : [],
+        named.filter(({ key }) => key === split.area).map(learntArea),
+        (cities.get(squash(split.area)) ?? []).map(cityArea),
+        split === last ? begun.map(learntArea) : [],
       ]
       return likeliestAreas(kinds, searcher).map((area) => ({
-        sought: reading.sought,
+        sought: split.sought,
         area,
       }))
     })
@@ -90,16 +93,44 @@ async function findAreas(
 
 async function findInAreas(
   searcher: Searcher,
-  readings: AreaReading[]
+  splits: AreaSplit[]
 ): Promise<Place[]> {
-  if (readings.length === 0 || searcher.after) return []
-  for (const { sought, area } of await findAreas(searcher, readings)) {
+  if (splits.length === 0 || searcher.after) return []
+  for (const { sought, area } of await findAreas(searcher, splits)) {
     const around = { ...searcher, origin: area, radius: area.radius }
     const found = await findByWords(around, wantedWords(sought))
     const places = found.filter((place) => isWithin(searcher, place))
     if (places.length > 0) return places
   }
   return []
+}
+
+async function findAtAddress(
+  searcher: Searcher,
+  texts: string[]
+): Promise<Place[]> {
+  const found = await Promise.all(
+    texts
+      .filter((text) => HAS_TELLING_WORD.test(text))
+      .map((text) => findByWords(searcher, withAddress(wantedWords(text))))
+  )
+  return nearestFirst(found.flat(), searcher)
+}
+
+/** A name with its street or its area. A word may be both, as in Rue de Lyon, and then the street is nearer. */
+async function findLocated(
+  searcher: Searcher,
+  folded: string
+): Promise<Place[]> {
+  const splits = areaSplits(folded)
+  const spaced = splits
+    .filter(({ isLast }) => isLast)
+    .map(({ sought, area }) => `${sought} ${area}`)
+  const found = await Promise.all([
+    findAtAddress(inTown(searcher), [...new Set(spaced)]),
+    findInAreas(searcher, splits),
+  ])
+  return found.flat()
 }
 
 async function findCorrected(
@@ -130,7 +161,7 @@ async function findCorrected(
   return []
 }
 
-/** For words that find nothing nearby as they stand. The first other reading that finds something wins. */
+/** For words that find nothing nearby as they stand. The first other way to take them that finds something wins. */
 export async function findLoosely(
   searcher: Searcher,
   folded: string,
@@ -141,10 +172,12 @@ export async function findLoosely(
   const mayGoFar =
     !hasFarHits && searcher.origin && searcher.radius > near.radius
   const attempts = [
-    () => findInAreas(searcher, areaReadings(folded)),
+    () => findLocated(searcher, folded),
     () => findCorrected(near, words),
     () => findInAreas(searcher, [{ sought: "", area: folded, isLast: true }]),
+    () => findAtAddress(near, folded.includes(" ") ? [] : [folded]),
     async () => (mayGoFar ? findCorrected(searcher, words) : []),
+    () => findAtAddress(searcher, mayGoFar ? [folded] : []),
   ]
   for (const attempt of attempts) {
     const places = await attempt()

@@ -8,10 +8,12 @@ import {
   isWithin,
   MOST_RESULTS,
   namesakesFirst,
+  nearestFirst,
   PAGE_LENGTH,
 } from "../../../domain/search/order"
 import { pageOf, parseCursor } from "../../../domain/search/pages"
 import { wantedWords } from "../../../domain/search/query-words"
+import { respellingsOf } from "../../../domain/search/respellings"
 import { readLatestSavedPoints } from "../../../infrastructure/postgres/places/matching"
 import type { Caller, Services } from "../../services"
 import { findByWords, goesBeyondTown, inTown, type Searcher } from "./by-words"
@@ -20,11 +22,14 @@ import { findLoosely, findSquashed } from "./loosely"
 const LATEST_SAVES = 30
 
 /** What matches as typed comes first, nearest first, and looser matches fill the room that is left. */
-async function findByText(
-  searcher: Searcher,
-  folded: string
-): Promise<Place[]> {
-  const exact = await findByWords(searcher, wantedWords(folded))
+async function findByText(searcher: Searcher, typed: string): Promise<Place[]> {
+  const folded = fold(typed)
+  const spelt = await Promise.all(
+    [folded, ...respellingsOf(typed).map(fold)].map((text) =>
+      findByWords(searcher, wantedWords(text))
+    )
+  )
+  const exact = nearestFirst(spelt.flat(), searcher)
   if (exact.length >= MOST_RESULTS) return exact
   const near = inTown(searcher)
   const reach = goesBeyondTown(searcher, exact) ? searcher : near
@@ -54,7 +59,7 @@ export async function searchPlaces(
   // Text with no letter or digit names nothing, whereas no text asks for whatever is near.
   if (!folded && q.trim()) return { places: [], next: null }
   const found = await (folded
-    ? findByText(searcher, folded)
+    ? findByText(searcher, q)
     : findByWords(searcher, []))
   if (isPlaced) return pageOf(found, searcher)
   const ordered = namesakesFirst(found, folded, searcher)

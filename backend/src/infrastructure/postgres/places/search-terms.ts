@@ -10,6 +10,8 @@ const tileMark = (tile: number): string =>
   tile === WORLD_TILE ? "" : tile.toString(36)
 const nameTerm = (tile: string, word: string): string => `${tile}.${word}`
 const categoryTerm = (tile: string, word: string): string => `${tile}#${word}`
+/** It is asked for beside a name, which narrows it, so it needs no tile. */
+const addressTerm = (word: string): string => `@${word}`
 const initialTerm = (word: string): string =>
   `^${String.fromCodePoint(word.codePointAt(0) ?? 0)}`
 
@@ -25,6 +27,7 @@ export function termsOf(entry: IndexEntry): string {
   }
   for (const word of entry.nameWords)
     if (!isUnspaced(word)) terms.push(initialTerm(word))
+  for (const word of entry.addressWords) terms.push(addressTerm(word))
   return terms.join(" ")
 }
 
@@ -62,11 +65,14 @@ function queryOf(
   { whole, prefix } = ANY_ENDING
 ): string {
   const mark = tileMark(tile)
-  const anySpelling = ({ spellings, isPrefix }: Wanted): string =>
+  const anySpelling = ({ spellings, isPrefix, inAddress }: Wanted): string =>
     spellings
       .flatMap((word, index) => [
         (isPrefix && index === 0 ? prefix : whole)(mark, word),
         categoryTerm(mark, singular(word)),
+        ...(inAddress
+          ? [addressTerm(word) + (isPrefix && index === 0 ? ":*" : "")]
+          : []),
       ])
       .join("|")
   return words.map((word) => `(${anySpelling(word)})`).join("&")
@@ -85,7 +91,8 @@ const typed = ({ spellings: [word = ""] }: Wanted): string => word
 /** Whether the rest of the search narrows it more cheaply than its last word's ending would. */
 function canSkipEnding(last: Wanted, others: Wanted[], tile: number): boolean {
   const letters = Buffer.byteLength(typed(last))
-  if (others.length === 0) return tile === WORLD_TILE && letters === 1
+  if (others.length === 0)
+    return tile === WORLD_TILE && letters === 1 && !last.inAddress
   return letters <= 2 || (mayBeCommon(last) && !others.every(mayBeCommon))
 }
 
@@ -97,7 +104,7 @@ export function indexQuery(words: Wanted[], tile: number): string {
   const [last, others] = [words.at(-1), words.slice(0, -1)]
   if (!last?.isPrefix || !canSkipEnding(last, others, tile))
     return queryOf(words, tile)
-  if (isUnspaced(typed(last))) return queryOf(others, tile)
+  if (isUnspaced(typed(last)) || last.inAddress) return queryOf(others, tile)
   return [queryOf(others, tile), queryOf([last], tile, INITIAL_ONLY)]
     .filter(Boolean)
     .join("&")

@@ -36,8 +36,9 @@ const hasWords = (words: Wanted[]) =>
     ? sql`ts_match_vq(terms, ${exactQuery(words)}::tsquery)`
     : sql`true`
 
+/** A sketch knows nothing of the address. */
 const mayHaveWords = (words: Wanted[]) =>
-  words.length > 0
+  words.length > 0 && !words.some(({ inAddress }) => inAddress)
     ? sql`ts_match_vq(sketch, ${sketchQuery(words)}::tsquery) is not false`
     : sql`true`
 

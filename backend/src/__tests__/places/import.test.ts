@@ -4,13 +4,13 @@ import { createServer } from "node:http"
 import { isSample } from "@pocketlist/contract/api/places"
 import { beforeAll, describe, expect, onTestFinished, test } from "vitest"
 
-import { importPlaces } from "../application/places/import/import-places"
-import { refreshPlaceIndex } from "../application/places/place-index"
-import { preparePlaces } from "../application/places/sources"
-import { filesForTests, placesCsv } from "./support/place-files"
-import { scratchDatabase, scratchFolder } from "./support/scratch"
-import { runPocketlist } from "./support/server-process"
-import { serverForFile } from "./support/test-server"
+import { importPlaces } from "../../application/places/import/import-places"
+import { refreshPlaceIndex } from "../../application/places/place-index"
+import { preparePlaces } from "../../application/places/sources"
+import { filesForTests, placesCsv } from "../support/place-files"
+import { scratchDatabase, scratchFolder } from "../support/scratch"
+import { runPocketlist } from "../support/server-process"
+import { serverForFile } from "../support/test-server"
 
 const server = serverForFile()
 const write = filesForTests()

@@ -1,9 +1,9 @@
 import { metresBetween } from "@pocketlist/contract/geo"
 import { beforeAll, describe, expect, test } from "vitest"
 
-import { importPlaces } from "../application/places/import/import-places"
-import { filesForTests, placesCsv } from "./support/place-files"
-import { serverForFile } from "./support/test-server"
+import { importPlaces } from "../../application/places/import/import-places"
+import { filesForTests, placesCsv } from "../support/place-files"
+import { serverForFile } from "../support/test-server"
 
 const server = serverForFile()
 const write = filesForTests()

@@ -1,9 +1,9 @@
 import { metresBetween } from "@pocketlist/contract/geo"
 import { beforeAll, expect, test } from "vitest"
 
-import { importPlaces } from "../application/places/import/import-places"
-import { filesForTests, placesCsv } from "./support/place-files"
-import { serverForFile } from "./support/test-server"
+import { importPlaces } from "../../application/places/import/import-places"
+import { filesForTests, placesCsv } from "../support/place-files"
+import { serverForFile } from "../support/test-server"
 
 const server = serverForFile()
 const write = filesForTests()
@@ -65,3 +65,22 @@ test("a position alone gives the centres of the areas around it, and of its city
   expect(await geocode({ lat: -25.3, lng: 130 })).not.toEqual([])
   expect(await geocode({})).toEqual([])
 })
+
+test.each([
+  ["大安区", "大安區", 25.03, 121.54, "台北市大安區永康街"],
+  ["leslieville", "Leslieville", 43.66, -79.33, "Leslieville, Queen St E "],
+])(
+  "%s is known from the addresses of its places",
+  async (q, name, lat, lng, street) => {
+    const rows = [1, 2].map(
+      (door) => `Noodles ${door},"${street}${door}",${lat},${lng}`
+    )
+    const csv = ["name,address,lat,lng", ...rows].join("\n")
+    await importPlaces(server.services, await write(`${lat}.csv`, csv))
+    expect((await geocode({ q, lat: lat + 0.05, lng }))[0]).toEqual({
+      name,
+      lat,
+      lng,
+    })
+  }
+)
