@@ -7,11 +7,12 @@ import { Id, Instant, Visibility } from "./fields"
 export const PocketKind = z.enum(["want", "recommended", "visited", "custom"])
 export type PocketKind = z.infer<typeof PocketKind>
 
+// Each `catch` lets an app carry on with a value that only a newer server knows.
 export const Pocket = z.object({
   id: Id,
-  kind: PocketKind,
+  kind: PocketKind.catch("custom"),
   name: z.string(),
-  visibility: Visibility,
+  visibility: Visibility.catch("friends"),
   sort: z.number(),
   updated_at: Instant,
 })
@@ -34,7 +35,7 @@ export const VideoLink = z.object({
   url: z.string(),
   /** Equal for two links to one video. */
   identity: z.string(),
-  platform: LinkPlatform,
+  platform: LinkPlatform.catch("other"),
   title: z.string().nullable(),
   description: z.string().nullable(),
   /** The path of the server's own copy. */
@@ -63,6 +64,23 @@ export const Visit = z.object({
 })
 export type Visit = z.infer<typeof Visit>
 
+/** What the user writes. Ops, drafts, the overlay and the server take their lists of fields from it. */
+export const VisitFields = Visit.omit({
+  id: true,
+  save_id: true,
+  photos: true,
+  created_at: true,
+  updated_at: true,
+})
+export type VisitFields = z.infer<typeof VisitFields>
+
+/** What a new visit starts with, and what a row stored before a field existed gets for it. */
+export const BLANK_VISIT: VisitFields = {
+  visited_on: "",
+  rating: null,
+  note: "",
+}
+
 /** An entry of "To sort": something shared into the app and not yet saved or dismissed. */
 export const Share = z.object({
   id: Id,
@@ -89,4 +107,5 @@ export const RECORDS = {
   shares: Share,
 }
 export type RecordKind = keyof typeof RECORDS
+export const RECORD_KINDS = Object.keys(RECORDS) as RecordKind[]
 export type RecordOf<K extends RecordKind> = z.infer<(typeof RECORDS)[K]>

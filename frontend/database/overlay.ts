@@ -1,6 +1,12 @@
 import type { Place } from "@pocketlist/contract/api/places"
 import { fieldsOf, type Op, rewriteIds } from "@pocketlist/contract/ops"
-import type { Photo } from "@pocketlist/contract/records"
+import type { Photo, Visit } from "@pocketlist/contract/records"
+import { withChanges } from "@pocketlist/contract/rules/changes"
+import {
+  editPhotos,
+  fileIdsOf,
+  writtenIn,
+} from "@pocketlist/contract/rules/visits"
 
 import { linkFacts } from "./link-facts"
 import {
@@ -11,7 +17,7 @@ import {
   shareOfLink,
   wantPocketId,
 } from "./records"
-import { withChanges, WorkingCopy } from "./working-copy"
+import { WorkingCopy } from "./working-copy"
 
 /** What the user sees: the server's records with the ops laid over them, as the server will apply them. */
 export function overlay(confirmed: Records, ops: readonly Op[]): Records {
@@ -91,16 +97,14 @@ function apply(copy: WorkingCopy, op: Op): void {
     case "deleteLink":
       return copy.remove("links", op.params.id)
     case "createVisit": {
-      const { visited_on, rating = null, note = "", file_ids = [] } = op.body
       const save_id = op.params.id
-      const photos = photosOf(file_ids, [])
-      const visit = { id, save_id, visited_on, rating, note, photos, ...times }
+      const photos = photosAfter(op.body)
+      const visit = { id, save_id, ...writtenIn(op.body), photos, ...times }
       if (records.saves.has(save_id)) copy.add("visits", visit)
       return
     }
     case "editVisit": {
-      const before = records.visits.get(op.params.id)?.photos ?? []
-      const photos = photosOf(editedFileIds(before, op.body), before)
+      const photos = photosAfter(op.body, records.visits.get(op.params.id))
       return copy.edit("visits", op.params.id, { ...op.body, photos })
     }
     case "deleteVisit":
@@ -137,25 +141,9 @@ function editSave(
   copy.alias(params.id, other.id)
 }
 
-function editedFileIds(
-  before: Photo[],
-  body: Op<"editVisit">["body"]
-): string[] {
-  const { add_file_ids = [], remove_file_ids = [], photo_order = [] } = body
-  const base = body.file_ids ?? before.map(({ file_id }) => file_id)
-  const ids = [...base, ...add_file_ids].filter(
-    (id) => !remove_file_ids.includes(id)
-  )
-  return [...photo_order.filter((id) => ids.includes(id)), ...ids]
-}
-
-function photosOf(fileIds: string[], known: Photo[]): Photo[] {
-  return [...new Set(fileIds)].map(
-    (file_id) =>
-      known.find((photo) => photo.file_id === file_id) ?? {
-        file_id,
-        width: null,
-        height: null,
-      }
-  )
+function photosAfter(edit: Op<"editVisit">["body"], visit?: Visit): Photo[] {
+  return editPhotos(fileIdsOf(visit), edit).map((file_id) => {
+    const known = visit?.photos.find((photo) => photo.file_id === file_id)
+    return known ?? { file_id, width: null, height: null }
+  })
 }

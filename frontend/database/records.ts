@@ -1,8 +1,12 @@
-import type { RecordKind, Save } from "@pocketlist/contract/records"
+import {
+  RECORD_KINDS,
+  type RecordKind,
+  type Save,
+} from "@pocketlist/contract/records"
 
 import { identityOf } from "./link-facts"
 import { followAliases } from "./queue"
-import { RECORD_KINDS, type Tables } from "./tables"
+import type { Tables } from "./tables"
 
 export type Records = Pick<Tables, RecordKind | "aliases">
 

@@ -1,3 +1,4 @@
+import { RECORD_KINDS } from "@pocketlist/contract/records"
 import { createStore } from "zustand"
 
 import { storage } from "./storage"
@@ -7,7 +8,6 @@ import {
   type Patch,
   patched,
   readTables,
-  RECORD_KINDS,
   type TableName,
   type Tables,
   writePatch,

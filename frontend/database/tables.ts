@@ -1,9 +1,11 @@
 import type { Op } from "@pocketlist/contract/ops"
-import type {
-  RecordKind,
-  RecordOf,
-  Save,
-  Visit,
+import {
+  BLANK_VISIT,
+  RECORD_KINDS,
+  type RecordKind,
+  type RecordOf,
+  type Save,
+  type Visit,
 } from "@pocketlist/contract/records"
 
 import { storage } from "./storage"
@@ -49,14 +51,6 @@ export type Patch = {
   [T in TableName]?: (readonly [id: string, value: Rows[T] | undefined])[]
 }
 
-export const RECORD_KINDS = [
-  "pockets",
-  "saves",
-  "links",
-  "visits",
-  "shares",
-] as const satisfies RecordKind[]
-
 /** The one row of `progress`. */
 export const SYNC = "sync"
 
@@ -94,9 +88,10 @@ async function readRecords(
   prefix: string,
   table: Map<string, unknown>
 ): Promise<void> {
+  const blank = prefix.endsWith("/visits/") && BLANK_VISIT
   for (const value of await storage.values(prefix)) {
     const record: { id: string } | null = JSON.parse(value ?? "null")
-    if (record) table.set(record.id, record)
+    if (record) table.set(record.id, blank ? { ...blank, ...record } : record)
   }
 }
 

@@ -1,6 +1,11 @@
 import type { Place } from "@pocketlist/contract/api/places"
 import type { Op } from "@pocketlist/contract/ops"
-import type { Pocket, Share, VideoLink } from "@pocketlist/contract/records"
+import {
+  type Pocket,
+  RECORD_KINDS,
+  type Share,
+  type VideoLink,
+} from "@pocketlist/contract/records"
 
 import { areSame, byNewest, byNewestLink, isSame, later } from "./compare"
 import { identityOf } from "./link-facts"
@@ -9,7 +14,7 @@ import { followAliases, queueOf } from "./queue"
 import { currentId, type Records } from "./records"
 import { local } from "./store"
 import { type SaveSummary, type Summaries, summariesOf } from "./summaries"
-import { emptyTables, RECORD_KINDS, type Tables } from "./tables"
+import { emptyTables, type Tables } from "./tables"
 
 export type { SaveSummary }
 export type LinkWithPlace = VideoLink & { place: Place }

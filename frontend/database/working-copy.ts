@@ -1,4 +1,5 @@
 import type { RecordKind, RecordOf } from "@pocketlist/contract/records"
+import { withChanges } from "@pocketlist/contract/rules/changes"
 
 import { currentId, type Records } from "./records"
 
@@ -9,8 +10,7 @@ export class WorkingCopy {
   readonly records: Records
 
   constructor(private readonly base: Records) {
-    const { pockets, saves, links, visits, shares, aliases } = base
-    this.records = { pockets, saves, links, visits, shares, aliases }
+    this.records = { ...base }
   }
 
   private own(name: keyof Records): Map<string, unknown> {
@@ -54,12 +54,4 @@ export class WorkingCopy {
   alias(from: string, to: string): void {
     this.own("aliases").set(from, to)
   }
-}
-
-/** Takes the defined values of the fields that the row has. */
-export function withChanges<T extends object>(row: T, fields: Partial<T>): T {
-  const changes = Object.entries(fields).filter(
-    ([name, value]) => value !== undefined && name in row
-  )
-  return { ...row, ...Object.fromEntries(changes) }
 }

@@ -11,26 +11,16 @@ export function checkVisitDate(day: string | undefined, now: string): void {
     throw invalid("visited_on", "A visit can't be in the future.")
 }
 
-export type PhotoEdit = {
-  all?: string[]
-  add?: string[]
-  remove?: string[]
-  order?: string[]
-  /** Made on a phone that may not have seen another phone's photos. */
+/** Two phones may each queue photos up to the limit, and both keep theirs. */
+export function checkPhotoCount(
+  before: string[],
+  after: string[],
   wasQueued: boolean
-}
-
-/** A visit's photos after an edit. Two phones may each add up to the limit, and both keep theirs. */
-export function editPhotos(current: string[], edit: PhotoEdit): string[] {
-  const { all = current, add = [], remove = [], order = [] } = edit
-  const kept = [...new Set([...all, ...add])].filter(
-    (id) => !remove.includes(id)
-  )
-  const max = edit.wasQueued ? LIMITS.mergedPhotos : LIMITS.photosPerVisit
-  if (kept.length > Math.max(max, current.length))
+): void {
+  const max = wasQueued ? LIMITS.mergedPhotos : LIMITS.photosPerVisit
+  if (after.length > Math.max(max, before.length))
     throw invalid(
       "add_file_ids",
       `A visit can have at most ${LIMITS.photosPerVisit} photos.`
     )
-  return [...new Set([...order.filter((id) => kept.includes(id)), ...kept])]
 }

@@ -36,7 +36,7 @@ export type Profile = z.infer<typeof Profile>
 
 export const User = Profile.extend({
   email: z.string(),
-  default_visibility: Visibility,
+  default_visibility: Visibility.catch("private"),
   created_at: Instant,
 })
 export type User = z.infer<typeof User>

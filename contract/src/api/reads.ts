@@ -13,13 +13,8 @@ export const SyncPage = z.object({
   links: z.array(VideoLink),
   visits: z.array(Visit),
   shares: z.array(Share),
-  /** Every record that went, the links and visits of a deleted save included. */
-  deleted: z.array(
-    z.object({
-      kind: z.enum(["pockets", "saves", "links", "visits", "shares"]),
-      id: Id,
-    })
-  ),
+  /** Every record that went, the links and visits of a deleted save included. `kind` names one of the lists above. */
+  deleted: z.array(z.object({ kind: z.string(), id: Id })),
   cursor: z.string(),
   more: z.boolean(),
 })

@@ -12,7 +12,14 @@ import {
   Visibility,
 } from "../fields"
 import { LIMITS } from "../limits"
-import { Pocket, Save, Share, VideoLink, Visit } from "../records"
+import {
+  Pocket,
+  Save,
+  Share,
+  VideoLink,
+  Visit,
+  type VisitFields,
+} from "../records"
 import { WebUrl } from "./links"
 import { Place } from "./places"
 
@@ -44,7 +51,7 @@ const consent = {
   seen_private: z.boolean().optional(),
 }
 
-const PlaceFields = z.object({
+export const PlaceFields = z.object({
   name: PlaceName,
   lat: Latitude,
   lng: Longitude,
@@ -53,13 +60,13 @@ const PlaceFields = z.object({
   approximate: z.boolean().optional(),
 })
 
-const VisitFields = z.object({
+const VisitBody = z.object({
   visited_on: VisitDate,
   rating: Rating.nullish(),
   note: Note.optional(),
   /** All the photos, in order. Their bytes may arrive later. */
   file_ids: FileIds.optional(),
-})
+} satisfies Record<keyof VisitFields | "file_ids", z.ZodType>)
 
 /** Every write to a user's own data. The app queues each as an op; a create may answer with a row that already existed. */
 export const writes = {
@@ -168,7 +175,7 @@ export const writes = {
     path: "/saves/:id/visits",
     summary: "Log a visit",
     params: ById,
-    body: VisitFields.extend(created),
+    body: VisitBody.extend(created),
     answer: Visit,
   },
   editVisit: {
@@ -176,7 +183,7 @@ export const writes = {
     path: "/visits/:id",
     summary: "Change a visit",
     params: ById,
-    body: VisitFields.partial().extend({
+    body: VisitBody.partial().extend({
       add_file_ids: FileIds.optional(),
       remove_file_ids: HeldFileIds.optional(),
       /** These photos come first, in this order; any others keep theirs behind them. */

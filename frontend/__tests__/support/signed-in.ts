@@ -5,7 +5,7 @@ import axios from "axios"
 
 import { sendUploads } from "@/api/photos/uploads"
 import * as session from "@/api/session/session"
-import { currentAccess } from "@/api/session/session-state"
+import { currentSync } from "@/api/session/session-state"
 import { submit } from "@/api/sync/submit"
 import { syncNow } from "@/api/sync/sync"
 import { readView } from "@/database/view"
@@ -60,7 +60,7 @@ export function signedInForFile(env = {}) {
     await session.requestCode(email)
     await session.verifyCode({ email, code: "000000" })
     const user = await session.editProfile({ handle, display_name: "Tess" })
-    const { token } = currentAccess()
+    const { token } = currentSync()
     app.user = { ...user, token, ...clientOf(origin, token) }
     await syncNow()
   })

@@ -1,7 +1,6 @@
-import { countCharacters } from "@pocketlist/contract/fields"
-import { LIMITS } from "@pocketlist/contract/limits"
 import type { Op } from "@pocketlist/contract/ops"
 import type { Pocket } from "@pocketlist/contract/records"
+import { joinNotes } from "@pocketlist/contract/rules/notes"
 import * as z from "zod"
 
 import { submit } from "@/api/sync/submit"
@@ -115,20 +114,14 @@ async function additionsTo(
     if (shouldMove)
       ops.push({ type: "editSave", params, body: { pocket_id: pocket.id } })
   }
-  const joined = joinedNote(existing, note.trim())
+  const joined = joinNotes(existing.save.note, note.trim(), "\n")
+  if (joined === undefined)
+    throw new Error(
+      `${existing.place.name} already has a note, and the two together are too long. Shorten this one.`
+    )
   if (joined !== existing.save.note)
     ops.push({ type: "editSave", params, body: { note: joined } })
   return ops
-}
-
-function joinedNote({ save, place }: SaveSummary, typed: string): string {
-  if (!typed || save.note.split("\n").includes(typed)) return save.note
-  const joined = `${save.note}\n${typed}`.trim()
-  if (save.note && countCharacters(joined) > LIMITS.note)
-    throw new Error(
-      `${place.name} already has a note, and the two together are too long. Shorten this one.`
-    )
-  return joined
 }
 
 function askToMove(

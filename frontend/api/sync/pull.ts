@@ -3,6 +3,7 @@ import {
   reads,
   type SyncPage,
 } from "@pocketlist/contract/api/reads"
+import { RECORD_KINDS } from "@pocketlist/contract/records"
 
 import { ApiError, call, signedOut } from "@/api/client"
 import {
@@ -23,7 +24,6 @@ import {
   patched,
   type PendingOp,
   readCursor,
-  RECORD_KINDS,
   SYNC,
   type Tables,
 } from "@/database/tables"

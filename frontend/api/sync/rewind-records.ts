@@ -1,3 +1,4 @@
+import { PlaceFields } from "@pocketlist/contract/api/writes"
 import { LIMITS } from "@pocketlist/contract/limits"
 import type { Op } from "@pocketlist/contract/ops"
 import type {
@@ -7,6 +8,8 @@ import type {
   VideoLink,
   Visit,
 } from "@pocketlist/contract/records"
+import { changedFields } from "@pocketlist/contract/rules/changes"
+import { fileIdsOf, writtenIn } from "@pocketlist/contract/rules/visits"
 
 import type { Records } from "@/database/records"
 import type { Tables } from "@/database/tables"
@@ -15,20 +18,7 @@ import type { Tables } from "@/database/tables"
 export type Side = Records & Pick<Tables, "deleted">
 export type Sides = { known: Side; server: Side }
 
-// Each export gives the ops that bring the server's copy of one record up to ours.
-
-/** The fields in which our copy differs, or undefined if there are none. The server keeps whichever was written last. */
-function differing<T, K extends keyof T>(
-  ours: T,
-  theirs: T,
-  names: K[]
-): Partial<Pick<T, K>> | undefined {
-  const changed = names.filter((name) => ours[name] !== theirs[name])
-  if (changed.length === 0) return undefined
-  const fields: Partial<Pick<T, K>> = {}
-  for (const name of changed) fields[name] = ours[name]
-  return fields
-}
+// Each export gives the ops that bring the server's copy of one record up to ours. It keeps whichever was written last.
 
 export function isInPrivatePocket(side: Side, save: Save): boolean {
   return side.pockets.get(save.pocket_id)?.visibility === "private"
@@ -50,14 +40,7 @@ function placeOps({ place, updated_at }: Save, theirs?: Save): Op[] {
   if (place.provider_id !== null) return []
   if (theirs?.place_id !== place.id)
     return [{ type: "createPlace", body: { ...place, updated_at } }]
-  const corrected = differing(place, theirs.place, [
-    "name",
-    "address",
-    "area",
-    "lat",
-    "lng",
-    "approximate",
-  ])
+  const corrected = changedFields(PlaceFields.parse(place), theirs.place)
   if (!corrected) return []
   const body = { ...corrected, updated_at }
   return [{ type: "editPlace", params: { id: place.id }, body }]
@@ -72,7 +55,7 @@ export function saveOps(ours: Save, { known, server }: Sides): Op[] {
     const body = { id, place_id, pocket_id, note, seen_private, updated_at }
     return [...ops, { type: "createSave", body, place }]
   }
-  const fields = differing(ours, theirs, ["place_id", "pocket_id", "note"])
+  const fields = changedFields({ place_id, pocket_id, note }, theirs)
   if (!fields) return ops
   // Its pocket was deleted, and is private now only to keep it out of sight until it goes again.
   const reveal =
@@ -95,11 +78,8 @@ export function linkOps(ours: VideoLink, { server }: Sides): Op[] {
   return [{ type: "createLink", params: { id: ours.save_id }, body }]
 }
 
-const fileIdsOf = (visit?: Visit): string[] =>
-  visit?.photos.map(({ file_id }) => file_id) ?? []
-
 export function visitOps(ours: Visit, { known, server }: Sides): Op[] {
-  const { id, visited_on, rating, note, updated_at } = ours
+  const { id, updated_at } = ours
   const theirs = server.visits.get(id)
   const [wanted, held] = [fileIdsOf(ours), fileIdsOf(theirs)]
   const missing = wanted.filter((file) => !held.includes(file))
@@ -116,12 +96,12 @@ export function visitOps(ours: Visit, { known, server }: Sides): Op[] {
 
   const ops: Op[] = []
   if (theirs) {
-    const fields = differing(ours, theirs, ["visited_on", "rating", "note"])
+    const fields = changedFields(writtenIn(ours), theirs)
     if (fields || remove_file_ids.length > 0)
       ops.push(edit({ ...fields, remove_file_ids }))
   } else {
     const file_ids = nextPhotos()
-    const body = { id, visited_on, rating, note, file_ids, updated_at }
+    const body = { id, ...writtenIn(ours), file_ids, updated_at }
     ops.push({ type: "createVisit", params: { id: ours.save_id }, body })
   }
   while (missing.length > 0) ops.push(edit())

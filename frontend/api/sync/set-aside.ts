@@ -4,6 +4,7 @@ import {
   rewriteIds,
   withFields,
 } from "@pocketlist/contract/ops"
+import { writtenIn } from "@pocketlist/contract/rules/visits"
 
 import { appending, groupOf, removing } from "@/database/queue"
 import { currentId, type Records, wantPocketId } from "@/database/records"
@@ -44,8 +45,7 @@ export function revivalFor(records: Records, pending: PendingOp): Revival {
   }
   if (visit && visitId) {
     // Its earlier photos went with it.
-    const { visited_on, rating, note } = visit
-    const body = { id: visitId, visited_on, rating, note }
+    const body = { id: visitId, ...writtenIn(visit) }
     const params = { id: saveId ?? save.id }
     revival.ops.push({ type: "createVisit", params, body })
   }

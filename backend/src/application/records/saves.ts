@@ -1,9 +1,9 @@
 import { LIMITS } from "@pocketlist/contract/limits"
 import type { Save } from "@pocketlist/contract/records"
+import { joinNotes } from "@pocketlist/contract/rules/notes"
 
-import { Refusal } from "../../domain/errors"
+import { invalid, Refusal } from "../../domain/errors"
 import { lastWrite, latest, stamped } from "../../domain/last-write"
-import { joinNotes } from "../../domain/notes"
 import { deleteSaveEvents } from "../../infrastructure/postgres/records/activity"
 import { insertRow } from "../../infrastructure/postgres/records/rows"
 import {
@@ -139,6 +139,12 @@ async function addNote(
 ): Promise<void> {
   const note = joinNotes(save.note, added)
   if (note === save.note) return
+  if (note === undefined)
+    throw invalid(
+      "note",
+      `That place is already saved, and the two notes together pass ${LIMITS.note.toLocaleString("en")} characters. Shorten one.`,
+      "note_too_long"
+    )
   const times = save.field_times
   await updateOwn(
     write,

@@ -1,7 +1,8 @@
 import { LIMITS } from "@pocketlist/contract/limits"
+import { editPhotos, writtenIn } from "@pocketlist/contract/rules/visits"
 
 import { lastWrite, latest, stamped } from "../../domain/last-write"
-import { checkVisitDate, editPhotos } from "../../domain/visit-rules"
+import { checkPhotoCount, checkVisitDate } from "../../domain/visit-rules"
 import {
   putVisitEvent,
   unrateVisitEvent,
@@ -34,19 +35,18 @@ const VISIT_LIMIT = {
 export const createVisit = creation(
   "visits",
   async (write, { params, body }: Input<"createVisit">, { id, at }) => {
-    const { visited_on, rating = null, note, file_ids = [] } = body
+    const { visited_on, file_ids = [] } = body
     checkVisitDate(visited_on, write.now)
     const save_id = await followMerge(write.trx, params.id)
     const save = await requireOwn(write, "saves", { id: save_id })
     await checkRoom(write, "visits", { save_id }, VISIT_LIMIT)
     await claimPhotos(write, "file_ids", file_ids)
 
-    const visit = { id, owner_id: write.userId, save_id, rating }
+    const fields = writtenIn(body)
+    const visit = { id, owner_id: write.userId, save_id, ...fields }
     await insertOwn(write, "visits", {
       ...visit,
-      visited_on,
-      note,
-      field_times: stamped(at, ["visited_on", "rating", "note", "file_ids"]),
+      field_times: stamped(at, [...Object.keys(fields), "file_ids"]),
       created_at: at,
       updated_at: at,
     })
@@ -67,11 +67,11 @@ export const editVisit = op(
     await claimPhotos(write, "add_file_ids", add ?? [])
 
     const { won, version, at } = lastWrite(visit, edit, write.now)
-    const { file_ids: all, photo_order: order, ...fields } = won
-    if (all ?? add ?? remove ?? order) {
+    const { file_ids, photo_order, ...fields } = won
+    if (file_ids ?? add ?? remove ?? photo_order) {
       const current = await listVisitFiles(write.trx, visit.id)
-      const wasQueued = edit.updated_at !== undefined
-      const photos = editPhotos(current, { all, add, remove, order, wasQueued })
+      const photos = editPhotos(current, { ...body, file_ids, photo_order })
+      checkPhotoCount(current, photos, edit.updated_at !== undefined)
       await setVisitFiles(write.trx, visit.id, photos)
       // So that an older list of all the photos can't undo this.
       version.field_times.file_ids = latest(at, version.field_times.file_ids)

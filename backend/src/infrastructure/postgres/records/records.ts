@@ -1,11 +1,15 @@
 import type { Place } from "@pocketlist/contract/api/places"
-import type { RecordKind, RecordOf } from "@pocketlist/contract/records"
+import {
+  type RecordKind,
+  type RecordOf,
+  RECORDS,
+} from "@pocketlist/contract/records"
 import { type RawBuilder, sql } from "kysely"
 
 import type { Db } from "../core/connection"
-import { isBefore, type Window } from "../core/newest-first"
+import { isBefore, NEWEST_FIRST, type Window } from "../core/newest-first"
 import { PLACE_COLUMNS } from "../places/columns"
-import { selectAll } from "./rows"
+import { type Row, selectAll } from "./rows"
 
 export const TABLE_OF = {
   pockets: "pockets",
@@ -30,27 +34,21 @@ const VISIT_PHOTOS = sql`(
   where visit_id = visits.id
 )`
 
-const SHAPES = {
-  pockets: {
-    columns: sql`id, kind, name, visibility, sort, updated_at`,
-    order: sql`sort, id`,
-  },
-  saves: {
-    columns: sql`id, place_id, ${placeAt("saves.place_id")} as place, pocket_id, note, created_at, updated_at`,
-    order: sql`created_at desc, id desc`,
-  },
-  links: {
-    columns: sql`id, save_id, url, identity, platform, title, description, thumbnail_url, added_at`,
-    order: sql`added_at, id`,
-  },
-  visits: {
-    columns: sql`id, save_id, visited_on, rating, note, ${VISIT_PHOTOS} as photos, created_at, updated_at`,
-    order: sql`visited_on desc, created_at desc, id`,
-  },
-  shares: {
-    columns: sql`id, url, text, created_at`,
-    order: sql`created_at desc, id desc`,
-  },
+/** A record's fields that are no column of its table. If tsc asks for a new field here, add its migration and run `npm run db:types`. */
+type Computed<K extends RecordKind> = Exclude<
+  keyof RecordOf<K>,
+  keyof Row<(typeof TABLE_OF)[K]>
+>
+
+const COMPUTED: Partial<Record<string, RawBuilder<unknown>>> = {
+  "saves.place": placeAt("saves.place_id"),
+  "visits.photos": VISIT_PHOTOS,
+} satisfies { [K in RecordKind as `${K}.${Computed<K> & string}`]: unknown }
+
+const ORDERS: Partial<Record<RecordKind, RawBuilder<unknown>>> = {
+  pockets: sql`order by sort, id`,
+  links: sql`order by added_at, id`,
+  visits: sql`order by visited_on desc, created_at desc, id`,
 }
 
 /** Those of some ids, the links or visits of some saves, or a page of saves. */
@@ -64,13 +62,17 @@ export async function readRecords<K extends RecordKind>(
   { ids, saveIds, before, take }: Filter = {}
 ): Promise<RecordOf<K>[]> {
   if ((ids ?? saveIds)?.length === 0) return []
+  const fields = Object.keys(RECORDS[kind].shape).map(
+    (name) =>
+      sql`${COMPUTED[`${kind}.${name}`] ?? sql.ref(name)} as ${sql.ref(name)}`
+  )
   return selectAll(
     db,
     sql<RecordOf<K>>`
-      select ${SHAPES[kind].columns} from ${sql.table(TABLE_OF[kind])}
+      select ${sql.join(fields)} from ${sql.table(TABLE_OF[kind])}
       where owner_id = ${ownerId} and ${isBefore(before)}
         ${ids ? sql`and id = any(${ids}::uuid[])` : sql``}
         ${saveIds ? sql`and save_id = any(${saveIds}::uuid[])` : sql``}
-      order by ${SHAPES[kind].order} limit ${take ?? null}`
+      ${ORDERS[kind] ?? NEWEST_FIRST} limit ${take ?? null}`
   )
 }
