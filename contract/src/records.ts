@@ -58,6 +58,8 @@ export const Visit = z.object({
   visited_on: z.string(),
   rating: z.number().nullable(),
   note: z.string(),
+  /** Friends who can see the save also see this note and these photos. */
+  shared: z.boolean().default(false),
   photos: z.array(Photo),
   created_at: Instant,
   updated_at: Instant,
@@ -79,6 +81,7 @@ export const BLANK_VISIT: VisitFields = {
   visited_on: "",
   rating: null,
   note: "",
+  shared: false,
 }
 
 /** An entry of "To sort": something shared into the app and not yet saved or dismissed. */

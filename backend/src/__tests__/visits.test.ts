@@ -42,6 +42,14 @@ const claims = () =>
     .execute()
 
 describe("a visit", () => {
+  it("is shared only once the user says so, and stays so through other edits", async () => {
+    const visit = await addVisit(user, save)
+    expect(visit.shared).toBe(false)
+    await edit(visit, { shared: true })
+    expect(await edit(visit, { note: "Duck" })).toMatchObject({ shared: true })
+    expect((await addVisit(user, save, { shared: true })).shared).toBe(true)
+  })
+
   it.each([
     ["a rating of 0", { rating: 0 }],
     ["a rating of 6", { rating: 6 }],

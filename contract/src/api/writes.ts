@@ -64,6 +64,7 @@ const VisitBody = z.object({
   visited_on: VisitDate,
   rating: Rating.nullish(),
   note: Note.optional(),
+  shared: z.boolean().optional(),
   /** All the photos, in order. Their bytes may arrive later. */
   file_ids: FileIds.optional(),
 } satisfies Record<keyof VisitFields | "file_ids", z.ZodType>)

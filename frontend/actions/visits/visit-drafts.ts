@@ -1,4 +1,4 @@
-import type { Visit } from "@pocketlist/contract/records"
+import { BLANK_VISIT, type Visit } from "@pocketlist/contract/records"
 
 import type { PlaceChoice } from "@/actions/saves/place-choice"
 import { saveOfChoice } from "@/actions/saves/save-place"
@@ -73,7 +73,7 @@ type Subject = PlaceChoice & Pick<VisitDraft, "saveId" | "pocketId">
 function begin(subject: Subject, visit?: Visit): VisitDraft {
   const fields = visit
     ? fieldsOfVisit(visit)
-    : { visited_on: dayOf(new Date()), rating: null, note: "", file_ids: [] }
+    : { ...BLANK_VISIT, visited_on: dayOf(new Date()), file_ids: [] }
   return {
     version: 1,
     id: visit?.id ?? newId(),

@@ -21,12 +21,15 @@ test("the cache and queue of format 1 open whole", async () => {
 
   expect(phone.status).toBe("signed-in")
   expect(phone.view.saves).toMatchObject([
-    { place: { name: "Noodle Bar" }, visits: [{ note: "Unsent" }] },
+    {
+      place: { name: "Noodle Bar" },
+      visits: [{ note: "Unsent", shared: false }],
+    },
     {
       save: { note: "Order the duck" },
       pocket: { kind: "want" },
       links: [{ title: "Duck night" }],
-      visits: [{ rating: 5, note: "好吃 🍜" }],
+      visits: [{ rating: 5, note: "好吃 🍜", shared: false }],
     },
   ])
   expect(phone.view.shares).toMatchObject([{ text: "Try this" }])

@@ -5,6 +5,7 @@ const base = {
   visited_on: "2026-05-05",
   rating: 3,
   note: "Fine",
+  shared: false,
   file_ids: ["a", "b", "c"],
 }
 const draftWith = (fields) => ({ base, fields: { ...base, ...fields } })

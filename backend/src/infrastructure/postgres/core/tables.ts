@@ -306,6 +306,7 @@ export interface Visits {
   owner_id: string
   rating: number | null
   save_id: string
+  shared: Generated<boolean>
   updated_at: Generated<string>
   visited_on: string
 }
