@@ -12,9 +12,10 @@ import { showPlacesIn } from "@/utils/ordinary-case"
 
 import {
   connection,
-  currentAccess,
+  currentSync,
   endSession,
   session,
+  type Sync,
 } from "./session/session-state"
 
 const TIMEOUT_MS = 15_000
@@ -57,8 +58,11 @@ export function validated<T>(schema: z.ZodType<T>, value: unknown): T {
   return result.data
 }
 
-export const signedOut = (): ApiError =>
-  new ApiError(401, "signed_out", "Sign in to continue.")
+/** Throws if that sign-in has ended, or if there is none. */
+export function requireSync(sync = currentSync()): Sync {
+  if (sync && !sync.signal.aborted) return sync
+  throw new ApiError(401, "signed_out", "Sign in to continue.")
+}
 
 export type CallOptions = Pick<
   AxiosRequestConfig,
@@ -69,44 +73,43 @@ export type CallOptions = Pick<
   form?: FormData
   /** Another server, for a call that carries no token. */
   origin?: string
+  /** The sign-in that the call belongs to; by default the present one. */
+  sync?: Sync
   /** Its answer counts even if another call has met the ended token first. */
   endsSession?: boolean
 }
 
-type Exchange = Omit<AxiosRequestConfig, "url" | "baseURL"> & {
-  path: string
-  isOpen?: boolean
-  origin?: string
-  endsSession?: boolean
-}
+type Exchange = AxiosRequestConfig &
+  Omit<CallOptions, "headers"> & { path: string; isOpen?: boolean }
 
 async function exchange({
   path,
   isOpen,
   endsSession,
+  sync: owner,
   origin = session.getState().origin,
   ...config
 }: Exchange): Promise<AxiosResponse<unknown>> {
-  const access = isOpen ? undefined : currentAccess()
-  if (!isOpen && !access) throw signedOut()
+  const sync = isOpen ? undefined : requireSync(owner)
   if (!path.startsWith("/")) throw new Error("That is no path on the server.")
-  const server = access?.origin ?? origin
+  const server = sync?.origin ?? origin
   const response = await axios
     .request<unknown>({
       ...config,
       url: server + path,
+      signal: config.signal ?? (endsSession ? undefined : sync?.signal),
       timeout: config.timeout ?? TIMEOUT_MS,
       headers: {
         ...config.headers,
-        ...(access && { authorization: `Bearer ${access.token}` }),
+        ...(sync && { authorization: `Bearer ${sync.token}` }),
       },
       validateStatus: null,
     })
     .catch((error: unknown) => {
-      if (axios.isCancel(error)) throw error
+      if (config.signal?.aborted) throw error
       return undefined
     })
-  if (access && access !== currentAccess() && !endsSession) throw signedOut()
+  if (sync && !endsSession) requireSync(sync)
 
   const isOurs = response?.headers[SERVER_HEADER] !== undefined
   if (server === session.getState().origin)
@@ -118,7 +121,7 @@ async function exchange({
       "You're offline, or the server can't be reached."
     )
   if (response.status < 300) return response
-  if (response.status === 401 && access) await endSession()
+  if (response.status === 401 && sync) await endSession(sync)
   const { code, message, fields } = ErrorAnswer.safeParse(response.data).data
     ?.error ?? { code: "refused", message: "The server turned that down." }
   throw new ApiError(response.status, code, message, fields)
@@ -165,9 +168,10 @@ export async function call<E extends Endpoint>(
   return answer?.data as AnswerOf<E>
 }
 
-export async function download(path: string): Promise<Uint8Array> {
+export async function download(path: string, sync?: Sync): Promise<Uint8Array> {
   const { data } = await exchange({
     path,
+    sync,
     responseType: "arraybuffer",
     timeout: 4 * TIMEOUT_MS,
   })

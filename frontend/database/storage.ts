@@ -22,6 +22,6 @@ export const storage = {
   values: async (prefix: string): Promise<(string | null)[]> =>
     (await list(prefix)).map(([, value]) => value),
   /** Keeps other copies of the app from work of the same name meanwhile. A phone runs only one. */
-  alone: <T>(_name: string, work: () => Promise<T>): Promise<T> => work(),
+  withLock: <T>(_name: string, work: () => Promise<T>): Promise<T> => work(),
   onOtherCopyClosed: (_listener: () => void): void => {},
 }

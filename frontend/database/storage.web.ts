@@ -30,7 +30,7 @@ export const storage: typeof phoneStorage = {
       promisifyRequest<string[]>(store.getAll(under(prefix)))
     ),
   // Browsers offer locks only on HTTPS and localhost.
-  alone: async (name, work) =>
+  withLock: async (name, work) =>
     navigator.locks ? navigator.locks.request(name, work) : work(),
   onOtherCopyClosed(listener) {
     const tabs = new BroadcastChannel("pocketlist-closing")

@@ -1,6 +1,8 @@
 import { RECORD_KINDS } from "@pocketlist/contract/records"
+import pLimit from "p-limit"
 import { createStore } from "zustand"
 
+import { files } from "./files"
 import { storage } from "./storage"
 import {
   clearing,
@@ -24,13 +26,7 @@ export const local = createStore<Local>(() => ({
   tables: emptyTables(),
 }))
 
-let lastTurn: Promise<unknown> = Promise.resolve()
-
-function inTurn<T>(work: () => Promise<T>): Promise<T> {
-  const result = lastTurn.then(work)
-  lastTurn = result.catch(() => {})
-  return result
-}
+const inTurn = pLimit(1)
 
 /** Gives the patches to write. Each is on disk before the next begins. */
 export type Plan = (tables: Tables) => Patch[]
@@ -43,13 +39,11 @@ async function carryOut(plan: Plan): Promise<void> {
     local.setState((now) => ({ tables: patches.reduce(patched, now.tables) }))
 }
 
-/** Writes to disk, then shows it all at once. It fails if the account has been closed meanwhile. */
-export function change(
-  plan: Plan,
-  account = local.getState().account
-): Promise<void> {
+/** Writes to disk, then shows it all at once. It fails if the sign-in has ended meanwhile. */
+export function change(plan: Plan, signal?: AbortSignal): Promise<void> {
+  const { account } = local.getState()
   return inTurn(async () => {
-    if (local.getState().account !== account)
+    if (signal?.aborted || local.getState().account !== account)
       throw new Error("You were signed out. Sign in and try again.")
     await carryOut(plan)
   })
@@ -121,16 +115,17 @@ storage.onOtherCopyClosed(() => {
 const CACHE: TableName[] = [...SYNCED, "values"]
 const UNSENT: TableName[] = [...QUEUED, "drafts"]
 
-/** Wipes a closed account, and gives the rows that remain. */
+/** Wipes the rows and images of a closed account. */
 export function wipeAccount(
   account: string,
   what: "cache" | "everything"
-): Promise<Tables> {
+): Promise<void> {
   return inTurn(async () => {
     const tables = await readTables(account)
     const names = what === "cache" ? CACHE : [...CACHE, ...UNSENT]
-    const patches = [clearing(tables, ["progress"]), clearing(tables, names)]
-    for (const patch of patches) await writePatch(account, patch)
-    return patches.reduce(patched, tables)
+    await writePatch(account, clearing(tables, ["progress"]))
+    await writePatch(account, clearing(tables, names))
+    const goes = (name: string) => what !== "cache" || !tables.uploads.has(name)
+    await files.remove(account, (await files.list(account)).filter(goes))
   })
 }

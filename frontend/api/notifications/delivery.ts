@@ -6,9 +6,9 @@ import * as z from "zod"
 import { call } from "@/api/client"
 import { openApp } from "@/api/session/session"
 import {
-  type Access,
-  currentAccess,
+  currentSync,
   onSessionChange,
+  type Sync,
 } from "@/api/session/session-state"
 import { drafts } from "@/database/drafts"
 
@@ -18,8 +18,6 @@ import { pushService } from "./platform"
 export const PUSH_SWITCH = { key: "push-switch", schema: z.boolean() }
 
 const inTurn = pLimit(1)
-/** What the server was last told, and under which sign-in. */
-let told: { access: Access; isOn: boolean } | undefined
 
 function isPushOn(): boolean {
   return drafts.read(PUSH_SWITCH.key, PUSH_SWITCH.schema) ?? true
@@ -43,27 +41,28 @@ export async function checkForPushes(): Promise<void> {
 }
 
 async function deliver(): Promise<void> {
-  const access = currentAccess()
-  if (!access) return
+  const sync = currentSync()
+  if (!sync) return
   const isOn = isPushOn()
-  if (told?.access !== access || told.isOn !== isOn) {
-    told = undefined
-    await (isOn ? register() : unregister())
-    told = { access, isOn }
+  if (sync.wantsPushes !== isOn) {
+    sync.wantsPushes = undefined
+    await (isOn ? register(sync) : unregister(sync))
+    sync.wantsPushes = isOn
   }
   if (!isOn) return
-  for (const push of (await call(pushes.take)).pushes)
-    if (isPushOn()) await pushService.show(push)
+  for (const push of (await call(pushes.take, {}, { sync })).pushes)
+    if (isPushOn() && !sync.signal.aborted) await pushService.show(push)
 }
 
-async function register(): Promise<void> {
+async function register(sync: Sync): Promise<void> {
   const token = await pushService.register()
-  await call(pushes.register, { body: { token, platform: Platform.OS } })
+  const body = { token, platform: Platform.OS }
+  await call(pushes.register, { body }, { sync })
 }
 
-async function unregister(): Promise<void> {
+async function unregister(sync: Sync): Promise<void> {
   await pushService.unregister()
-  await call(pushes.unregister)
+  await call(pushes.unregister, {}, { sync })
 }
 
 pushService.whileClosed(() => openApp().then(checkForPushes))

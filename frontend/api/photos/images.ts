@@ -1,14 +1,14 @@
 import { photoPath } from "@pocketlist/contract/api/photos"
 
-import { download, signedOut } from "@/api/client"
+import { download, requireSync } from "@/api/client"
 import {
-  type Access,
-  currentAccess,
+  currentSync,
   onSessionChange,
   session,
+  type Sync,
 } from "@/api/session/session-state"
 import { files } from "@/database/files"
-import { change, local } from "@/database/store"
+import { local } from "@/database/store"
 import { SYNC, type Tables } from "@/database/tables"
 import { viewOf } from "@/database/view"
 
@@ -38,42 +38,28 @@ export function loadedImageUri(path: string): string | undefined {
 
 /** A local URI for an image on the server: the phone's copy, downloaded first if there is none. */
 export async function loadImage(path: string): Promise<string> {
-  const access = currentAccess()
-  if (!access) throw signedOut()
+  const sync = requireSync()
   const known = loaded.get(path) ?? loading.get(path)
   if (known) return known
-  const job = findOrDownload(access, path).finally(() => loading.delete(path))
+  const job = findOrDownload(sync, path).finally(() => loading.delete(path))
   loading.set(path, job)
   const uri = await job
-  if (currentAccess() === access) loaded.set(path, uri)
+  if (!sync.signal.aborted) loaded.set(path, uri)
   return uri
 }
 
-async function findOrDownload(access: Access, path: string): Promise<string> {
-  const { account } = access
+async function findOrDownload(sync: Sync, path: string): Promise<string> {
+  const { account } = sync
   const name = nameOf(path)
   const wholePhoto = PHOTO.exec(path)?.[1]
   const copy =
     (await files.uriOf(account, name)) ??
     (wholePhoto && (await files.uriOf(account, wholePhoto)))
   if (copy) return copy
-  if (currentAccess() !== access) throw signedOut()
-  await files.write(account, name, await download(path))
+  await files.write(account, name, await download(path, sync))
   const uri = await files.uriOf(account, name)
   if (!uri) throw new Error("The image couldn't be stored.")
   return uri
-}
-
-export async function removeImagesExcept(
-  account: string,
-  names: string[]
-): Promise<void> {
-  const kept = new Set(names)
-  const all = await files.list(account)
-  await files.remove(
-    account,
-    all.filter((name) => !kept.has(name))
-  )
 }
 
 /** The names of the images that a record, op, draft or cached value refers to. */
@@ -102,15 +88,15 @@ function namesInUse(tables: Tables): Set<string> {
 
 /** Removes the unsent photos and the copies that nothing names, once `synced` has resolved. */
 export async function clearOutImages(synced?: Promise<void>): Promise<void> {
-  const access = currentAccess()
-  if (!access) return
+  const sync = currentSync()
+  if (!sync) return
   // Listed before the wait, to spare what another browser tab adds meanwhile.
-  const stored = await files.list(access.account)
+  const stored = await files.list(sync.account)
   await synced
   const { progress } = local.getState().tables
   if (stored.length === 0 || !progress.get(SYNC)?.isComplete) return
   let strays: string[] = []
-  await change((tables) => {
+  await sync.change((tables) => {
     const inUse = namesInUse(tables)
     for (const path of [...loaded.keys(), ...loading.keys()])
       inUse.add(nameOf(path))
@@ -119,6 +105,6 @@ export async function clearOutImages(synced?: Promise<void>): Promise<void> {
     strays = stored.filter((name) => !inUse.has(name))
     const abandoned = [...tables.uploads.keys()].filter((id) => !inUse.has(id))
     return [{ uploads: abandoned.map((id) => [id, undefined]) }]
-  }, access.account)
-  await files.remove(access.account, strays)
+  })
+  await files.remove(sync.account, strays)
 }

@@ -1,5 +1,5 @@
-import { signedOut } from "@/api/client"
-import { connection, currentAccess } from "@/api/session/session-state"
+import { requireSync } from "@/api/client"
+import { connection, currentSync } from "@/api/session/session-state"
 import { syncNow } from "@/api/sync/sync"
 import { files } from "@/database/files"
 import { change } from "@/database/store"
@@ -9,12 +9,11 @@ import { postPhoto, uploading } from "./uploads"
 
 /** Copies a resized JPEG into the app's own storage and gives its file id. It uploads once a visit names it. */
 export async function keepPhoto(localUri: string): Promise<string> {
-  const access = currentAccess()
-  if (!access) throw signedOut()
+  const sync = requireSync()
   const fileId = newId()
   // The row comes first, so that no clearing out takes the copy for a stray.
-  await change(() => [uploading([fileId])], access.account)
-  await files.copyIn(access.account, fileId, localUri)
+  await sync.change(() => [uploading([fileId])])
+  await files.copyIn(sync.account, fileId, localUri)
   return fileId
 }
 
@@ -27,21 +26,21 @@ export async function retryUploads(fileIds: string[]): Promise<void> {
 
 /** Queues again each photo that is here and not on the server, as when a restore came just after its upload. */
 export async function resumeLostUploads(): Promise<void> {
-  const access = currentAccess()
-  if (!access || !connection.getState().isOnline) return
-  const copies = new Set(await files.list(access.account))
-  await change(({ visits, uploads }) => {
+  const sync = currentSync()
+  if (!sync || !connection.getState().isOnline) return
+  const copies = new Set(await files.list(sync.account))
+  await sync.change(({ visits, uploads }) => {
     const lost = [...visits.values()]
       .flatMap(({ photos }) => photos.filter(({ width }) => width === null))
       .map(({ file_id }) => file_id)
       .filter((id) => copies.has(id) && !uploads.has(id))
     return lost.length > 0 ? [uploading(lost)] : []
-  }, access.account)
+  })
 }
 
 /** Uploads a resized JPEG now, and gives the id to pass as `avatar_file_id`. */
 export async function uploadAvatar(localUri: string): Promise<string> {
   const fileId = newId()
-  await postPhoto(fileId, localUri)
+  await postPhoto(fileId, localUri, requireSync())
   return fileId
 }

@@ -2,10 +2,10 @@ import { accounts } from "@pocketlist/contract/api/accounts"
 import { photos } from "@pocketlist/contract/api/photos"
 import { createStore } from "zustand"
 
-import { ApiError, call, isOffline, signedOut } from "@/api/client"
-import { type Access, currentAccess } from "@/api/session/session-state"
+import { ApiError, call, isOffline } from "@/api/client"
+import { currentSync, type Sync } from "@/api/session/session-state"
 import { files } from "@/database/files"
-import { change, local } from "@/database/store"
+import { local } from "@/database/store"
 import type { Patch, Tables, Upload } from "@/database/tables"
 import { viewOf } from "@/database/view"
 
@@ -29,22 +29,14 @@ export function uploading(fileIds: string[]): Patch {
 export async function postPhoto(
   fileId: string,
   uri: string,
-  onProgress?: (progress: number) => void
+  sync: Sync
 ): Promise<void> {
-  const access = currentAccess()
   const form = new FormData()
   form.append("id", fileId)
   form.append("file", await files.formPart(uri))
-  if (currentAccess() !== access) throw signedOut()
-  await call(
-    photos.upload,
-    {},
-    {
-      form,
-      timeout: TIMEOUT_MS,
-      onUploadProgress: ({ progress = 0 }) => onProgress?.(progress),
-    }
-  )
+  const onUploadProgress = ({ progress = 0 }) => sending.setState({ progress })
+  const options = { form, sync, timeout: TIMEOUT_MS, onUploadProgress }
+  await call(photos.upload, {}, options)
 }
 
 /** The unsent photos that a visit names, the least troubled first. */
@@ -58,23 +50,20 @@ export function dueUploads(tables: Tables): [string, Upload][] {
     .sort(([, a], [, b]) => a.failures - b.failures)
 }
 
-let running: Promise<boolean> | undefined
-
 /** Uploads what is due, one at a time and apart from the queue. It says whether any arrived, and never rejects. */
-export function sendUploads(): Promise<boolean> {
-  running ??= sendAll().finally(() => {
-    running = undefined
-  })
-  return running
+export async function sendUploads(sync = currentSync()): Promise<boolean> {
+  if (!sync) return false
+  sync.uploads ??= sendAll(sync).finally(() => (sync.uploads = undefined))
+  return sync.uploads
 }
 
-async function sendAll(): Promise<boolean> {
+async function sendAll(sync: Sync): Promise<boolean> {
   let hasSent = false
   try {
-    for (let access; (access = currentAccess());) {
+    while (!sync.signal.aborted) {
       const [next] = dueUploads(local.getState().tables)
       if (!next || hasFailed(next[1])) break
-      hasSent = (await sendOne(access, ...next)) || hasSent
+      hasSent = (await sendOne(sync, ...next)) || hasSent
     }
   } catch {
     // Offline or signed out. The next sync starts the rest again.
@@ -83,19 +72,17 @@ async function sendAll(): Promise<boolean> {
 }
 
 async function sendOne(
-  access: Access,
+  sync: Sync,
   fileId: string,
   upload: Upload
 ): Promise<boolean> {
   const record = (row: Upload | undefined): Promise<void> =>
-    change(() => [{ uploads: [[fileId, row]] }], access.account)
+    sync.change(() => [{ uploads: [[fileId, row]] }])
   try {
-    const uri = await files.uriOf(access.account, fileId)
-    if (currentAccess() !== access) throw signedOut()
+    const uri = await files.uriOf(sync.account, fileId)
     sending.setState({ fileId, progress: 0 })
     // No copy is left if another browser tab has sent it and signed out.
-    if (uri)
-      await postPhoto(fileId, uri, (progress) => sending.setState({ progress }))
+    if (uri) await postPhoto(fileId, uri, sync)
     await record(undefined)
     return true
   } catch (error) {

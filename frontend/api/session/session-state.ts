@@ -2,11 +2,37 @@ import type { User } from "@pocketlist/contract/api/accounts"
 import { createStore } from "zustand"
 
 import { accountOf, removeToken, writeVisitor } from "@/database/session"
-import { GUEST, openAccount } from "@/database/store"
+import { change, GUEST, openAccount, type Plan } from "@/database/store"
 
-export type Session =
-  | { status: "opening" | "signed-out"; origin: string; user?: undefined }
-  | { status: "signed-in"; origin: string; user: User }
+/** One sign-in, and all the work that it has under way. Once `signal` has aborted, it can neither call nor store. */
+export class Sync {
+  readonly ending = new AbortController()
+  readonly signal = this.ending.signal
+  rounds?: Promise<void>
+  isRoundWanted = false
+  failedRounds = 0
+  nextRound?: ReturnType<typeof setTimeout>
+  uploads?: Promise<boolean>
+  /** By the id of each op that can still be undone, what ends its hold on the queue. */
+  readonly holds = new Map<string, () => void>()
+  /** What the server was last told. */
+  wantsPushes?: boolean
+
+  constructor(
+    readonly origin: string,
+    readonly account: string,
+    readonly token: string
+  ) {}
+
+  change(plan: Plan): Promise<void> {
+    return change(plan, this.signal)
+  }
+}
+
+export type Session = { origin: string } & (
+  | { status: "opening" | "signed-out"; user?: undefined; sync?: undefined }
+  | { status: "signed-in"; user: User; sync: Sync }
+)
 
 /** `origin` is empty until a server has been chosen. */
 export const session = createStore<Session>(() => ({
@@ -17,35 +43,26 @@ export const session = createStore<Session>(() => ({
 /** Whether the last call reached our server. */
 export const connection = createStore(() => ({ isOnline: true }))
 
-/** One sign-in. Work that began under one stops when another takes its place. */
-export type Access = { origin: string; token: string; account: string }
-
-let access: Access | undefined
-
-export function currentAccess(): Access | undefined {
-  return access
-}
+export const currentSync = (): Sync | undefined => session.getState().sync
 
 export async function beginSession(
   origin: string,
   user: User,
   token: string
 ): Promise<void> {
-  const account = accountOf(origin, user)
-  access = undefined
-  await openAccount(account)
-  access = { origin, token, account }
-  session.setState({ status: "signed-in", origin, user }, true)
+  const sync = new Sync(origin, accountOf(origin, user), token)
+  currentSync()?.ending.abort()
+  await openAccount(sync.account)
+  session.setState({ status: "signed-in", origin, user, sync }, true)
 }
 
 /** Drops the token. The account's rows stay on disk. */
-export async function endSession(): Promise<void> {
-  if (!access) return
-  const { origin, token } = access
-  access = undefined
+export async function endSession(sync: Sync): Promise<void> {
+  if (sync.signal.aborted) return
+  sync.ending.abort()
   const closed = openAccount(GUEST)
-  session.setState({ status: "signed-out", origin }, true)
-  await Promise.all([removeToken(token), closed])
+  session.setState({ status: "signed-out", origin: sync.origin }, true)
+  await Promise.all([removeToken(sync.token), closed])
 }
 
 export async function updateUser(user: User): Promise<void> {
@@ -58,8 +75,7 @@ export async function updateUser(user: User): Promise<void> {
 
 export function onSessionChange(listener: (now: Session) => void): () => void {
   return session.subscribe((now, before) => {
-    if (now.status !== before.status || now.user?.id !== before.user?.id)
-      listener(now)
+    if (now.status !== before.status || now.sync !== before.sync) listener(now)
   })
 }
 

@@ -6,8 +6,7 @@ import {
 } from "@pocketlist/contract/api/accounts"
 import type { RequestOf } from "@pocketlist/contract/endpoint"
 
-import { ApiError, call, isOffline, validated } from "@/api/client"
-import { removeImagesExcept } from "@/api/photos/images"
+import { ApiError, call, isOffline, requireSync, validated } from "@/api/client"
 import { watchForSyncing } from "@/api/sync/triggers"
 import {
   accountOf,
@@ -22,13 +21,14 @@ import { badAddress, defaultOrigin, originOf } from "./address"
 import {
   beginSession,
   connection,
-  currentAccess,
+  currentSync,
   endSession,
   session,
+  type Sync,
   updateUser,
 } from "./session-state"
 
-const SIGN_OUT_WAIT_MS = 3000
+const SIGN_OUT_MS = 3000
 
 let opening: Promise<void> | undefined
 
@@ -69,7 +69,7 @@ export async function connectTo(address: string): Promise<CodeDelivery> {
     }
   )
   if (origin !== session.getState().origin) {
-    if (currentAccess()) throw badAddress("Sign out to change the server.")
+    if (currentSync()) throw badAddress("Sign out to change the server.")
     session.setState({ status: "signed-out", origin }, true)
     connection.setState({ isOnline: true })
   }
@@ -103,7 +103,8 @@ async function enter(origin: string, { token, user }: SignedIn): Promise<void> {
   // A 401 leaves the cache, since a restored server may lack what it holds. It goes when someone else signs in.
   const last = await readVisitor()
   const lastAccount = last?.user && accountOf(last.origin, last.user)
-  if (lastAccount && lastAccount !== account) await wipe(lastAccount, "cache")
+  if (lastAccount && lastAccount !== account)
+    await wipeAccount(lastAccount, "cache")
   await writeToken(account, token)
   await writeVisitor({ origin, user })
   await beginSession(origin, user, token)
@@ -118,31 +119,22 @@ export async function editProfile(
   return user
 }
 
-async function wipe(
-  account: string,
-  what: "cache" | "everything"
-): Promise<void> {
-  const { uploads } = await wipeAccount(account, what)
-  await removeImagesExcept(account, [...uploads.keys()])
+async function leave(sync: Sync, what: "cache" | "everything"): Promise<void> {
+  await endSession(sync)
+  await wipeAccount(sync.account, what)
+  await writeVisitor({ origin: sync.origin })
 }
 
 /** Works offline too. Unsent work waits for the same user's next sign-in. */
 export async function signOut(): Promise<void> {
-  const access = currentAccess()
-  if (!access) return
-  await call(accounts.signOut, {}, { timeout: SIGN_OUT_WAIT_MS }).catch(
-    () => {}
-  )
-  await endSession()
-  await wipe(access.account, "cache")
-  await writeVisitor({ origin: access.origin })
+  const sync = currentSync()
+  if (!sync) return
+  await call(accounts.signOut, {}, { timeout: SIGN_OUT_MS }).catch(() => {})
+  await leave(sync, "cache")
 }
 
 export async function deleteAccount(): Promise<void> {
-  const access = currentAccess()
-  if (!access) return
+  const sync = requireSync()
   await call(accounts.deleteMe, {}, { endsSession: true })
-  await endSession()
-  await wipe(access.account, "everything")
-  await writeVisitor({ origin: access.origin })
+  await leave(sync, "everything")
 }

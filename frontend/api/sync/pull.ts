@@ -5,18 +5,13 @@ import {
 } from "@pocketlist/contract/api/reads"
 import { RECORD_KINDS } from "@pocketlist/contract/records"
 
-import { ApiError, call, signedOut } from "@/api/client"
-import {
-  type Access,
-  currentAccess,
-  session,
-  updateUser,
-} from "@/api/session/session-state"
+import { ApiError, call } from "@/api/client"
+import { session, type Sync, updateUser } from "@/api/session/session-state"
 import { files } from "@/database/files"
 import { overlay } from "@/database/overlay"
 import { queueOf, removing } from "@/database/queue"
 import { storage } from "@/database/storage"
-import { change, local, rereadRecords } from "@/database/store"
+import { local, rereadRecords } from "@/database/store"
 import {
   clearing,
   emptyTables,
@@ -33,17 +28,17 @@ import { offering, resending } from "./rewind"
 const storedProgress = () => local.getState().tables.progress.get(SYNC)
 
 /** Brings the confirmed records up to date. Nothing else writes them. */
-export function pull(access: Access): Promise<void> {
-  return storage.alone("pull", async () => {
-    if ((await readCursor(access.account)) !== storedProgress()?.cursor)
-      await rereadRecords(access.account)
+export function pull(sync: Sync): Promise<void> {
+  return storage.withLock("pull", async () => {
+    if ((await readCursor(sync.account)) !== storedProgress()?.cursor)
+      await rereadRecords(sync.account)
     try {
-      await pullChanges(access)
+      await pullChanges(sync)
     } catch (error) {
       if (!(error instanceof ApiError) || error.status !== 410) throw error
       if (error.code === "unknown_op")
-        await change((tables) => [resending(tables, "sent")], access.account)
-      else await pullAfresh(access)
+        await sync.change((tables) => [resending(tables, "sent")])
+      else await pullAfresh(sync)
       // There are ops to send now, so the next round must come soon.
       throw error
     }
@@ -51,14 +46,13 @@ export function pull(access: Access): Promise<void> {
 }
 
 async function readPage(
-  access: Access,
+  sync: Sync,
   since?: string,
   sentOps: PendingOp[] = []
 ): Promise<SyncPage> {
-  if (currentAccess() !== access) throw signedOut()
   const applied = sentOps.filter(({ refusal }) => !refusal).map(({ id }) => id)
   const sent = applied.join() || undefined
-  return call(reads.sync, { query: { since, sent } })
+  return call(reads.sync, { query: { since, sent } }, { sync })
 }
 
 function sentOpsOf(tables: Tables): PendingOp[] {
@@ -88,13 +82,13 @@ function deletionsOf({ visits }: Tables, page: SyncPage): Patch {
   return { deleted: ids.map((id) => [id, true]) }
 }
 
-async function pullChanges(access: Access): Promise<void> {
+async function pullChanges(sync: Sync): Promise<void> {
   for (let more = true; more;) {
     const before = storedProgress()
     const userBefore = session.getState().user
     const sent = sentOpsOf(local.getState().tables)
     const asked = sent.slice(0, MAX_SENT_OPS)
-    const page = await readPage(access, before?.cursor, asked)
+    const page = await readPage(sync, before?.cursor, asked)
     more = page.more || asked.length < sent.length
     const progress = {
       cursor: page.cursor,
@@ -106,15 +100,12 @@ async function pullChanges(access: Access): Promise<void> {
     // The last page covers the ops that the server has just vouched for.
     const covered = new Set(page.more ? [] : asked.map(({ id }) => id))
     // The cursor follows its records, so a kill between them only repeats a page.
-    await change(
-      (tables) => [
-        deletionsOf(tables, page),
-        recordsOf(page),
-        hasMoved ? { progress: [[SYNC, progress]] } : {},
-        removing(tables, ({ id }) => covered.has(id)),
-      ],
-      access.account
-    )
+    await sync.change((tables) => [
+      deletionsOf(tables, page),
+      recordsOf(page),
+      hasMoved ? { progress: [[SYNC, progress]] } : {},
+      removing(tables, ({ id }) => covered.has(id)),
+    ])
     // A profile edit that crossed this page is newer than it.
     if (session.getState().user === userBefore) await updateUser(page.user)
   }
@@ -129,23 +120,21 @@ function replacing(tables: Tables, fresh: Tables): Patch {
   )
 }
 
-async function readAll(
-  access: Access
-): Promise<{ fresh: Tables; cursor: string }> {
+async function readAll(sync: Sync): Promise<{ fresh: Tables; cursor: string }> {
   let fresh = emptyTables() as Tables
   let page: SyncPage | undefined
   do {
-    page = await readPage(access, page?.cursor)
+    page = await readPage(sync, page?.cursor)
     fresh = [deletionsOf(fresh, page), recordsOf(page)].reduce(patched, fresh)
   } while (page.more)
   return { fresh, cursor: page.cursor }
 }
 
 /** The server was rewound. What it lacks is stored as an offer before its records replace ours. */
-async function pullAfresh(access: Access): Promise<void> {
-  const { fresh, cursor } = await readAll(access)
-  const copies = new Set(await files.list(access.account))
-  await change((tables) => {
+async function pullAfresh(sync: Sync): Promise<void> {
+  const { fresh, cursor } = await readAll(sync)
+  const copies = new Set(await files.list(sync.account))
+  await sync.change((tables) => {
     // Sent ops go again as they are, so all that matters here is not to offer what they delete.
     const deletions = sentOpsOf(tables)
       .map(({ op }) => op)
@@ -163,5 +152,5 @@ async function pullAfresh(access: Access): Promise<void> {
       resending(tables, "sent"),
       { progress: [[SYNC, { cursor, isComplete: true }]] },
     ]
-  }, access.account)
+  })
 }

@@ -159,7 +159,7 @@ function deletingRecords(sides: Sides, merges: Map<string, Save>): Stage {
   const { server } = sides
   const saves = revived(sides, server.saves).filter(({ id }) => !merges.has(id))
   const saveIds = new Set(saves.map(({ id }) => id))
-  const isAlone = ({ save_id }: { save_id: string }) => !saveIds.has(save_id)
+  const saveStays = ({ save_id }: { save_id: string }) => !saveIds.has(save_id)
   const visits = revived(sides, server.visits)
   return [
     ...saves.map(({ id }): Stage[number] => {
@@ -167,8 +167,8 @@ function deletingRecords(sides: Sides, merges: Map<string, Save>): Stage {
       const body = { visit_ids: seen.map((visit) => visit.id) }
       return [id, [{ type: "deleteSave", params: { id }, body }]]
     }),
-    ...deleting("deleteVisit", visits.filter(isAlone)),
-    ...deleting("deleteLink", revived(sides, server.links).filter(isAlone)),
+    ...deleting("deleteVisit", visits.filter(saveStays)),
+    ...deleting("deleteLink", revived(sides, server.links).filter(saveStays)),
     ...deleting("deleteShare", revived(sides, server.shares)),
   ]
 }

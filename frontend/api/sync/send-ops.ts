@@ -9,54 +9,53 @@ import {
 } from "@pocketlist/contract/ops"
 
 import { ApiError, call } from "@/api/client"
-import { type Access, currentAccess } from "@/api/session/session-state"
+import type { Sync } from "@/api/session/session-state"
 import { followAliases, queueOf, removing, revising } from "@/database/queue"
-import { change, local } from "@/database/store"
-import type { Patch, PendingOp, Tables } from "@/database/tables"
-
-import { isHeld, wasUndoneElsewhere } from "./held-ops"
+import { storage } from "@/database/storage"
+import { local } from "@/database/store"
+import { isStored, type PendingOp, type Tables } from "@/database/tables"
 
 const MAX_FAULTS = 10
 
 type Alias = [from: string, to: string]
 type Answer = { id: string; place?: Place } | void
 
-function nextToSend(tables: Tables): PendingOp | undefined {
-  const next = queueOf(tables).find(({ state }) => state === "waiting")
-  return next && !isHeld(next.id) ? next : undefined
+/** Sends the waiting ops in order. It throws at the first that must be tried again later. */
+export async function sendOps(sync: Sync): Promise<void> {
+  for (;;) {
+    const { tables } = local.getState()
+    const pending = queueOf(tables).find(({ state }) => state === "waiting")
+    if (!pending || sync.holds.has(pending.id)) return
+    const blocker = blockerOf(tables, pending)
+    const blocked_by = blocker?.blocked_by ?? blocker?.id
+    if (blocker) await record(sync, pending, { state: "aside", blocked_by })
+    else if (await wasUndoneElsewhere(sync, tables, pending))
+      await sync.change((now) => [removing(now, ({ id }) => id === pending.id)])
+    else await send(sync, pending, tables.aliases)
+  }
 }
 
-/** Sends the waiting ops in order. It throws at the first that must be tried again later. */
-export async function sendOps(access: Access): Promise<void> {
-  while (currentAccess() === access) {
-    const { tables } = local.getState()
-    const pending = nextToSend(tables)
-    if (!pending) return
-    const blocker = blockerOf(tables, pending)
-    if (blocker)
-      await record(access, pending, {
-        state: "aside",
-        blocked_by: blocker.blocked_by ?? blocker.id,
-      })
-    else if (await wasUndoneElsewhere(access.account, tables, pending))
-      await change(
-        (now) => [removing(now, ({ id }) => id === pending.id)],
-        access.account
-      )
-    // The wait may have outlasted the session.
-    else if (currentAccess() === access)
-      await send(access, pending, tables.aliases)
-  }
+const batchOf = ({ batches }: Tables, pending: PendingOp) =>
+  [...batches].find(([, { ops }]) => ops.includes(pending))
+
+/** Waits for another tab's hold on a deletion to end, and tells whether that tab took the op back. */
+async function wasUndoneElsewhere(
+  { account }: Sync,
+  tables: Tables,
+  pending: PendingOp
+): Promise<boolean> {
+  const batch = pending.op.type.startsWith("delete") && batchOf(tables, pending)
+  if (!batch) return false
+  const isKept = () => isStored(account, "batches", batch[0])
+  return !(await storage.withLock(pending.id, isKept))
 }
 
 function blockerOf(tables: Tables, pending: PendingOp): PendingOp | undefined {
   // A share stays in To sort until its save has gone through.
-  if (pending.op.type === "deleteShare")
-    for (const { ops } of tables.batches.values()) {
-      const refused =
-        ops.includes(pending) && ops.find(({ state }) => state === "aside")
-      if (refused) return refused
-    }
+  const refused =
+    pending.op.type === "deleteShare" &&
+    batchOf(tables, pending)?.[1].ops.find(({ state }) => state === "aside")
+  if (refused) return refused
   const needed = idsNeededBy(pending.op)
   return queueOf(tables).find(({ state, op }) => {
     const { id } = fieldsOf(op)
@@ -65,7 +64,7 @@ function blockerOf(tables: Tables, pending: PendingOp): PendingOp | undefined {
 }
 
 async function send(
-  access: Access,
+  sync: Sync,
   pending: PendingOp,
   aliases: Tables["aliases"]
 ): Promise<void> {
@@ -73,23 +72,23 @@ async function send(
   const headers = { [OP_HEADER]: pending.id }
   let answer: Answer
   try {
-    answer = await call(writes[op.type], op, { headers })
+    answer = await call(writes[op.type], op, { headers, sync })
   } catch (error) {
     if (!(error instanceof ApiError) || error.status === 401) throw error
-    return recordFailure(access, pending, error)
+    return recordFailure(sync, pending, error)
   }
-  await record(access, pending, { state: "sent" }, aliasesFrom(op, answer))
+  await record(sync, pending, { state: "sent" }, aliasesFrom(op, answer))
 }
 
 async function recordFailure(
-  access: Access,
+  sync: Sync,
   pending: PendingOp,
   error: ApiError
 ): Promise<void> {
   const { status = 408, code, message } = error
   const refusal = { code, message }
   if (status === 404 && pending.op.type.startsWith("delete"))
-    return record(access, pending, { state: "sent", refusal })
+    return record(sync, pending, { state: "sent", refusal })
 
   const isFault = status >= 500 && (await isServerHealthy())
   const counts = {
@@ -98,10 +97,10 @@ async function recordFailure(
   }
   const isPassing = status === 408 || status === 429 || status >= 500
   if (isPassing && counts.faults < MAX_FAULTS) {
-    await record(access, pending, counts)
+    await record(sync, pending, counts)
     throw error
   }
-  await record(access, pending, { ...counts, state: "aside", refusal })
+  await record(sync, pending, { ...counts, state: "aside", refusal })
 }
 
 function isServerHealthy(): Promise<boolean> {
@@ -125,29 +124,20 @@ function aliasesFrom(op: Op, answer: Answer): Alias[] {
   return aliases
 }
 
-/** An id that answers as itself needs no alias, as when a restored server lacks the row that it had stood for. */
-function aliasing(tables: Tables, aliases: Alias[]): Patch {
-  return {
-    aliases: aliases
-      .filter(([from, to]) => from !== to || tables.aliases.has(from))
-      .map(([from, to]) => [from, from === to ? undefined : to]),
-  }
-}
-
 function record(
-  { account }: Access,
+  sync: Sync,
   { id }: PendingOp,
   outcome: Partial<PendingOp>,
   aliases: Alias[] = []
 ): Promise<void> {
   // Aliases first: after a kill between the two, the op is merely sent again.
-  return change(
-    (tables) => [
-      aliasing(tables, aliases),
-      revising(tables, (pending) =>
-        pending.id === id ? { ...pending, ...outcome } : pending
-      ),
-    ],
-    account
-  )
+  return sync.change((tables) => [
+    {
+      // An id that answers as itself needs none, as when a restored server lacks the row that it had stood for.
+      aliases: aliases
+        .filter(([from, to]) => from !== to || tables.aliases.has(from))
+        .map(([from, to]) => [from, from === to ? undefined : to]),
+    },
+    revising(tables, (one) => (one.id === id ? { ...one, ...outcome } : one)),
+  ])
 }

@@ -1,29 +1,26 @@
 import type { Op } from "@pocketlist/contract/ops"
 
-import { signedOut } from "@/api/client"
+import { requireSync } from "@/api/client"
 import { appending, removing } from "@/database/queue"
-import { change, GUEST, local } from "@/database/store"
-import type { PendingOp } from "@/database/tables"
+import { storage } from "@/database/storage"
+import { change } from "@/database/store"
 import { viewOf } from "@/database/view"
+import { newId } from "@/utils/ids"
 
-import { hold, isHeld, letGo } from "./held-ops"
 import { prepare } from "./prepare"
 import { syncNow } from "./sync"
 
 /** Longer than the toast that offers Undo, for a tap at its very end. */
 const HOLD_MS = 7000
 
-async function enqueue(ops: Op[], isUndoable: boolean): Promise<PendingOp[]> {
-  const isGuest = local.getState().account === GUEST
-  if (isGuest && ops.some(({ type }) => !type.endsWith("Share")))
-    throw signedOut()
-  let prepared: PendingOp[] = []
+/** With `id`, that is the id of its only op. */
+async function enqueue(ops: Op[], id?: string): Promise<void> {
+  if (ops.some(({ type }) => !type.endsWith("Share"))) requireSync()
   await change((tables) => {
-    prepared = prepare(viewOf(tables).records, ops)
-    if (isUndoable) for (const { id } of prepared) hold(id)
-    return prepared.length > 0 ? [appending(tables, prepared)] : []
+    const [first, ...rest] = prepare(viewOf(tables).records, ops)
+    if (!first) return []
+    return [appending(tables, [{ ...first, id: id ?? first.id }, ...rest])]
   })
-  return prepared
 }
 
 /**
@@ -31,7 +28,7 @@ async function enqueue(ops: Op[], isUndoable: boolean): Promise<PendingOp[]> {
  * Give each create an id, and each `place_id` its `place` unless the same call creates it.
  */
 export async function submit(...ops: Op[]): Promise<void> {
-  await enqueue(ops, false)
+  await enqueue(ops)
   void syncNow()
 }
 
@@ -39,15 +36,21 @@ export async function submit(...ops: Op[]): Promise<void> {
 export async function submitUndoable(
   op: Op
 ): Promise<{ undo(): Promise<void> }> {
-  const [{ id } = { id: "" }] = await enqueue([op], true)
+  const id = newId()
+  const { holds } = requireSync()
+  // The lock makes the queue wait in any other browser tab that finds the op on disk.
+  const ended = new Promise<void>((end) => holds.set(id, end))
+  void storage.withLock(id, () => ended)
+  await enqueue([op], id)
   function release(): void {
-    letGo(id)
+    holds.get(id)?.()
+    holds.delete(id)
     void syncNow()
   }
   const timer = setTimeout(release, HOLD_MS)
   return {
     async undo() {
-      if (!isHeld(id)) throw new Error("It's too late to undo that.")
+      if (!holds.has(id)) throw new Error("It's too late to undo that.")
       clearTimeout(timer)
       await change((tables) => [
         removing(tables, (pending) => pending.id === id),

@@ -1,6 +1,6 @@
 import { isOffline } from "@/api/client"
 import { sendUploads } from "@/api/photos/uploads"
-import { type Access, currentAccess } from "@/api/session/session-state"
+import { currentSync, type Sync } from "@/api/session/session-state"
 
 import { pull } from "./pull"
 import { sendOps } from "./send-ops"
@@ -8,49 +8,41 @@ import { sendOps } from "./send-ops"
 const PERIOD_MS = 30_000
 const FIRST_WAIT_MS = 1000
 
-let running: Promise<void> | undefined
-let isWanted = false
-let failures = 0
-let timer: ReturnType<typeof setTimeout> | undefined
-
 /** Sends the queue and pulls what has changed. It resolves when that has been tried, and never rejects. */
-export function syncNow(): Promise<void> {
-  isWanted = true
-  running ??= runRounds()
-  return running
+export async function syncNow(): Promise<void> {
+  const sync = currentSync()
+  if (!sync) return
+  sync.isRoundWanted = true
+  await (sync.rounds ??= runRounds(sync))
 }
 
-async function runRounds(): Promise<void> {
-  clearTimeout(timer)
+async function runRounds(sync: Sync): Promise<void> {
+  clearTimeout(sync.nextRound)
   do {
-    isWanted = false
-    failures = await runRound().then(
+    sync.isRoundWanted = false
+    sync.failedRounds = await runRound(sync).then(
       () => 0,
-      () => failures + 1
+      () => sync.failedRounds + 1
     )
-  } while (isWanted)
-  running = undefined
-  if (!currentAccess()) return
-  const backOff = FIRST_WAIT_MS * 2 ** (failures - 1)
-  const wait = failures === 0 ? PERIOD_MS : Math.min(backOff, PERIOD_MS)
-  timer = setTimeout(syncNow, wait)
+    if (sync.signal.aborted) return
+  } while (sync.isRoundWanted)
+  sync.rounds = undefined
+  const backOff = FIRST_WAIT_MS * 2 ** (sync.failedRounds - 1)
+  const wait = sync.failedRounds ? Math.min(backOff, PERIOD_MS) : PERIOD_MS
+  sync.nextRound = setTimeout(syncNow, wait)
 }
 
-async function runRound(): Promise<void> {
-  const access = currentAccess()
-  if (!access) return
-  try {
-    await sendOps(access)
-  } catch (error) {
+async function runRound(sync: Sync): Promise<void> {
+  await sendOps(sync).catch(async (error: unknown) => {
     // One op that must wait keeps no news from arriving.
-    if (!isOffline(error)) await catchUp(access)
+    if (!isOffline(error)) await catchUp(sync)
     throw error
-  }
-  await catchUp(access)
+  })
+  await catchUp(sync)
 }
 
-async function catchUp(access: Access): Promise<void> {
-  await pull(access)
+async function catchUp(sync: Sync): Promise<void> {
+  await pull(sync)
   // An upload changes its visit, so another pull follows it.
-  void sendUploads().then((hasSent) => hasSent && void syncNow())
+  void sendUploads(sync).then((hasSent) => hasSent && void syncNow())
 }

@@ -8,14 +8,12 @@ import { clearOutImages } from "@/api/photos/images"
 import { resumeLostUploads } from "@/api/photos/photos"
 import {
   connection,
-  currentAccess,
+  currentSync,
   onServerBack,
   onSessionChange,
 } from "@/api/session/session-state"
 
 import { syncNow } from "./sync"
-
-let stopWatchingNetwork: (() => void) | undefined
 
 function watchNetwork(origin: string): () => void {
   // Configuring drops NetInfo's listeners, so it comes first.
@@ -33,9 +31,8 @@ function watchNetwork(origin: string): () => void {
 }
 
 function followSession(): void {
-  const access = currentAccess()
-  stopWatchingNetwork?.()
-  stopWatchingNetwork = access && watchNetwork(access.origin)
+  const sync = currentSync()
+  sync?.signal.addEventListener("abort", watchNetwork(sync.origin))
   // What can't be put right now is tried again at the next start.
   clearOutImages(syncNow())
     .then(resumeLostUploads)

@@ -60,8 +60,32 @@ test("an answer that arrives after another user has signed in is dropped", async
     return answer
   }
   await phone.sync()
+  await phone.sync()
   expect(phone.view.pockets).toHaveLength(3)
   expect(stored(phone)).not.toMatch(/Secret/)
+})
+
+test("signing out aborts the calls under way, which neither hold up nor touch the next account", async () => {
+  const phone = await Phone.signedIn(demo.server)
+  const ended = phone.app.currentSync()
+  const stalled = new Promise((onStall) => {
+    phone.network = (request, send) =>
+      request.line === "POST /places"
+        ? new Promise(() => onStall(request))
+        : send()
+  })
+  await phone.app.submit(...savingOps("Secret Supper").ops)
+  const { signal } = await stalled
+  await phone.app.signOut()
+  expect(signal.aborted).toBe(true)
+
+  await phone.signIn(newEmail())
+  await phone.submit(...savingOps("Luca's").ops)
+  const lateWrite = ended.change(() => [{ values: [["late", "Secret"]] }])
+  await expect(lateWrite).rejects.toThrow(/signed out/)
+  expect(phone.queue).toEqual([])
+  const { saves } = await phone.api.send("GET", "/saves")
+  expect(saves).toMatchObject([{ place: { name: "Luca's" } }])
 })
 
 test("the app opens signed in and readable while offline", async () => {

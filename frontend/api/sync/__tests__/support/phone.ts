@@ -146,7 +146,7 @@ export class Phone {
       ["expo-secure-store", secureStore],
       ["react-native", { AppState, Platform }],
       ["expo-file-system", { ...fileSystem, Paths }],
-      ["axios", { request, isCancel: axios.isCancel }],
+      ["axios", { request }],
     ]
   }
 
@@ -178,7 +178,7 @@ export class Phone {
 
   /** Calls the server directly, with this phone's token. */
   get api() {
-    return clientOf(this.server.origin, this.app.currentAccess().token)
+    return clientOf(this.server.origin, this.app.currentSync().token)
   }
   get status() {
     return this.app.session.getState().status
