@@ -31,7 +31,7 @@ const types = await generate({
       "pockets.field_times": "Generated<FieldTimes>",
       "saves.field_times": "Generated<FieldTimes>",
       "visits.field_times": "Generated<FieldTimes>",
-      "link_readings.place":
+      "link_metadata.place":
         "ColumnType<StatedPlace | null, string | null, string | null>",
     },
   },

@@ -118,7 +118,7 @@ it("a deleted account's link readings and thumbnails go, but for those that othe
   for (const name of ["taipei", "dumplings", "brunch", "noodles"])
     await addLink(ana, save, urlOf(name))
   // Saved so long ago that its reading has gone.
-  await sql`delete from link_readings where url = ${urlOf("taipei")}`.execute(
+  await sql`delete from link_metadata where url = ${urlOf("taipei")}`.execute(
     server.db
   )
   await ana.send("POST", "/shares", { url: urlOf("no-place"), text: "" })
@@ -134,7 +134,7 @@ it("a deleted account's link readings and thumbnails go, but for those that othe
 
   await server.services.pages.close()
   const readings = await server.db
-    .selectFrom("link_readings")
+    .selectFrom("link_metadata")
     .select("url")
     .orderBy("url")
     .execute()

@@ -3,12 +3,16 @@ import { existsSync } from "node:fs"
 import { readdir, utimes, writeFile } from "node:fs/promises"
 import { join } from "node:path"
 
+import { matching } from "@pocketlist/contract/api/matching"
+import { LIMITS } from "@pocketlist/contract/limits"
+import { parseLink } from "@pocketlist/contract/links"
 import { sql } from "kysely"
 import sharp from "sharp"
 import { beforeEach, describe, expect, test } from "vitest"
 
 import { lookUpLink } from "../application/links/resolving"
 import { readThumbnail, sweepThumbnails } from "../application/links/thumbnails"
+import { ensureTranscript } from "../application/links/transcripts"
 import { readWaitingLinks } from "../application/links/waiting-links"
 import { recordedTransport } from "../demo/recorded-transport"
 import {
@@ -16,9 +20,12 @@ import {
   html,
   json,
   redirectTo,
+  script,
   tags,
+  tiktokData,
 } from "../infrastructure/links/__tests__/fake-sites"
 import { responseOf } from "../infrastructure/links/page-response"
+import { downloadPictures } from "../infrastructure/links/pictures"
 import { scratchFolder } from "./support/scratch"
 import { serverForFile } from "./support/test-server"
 
@@ -39,8 +46,8 @@ beforeEach(async () => {
 const resolve = (url) =>
   user.attempt("GET", `/resolve?${new URLSearchParams({ url })}`)
 const timesAsked = (url) => sites.asked.filter((asked) => asked === url).length
-const ageReadings = (interval) =>
-  sql`update link_readings set read_at = read_at - ${interval}::interval`.execute(
+const ageCache = (interval) =>
+  sql`update link_metadata set read_at = read_at - ${interval}::interval`.execute(
     server.db
   )
 
@@ -85,6 +92,7 @@ describe("GET /resolve", () => {
       platform: "instagram",
       description: "Pho 9\nGo early",
       location_hint: "Pho 9",
+      author: "Mai",
       thumbnail_url: image,
       thumbnail_path: expect.stringMatching(/^\/thumbnails\//),
     })
@@ -117,7 +125,7 @@ describe("GET /resolve", () => {
     expect((await resolve(`${url}?igsh=2`)).data).toEqual(first.data)
     expect(timesAsked(url)).toBe(2)
 
-    await ageReadings("11 minutes")
+    await ageCache("11 minutes")
     expect((await resolve(url)).data).toEqual(first.data)
     expect(timesAsked(url)).toBe(3)
   })
@@ -128,7 +136,7 @@ describe("GET /resolve", () => {
     const lookups = await Promise.all(
       [1, 2, 3].map(() => lookUpLink(server.services, link))
     )
-    expect(lookups.map(({ reading }) => reading.location_hint)).toEqual(
+    expect(lookups.map(({ metadata }) => metadata.location_hint)).toEqual(
       Array(3).fill("Pho 9")
     )
     expect(timesAsked(url)).toBe(1)
@@ -144,6 +152,121 @@ describe("GET /resolve", () => {
     } finally {
       server.services.hasRateLimits = false
     }
+  })
+})
+
+describe("more than the caption", () => {
+  let videos = 0
+  function publishVideo(item) {
+    const url = `https://www.tiktok.com/@mai/video/${++videos}000`
+    sites.answers[url] = html(tiktokData(item))
+    return url
+  }
+  function withSubtitles(body) {
+    const Url = `https://cdn.example/${randomUUID()}`
+    sites.answers[Url] = responseOf("video/mp4", body)
+    return { subtitleInfos: [{ Url, Format: "webvtt", Source: "ASR" }] }
+  }
+  const cues = (...texts) =>
+    [
+      "WEBVTT",
+      ...texts.map(
+        (text, at) => `00:00:0${at}.000 --> 00:00:0${at}.900\n${text}`
+      ),
+    ].join("\n\n")
+  const lookUp = (url) => lookUpLink(server.services, parseLink(url))
+  const transcriptOf = async (url) =>
+    ensureTranscript(server.services, (await lookUp(url)).metadata)
+
+  test("a first line is a hint and never a tag", async () => {
+    const { data } = await resolve(
+      publishVideo({ desc: "That  crunch\n📍Pho 9" })
+    )
+    expect([data.location_hint, data.location_tag]).toEqual([
+      "That crunch",
+      undefined,
+    ])
+  })
+
+  test.each([
+    ["Pho 9", "location_tag"],
+    ["Roma, Leeds", "location_tag"],
+    ["Lisbon Bakery", "location_tag"],
+    ["Lisbon", "area_tag"],
+    ["Banff, Alberta", "area_tag"],
+    ["大阪市", "area_tag"],
+  ])("the tag %s is a %s", async (name, field) => {
+    const { url, identity } = publish()
+    const code = identity.split(":")[1]
+    sites.answers[url] = html(
+      script({ code, caption: null, location: { name } })
+    )
+    expect((await resolve(url)).data).toEqual({
+      url,
+      platform: "instagram",
+      location_hint: name,
+      [field]: name,
+    })
+  })
+
+  test("slow subtitles hold up no answer, and are kept once they come", async () => {
+    const video = withSubtitles(
+      cues("this is <b>Salt</b> &amp;", "Ember in\nLeeds")
+    )
+    const release = holdBack(video.subtitleInfos[0].Url)
+    const url = publishVideo({ desc: "Wow", video })
+    const first = (await resolve(url)).data
+    expect([first.description, first.transcript]).toEqual(["Wow", undefined])
+    release()
+    const transcript = "this is Salt & Ember in Leeds"
+    expect(await transcriptOf(url)).toBe(transcript)
+    expect((await resolve(url)).data).toEqual({ ...first, transcript })
+  })
+
+  test("a refusal in place of the subtitles is no transcript", async () => {
+    const url = publishVideo({
+      desc: "Wow",
+      video: withSubtitles("Access denied"),
+    })
+    expect(await transcriptOf(url)).toBeUndefined()
+  })
+
+  test("the longest answer and the longest shared text fit one request to match", async () => {
+    const long = "🍜".repeat(LIMITS.caption)
+    const url = publishVideo({
+      desc: long,
+      author: { nickname: long },
+      poi: { name: long, address: `1 ${long}` },
+      stickersOnItem: [{ stickerText: [long] }],
+      video: withSubtitles(cues(long)),
+    })
+    expect(await transcriptOf(url)).toContain("🍜")
+    const body = { ...(await resolve(url)).data, shared_text: long }
+    expect(matching.match.body.safeParse(body).error).toBeUndefined()
+    expect(Buffer.byteLength(JSON.stringify(body))).toBeLessThan(
+      LIMITS.bodyBytes
+    )
+  })
+
+  test("a video's pictures are its cover and the best stills that it has", async () => {
+    const url = "https://www.youtube.com/watch?v=Ss1-Tt2_Uu3"
+    const images = "https://i.ytimg.com/vi/Ss1-Tt2_Uu3"
+    const upright = Buffer.concat([photo, Buffer.from("upright")])
+    Object.assign(sites.answers, {
+      [url]: html(tags({ "og:title": "Ramen" })),
+      [`${images}/hq`]: responseOf("image/jpeg", photo),
+      [`${images}/oar2`]: responseOf("image/jpeg", upright),
+      [`${images}/hq3`]: html("<title>Gone</title>"),
+    })
+    const { link, metadata } = await lookUp(url)
+    const pictures = await downloadPictures(sites, link, metadata)
+    expect(pictures.map(({ source, bytes }) => [source, bytes.length])).toEqual(
+      [
+        ["cover", photo.length],
+        ["frame", photo.length],
+        ["frame", upright.length],
+      ]
+    )
   })
 })
 
@@ -236,7 +359,7 @@ describe("saved links", () => {
     })
 
     const { cursor } = await changesSince()
-    await ageReadings("1 hour")
+    await ageCache("1 hour")
     await runWhenDue()
     await runWhenDue()
     expect(timesAsked(url)).toBe(1)
@@ -303,14 +426,14 @@ describe("saved links", () => {
         "og:image": publish().image,
       })
     )
-    await ageReadings("1 minute")
+    await ageCache("1 minute")
     await runWhenDue()
     expect(await savedLinks()).toMatchObject([
       { description: "At Men-ya", thumbnail_url: expect.any(String) },
     ])
   })
 
-  test("a sweep keeps only the copies that a link or a recent reading names", async () => {
+  test("a sweep keeps only the copies that a link or the cache names", async () => {
     const [saved, unsaved, recent] = [publish(), publish(), publish()]
     const copy = async ({ url }) => {
       const path = (await resolve(url)).data.thumbnail_path
@@ -319,7 +442,7 @@ describe("saved links", () => {
     }
     const paths = [await copy(saved), await copy(unsaved)]
     await attach(saved.url)
-    await ageReadings("8 days")
+    await ageCache("8 days")
     paths.push(await copy(recent))
     const folder = join(server.services.mediaDir, "thumbnails")
     for (const name of await readdir(folder))

@@ -29,8 +29,21 @@ export const ResolvedLink = z.object({
   thumbnail_url: z.string().optional(),
   /** The path of the server's copy of that image. It answers 404 if no copy could be made. */
   thumbnail_path: z.string().optional(),
+  /** The location tag or the page's own place, or else the caption's first line. */
   location_hint: z.string().optional(),
+  /** The venue that the creator tagged, or the page's own place. */
+  location_tag: z.string().optional(),
+  /** The town or region that the creator tagged. */
+  area_tag: z.string().optional(),
   place: StatedPlace.optional(),
+  /** Text laid over the video, and a slide show's title. */
+  screen_text: z.string().optional(),
+  /** What is said in the video, if its subtitles have been fetched by now. */
+  transcript: z.string().optional(),
+  /** The creator, as "Name (@handle)" or either part. */
+  author: z.string().optional(),
+  /** The page itself was not read to its end, so it may say more. */
+  partial: z.boolean().optional(),
 })
 export type ResolvedLink = z.infer<typeof ResolvedLink>
 

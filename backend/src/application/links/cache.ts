@@ -1,8 +1,47 @@
+// Successes are kept in the database, so that all server processes share them.
 import { thumbnailPath } from "@pocketlist/contract/api/links"
-import { parseLink } from "@pocketlist/contract/links"
+import { type ParsedLink, parseLink } from "@pocketlist/contract/links"
 
+import type { LinkMetadata } from "../../infrastructure/links/read-link"
 import type { Db } from "../../infrastructure/postgres/core/connection"
-import { findMetadata } from "../../infrastructure/postgres/links/link-metadata"
+import {
+  type CacheEntry,
+  findMetadata,
+  type StoredMetadata,
+  storeMetadata,
+} from "../../infrastructure/postgres/links/link-metadata"
+import { withTownsKnown } from "./towns"
+
+const FRESH_SECONDS = { whole: 600, partial: 45 }
+
+/** The link, expanded where it could be, and what it says unless it is unreadable. */
+export type Lookup = { link: ParsedLink; metadata?: StoredMetadata }
+
+/** Keeps what was read under the link as it was expanded, and as it was asked for. */
+export async function cacheLink(
+  db: Db,
+  asked: CacheEntry,
+  { link, facts, isWhole }: LinkMetadata
+): Promise<Lookup> {
+  if (!facts) return { link }
+  const { url } = link
+  const read = { url, facts: await withTownsKnown(facts), isWhole }
+  const metadata = await storeMetadata(db, { ...asked, url }, read)
+  if (url !== asked.url)
+    await storeMetadata(db, asked, read, metadata.thumbnail_id ?? undefined)
+  return { link, metadata }
+}
+
+export async function findFresh(
+  db: Db,
+  entry: CacheEntry
+): Promise<Lookup | undefined> {
+  const metadata = await findMetadata(db, entry)
+  const seconds = FRESH_SECONDS[metadata?.is_whole ? "whole" : "partial"]
+  const link =
+    metadata && metadata.age_seconds < seconds && parseLink(metadata.url)
+  return link ? { link, metadata } : undefined
+}
 
 export type RecalledLink = {
   url: string
@@ -19,14 +58,15 @@ export async function recallLink(
   url: string
 ): Promise<RecalledLink | undefined> {
   const asked = parseLink(url)
-  const reading = asked && (await findMetadata(db, asked.url))
-  const link = reading && parseLink(reading.url)
-  if (!reading || !link) return undefined
+  const metadata = asked && (await findMetadata(db, asked))
+  const link = metadata && parseLink(metadata.url)
+  if (!metadata || !link) return undefined
   return {
     url: link.url,
     identity: link.identity,
-    title: reading.title,
-    description: reading.description,
-    thumbnail_url: reading.thumbnail_id && thumbnailPath(reading.thumbnail_id),
+    title: metadata.title,
+    description: metadata.description,
+    thumbnail_url:
+      metadata.thumbnail_id && thumbnailPath(metadata.thumbnail_id),
   }
 }

@@ -7,79 +7,90 @@ import { type ParsedLink, parseLink } from "@pocketlist/contract/links"
 
 import { invalid, Refusal } from "../../domain/errors"
 import { readLink } from "../../infrastructure/links/read-link"
-import {
-  findMetadata,
-  type StoredMetadata,
-  storeMetadata,
-} from "../../infrastructure/postgres/links/link-metadata"
 import { spendAllowance } from "../accounts/rate-limits"
 import type { Caller, Services } from "../services"
+import { cacheLink, findFresh, type Lookup } from "./cache"
 import { sharedWork } from "./shared-work"
 import { startCopying } from "./thumbnails"
+import { ensureTranscript } from "./transcripts"
 
-const FRESH_SECONDS = { whole: 600, partial: 45 }
 const ALLOWANCE = { name: "resolve", max: 600, minutes: 10 }
-
-/** The link, expanded where it could be, and what it says unless it is unreadable. */
-export type Lookup = { link: ParsedLink; reading?: StoredMetadata }
 
 const lookUpOnce = sharedWork<Lookup>()
 
-async function readAfresh(
-  { db, pages }: Services,
-  asked: ParsedLink
-): Promise<Lookup> {
-  const { link, facts, isWhole } = await readLink(pages, asked)
-  if (!facts) return { link }
-  const read = { url: link.url, facts, isWhole }
-  const reading = await storeMetadata(db, link.url, read)
-  if (link.url !== asked.url)
-    await storeMetadata(db, asked.url, read, reading.thumbnail_id ?? undefined)
-  return { link, reading }
-}
-
-/** Successes are kept in the database, so that all server processes share them. */
+/** What the server itself can read at a link. */
 export function lookUpLink(
   services: Services,
   asked: ParsedLink
 ): Promise<Lookup> {
-  return lookUpOnce(services, asked.url, async () => {
-    const reading = await findMetadata(services.db, asked.url)
-    const isFresh =
-      reading &&
-      reading.age_seconds <
-        FRESH_SECONDS[reading.is_whole ? "whole" : "partial"]
-    const link = isFresh && parseLink(reading.url)
-    return link ? { link, reading } : readAfresh(services, asked)
-  })
+  const { db, pages } = services
+  return lookUpOnce(
+    services,
+    asked.url,
+    async () =>
+      (await findFresh(db, asked)) ??
+      cacheLink(db, asked, await readLink(pages, asked))
+  )
 }
 
-export async function resolveLink(
+async function admitLink(
   services: Services,
   { userId }: Caller,
   url: string
-): Promise<ResolvedLink> {
-  const asked = parseLink(url)
-  if (!asked)
+): Promise<ParsedLink> {
+  const link = parseLink(url)
+  if (!link)
     throw invalid(
       "url",
       `That is not a web address of at most ${LIMITS.url.toLocaleString("en")} characters.`
     )
   await spendAllowance(services, [{ ...ALLOWANCE, subject: userId }])
-  const { link, reading } = await lookUpLink(services, asked)
-  if (!reading)
-    throw new Refusal(502, "unreadable_link", "Couldn't read this link")
+  return link
+}
 
-  const { thumbnail_id, image_url } = reading
+/** What a link says to this user: the page that their phone just posted, or else what the server reads. */
+export async function lookUpFor(
+  services: Services,
+  caller: Caller,
+  url: string
+): Promise<Lookup> {
+  const asked = await admitLink(services, caller, url)
+  const own = { url: asked.url, ownerId: caller.userId }
+  return (await findFresh(services.db, own)) ?? lookUpLink(services, asked)
+}
+
+/** The image and the subtitles expire, so they are fetched at once, but without holding up the answer. */
+function answerWith(
+  services: Services,
+  { link, metadata }: Lookup
+): ResolvedLink {
+  if (!metadata)
+    throw new Refusal(502, "unreadable_link", "Couldn't read this link")
+  const { thumbnail_id, image_url } = metadata
   if (thumbnail_id && image_url) startCopying(services, thumbnail_id, image_url)
+  services.pages.finishBeforeClose(ensureTranscript(services, metadata))
   return {
     url: link.url,
     platform: link.platform,
-    title: reading.title ?? undefined,
-    description: reading.description ?? undefined,
+    title: metadata.title ?? undefined,
+    description: metadata.description ?? undefined,
     thumbnail_url: image_url ?? undefined,
     thumbnail_path: thumbnail_id ? thumbnailPath(thumbnail_id) : undefined,
-    location_hint: reading.location_hint ?? undefined,
-    place: reading.place ?? undefined,
+    location_hint: metadata.location_hint ?? undefined,
+    location_tag: metadata.location_tag ?? undefined,
+    area_tag: metadata.area_tag ?? undefined,
+    place: metadata.place ?? undefined,
+    screen_text: metadata.screen_text ?? undefined,
+    transcript: metadata.transcript ?? undefined,
+    author: metadata.author ?? undefined,
+    partial: metadata.is_whole ? undefined : true,
   }
+}
+
+export async function resolveLink(
+  services: Services,
+  caller: Caller,
+  url: string
+): Promise<ResolvedLink> {
+  return answerWith(services, await lookUpFor(services, caller, url))
 }

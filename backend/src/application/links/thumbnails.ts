@@ -14,7 +14,7 @@ import {
 import type { Services } from "../services"
 import { sharedWork } from "./shared-work"
 
-const READING_DAYS = 7
+const CACHE_DAYS = 7
 const NEW_FILE_MS = 60 * 60 * 1000
 
 const copyOnce = sharedWork<Buffer | undefined>()
@@ -67,13 +67,13 @@ export async function removeThumbnail(
   await removeThumbnailFile(services.mediaDir, id)
 }
 
-/** Removes the copies that neither a saved link nor a recent reading names. */
+/** Removes the copies that neither a saved link nor the cache names. */
 export async function sweepThumbnails({
   db,
   mediaDir,
 }: Services): Promise<void> {
   const before = Date.now() - NEW_FILE_MS
   await removeThumbnailFiles(mediaDir, await listThumbnailIds(db), before)
-  // Last, so that a link being saved from an old reading has until the next sweep to commit.
-  await deleteOldMetadata(db, READING_DAYS)
+  // Last, so that a link being saved from old metadata has until the next sweep to commit.
+  await deleteOldMetadata(db, CACHE_DAYS)
 }

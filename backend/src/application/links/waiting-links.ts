@@ -12,7 +12,8 @@ import {
 import { deleteOwn, findOwn, updateOwn } from "../records/owned"
 import { type Write, writeAs } from "../records/write"
 import type { Services } from "../services"
-import { type Lookup, lookUpLink } from "./resolving"
+import type { Lookup } from "./cache"
+import { lookUpLink } from "./resolving"
 import { ensureThumbnail } from "./thumbnails"
 
 const LINKS_PER_RUN = 16
@@ -34,10 +35,10 @@ async function lookUp(
 ): Promise<Lookup | undefined> {
   const link = parseLink(url)
   if (!link) return undefined
-  const reading = await findMetadata(services.db, link.url)
+  const metadata = await findMetadata(services.db, link)
   const isEnough =
-    read_attempts === 1 && reading?.is_whole && reading.url === url
-  return isEnough ? { link, reading } : lookUpLink(services, link)
+    read_attempts === 1 && metadata?.is_whole && metadata.url === url
+  return isEnough ? { link, metadata } : lookUpLink(services, link)
 }
 
 /** Keeps what the link has. A short link that turns out to be a video already on the save merges into it. */
@@ -81,19 +82,19 @@ async function readSavedLink(
 ): Promise<void> {
   const lookup = await lookUp(services, saved)
   if (!lookup) return stopWaiting(services.db, saved.id)
-  const { link, reading } = lookup
+  const { link, metadata } = lookup
   const thumbnail_url = await firstThumbnail(services, [
     saved.thumbnail_url?.split("/").at(-1),
-    reading?.thumbnail_id,
+    metadata?.thumbnail_id,
   ])
-  const title = reading?.title ?? null
-  const description = reading?.description ?? null
+  const title = metadata?.title ?? null
+  const description = metadata?.description ?? null
   await writeAs(services, saved.owner_id, (write) =>
     complete(write, saved.id, { ...link, title, description, thumbnail_url })
   )
 
-  const hasWords = reading?.is_whole || description || reading?.place
-  if (hasWords && (thumbnail_url || !reading?.image_url))
+  const hasWords = metadata?.is_whole || description || metadata?.place
+  if (hasWords && (thumbnail_url || !metadata?.image_url))
     await stopWaiting(services.db, saved.id)
 }
 

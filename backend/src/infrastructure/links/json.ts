@@ -5,6 +5,8 @@ const MAX_JSON_BYTES = 1024 * 1024
 const MAX_SCRIPTS = 50
 const MAX_OBJECTS = 100_000
 
+type Path = (string | number)[]
+
 const [BACKSLASH, QUOTE, OPEN, CLOSE] = Buffer.from('\\"{}')
 
 // Pages embed JSON of no promised shape, so these give undefined for whatever is not as expected.
@@ -17,7 +19,7 @@ export function parseJson(text: string | undefined): unknown {
   }
 }
 
-export function valueAt(root: unknown, ...path: (string | number)[]): unknown {
+export function valueAt(root: unknown, ...path: Path): unknown {
   return path.reduce(
     (value, key) =>
       value && typeof value === "object" ? Reflect.get(value, key) : undefined,
@@ -25,16 +27,19 @@ export function valueAt(root: unknown, ...path: (string | number)[]): unknown {
   )
 }
 
-export function textAt(
-  root: unknown,
-  ...path: (string | number)[]
-): string | undefined {
+export function textAt(root: unknown, ...path: Path): string | undefined {
   const value = valueAt(root, ...path)
   return (typeof value === "string" && value.trim()) || undefined
 }
 
-export function listOf(value: unknown): unknown[] {
+export function listAt(root: unknown, ...path: Path): unknown[] {
+  const value = valueAt(root, ...path)
   return Array.isArray(value) ? value : value == null ? [] : [value]
+}
+
+/** The text at the path in each item that has one. */
+export function textsOf(items: unknown[], ...path: Path): string[] {
+  return items.flatMap((item) => textAt(item, ...path) ?? [])
 }
 
 /** The objects, at any depth, that have the key: the shallowest first. */

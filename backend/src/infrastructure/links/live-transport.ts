@@ -1,3 +1,7 @@
+import {
+  PAGE_HEADERS,
+  PAGE_LIMITS,
+} from "@pocketlist/contract/links/page-request"
 import { Agent, fetch, type Response } from "undici"
 
 import {
@@ -6,17 +10,10 @@ import {
   isPublicAddress,
 } from "./address-guard"
 import {
-  MAX_BODY_BYTES,
   type PageResponse,
   type PageTransport,
   transportOf,
 } from "./page-response"
-
-const HEADERS = {
-  "user-agent": "Mozilla/5.0 (compatible; Pocketlist/1.0; link preview)",
-  // The platforms translate the words that they wrap round a caption.
-  "accept-language": "en",
-}
 
 /** Keeps what has arrived when the body is too long or too slow, since the tags often come first. */
 async function readBody(
@@ -29,14 +26,17 @@ async function readBody(
     for await (const chunk of response.body ?? []) {
       chunks.push(chunk)
       size += chunk.length
-      isCut = size > MAX_BODY_BYTES
+      isCut = size > PAGE_LIMITS.bytes
       if (isCut) break
     }
   } catch (error) {
     if (size === 0) throw error
     isCut = true
   }
-  return { body: Buffer.concat(chunks, Math.min(size, MAX_BODY_BYTES)), isCut }
+  return {
+    body: Buffer.concat(chunks, Math.min(size, PAGE_LIMITS.bytes)),
+    isCut,
+  }
 }
 
 export function liveTransport(
@@ -51,7 +51,7 @@ export function liveTransport(
     const response = await fetch(url, {
       dispatcher,
       signal,
-      headers: HEADERS,
+      headers: PAGE_HEADERS,
       redirect: "manual",
     })
     const answer = {

@@ -1,5 +1,3 @@
-export const MAX_BODY_BYTES = 2 * 1024 * 1024
-
 export type PageResponse = {
   status: number
   /** Names are in lower case. */

@@ -5,6 +5,7 @@ import {
   parseLink,
   postIdOf,
 } from "@pocketlist/contract/links"
+import { pageUrlOf } from "@pocketlist/contract/links/page-request"
 
 import { type Facts, tidyFacts } from "./facts"
 import type { Page } from "./page"
@@ -62,7 +63,7 @@ function postNamedBy(page: Page, link: ParsedLink): ParsedLink | undefined {
   return isTrusted && postIdOf(named) ? named : undefined
 }
 
-function readingOf(
+function metadataOf(
   link: ParsedLink,
   arrival: Arrival,
   page: Page | undefined
@@ -83,7 +84,7 @@ async function readDefinite(
   const getJson = async (url: string): Promise<unknown> =>
     jsonOf((await follow(pages, url, signal)).response)
   const reader = readerFor(link)
-  const url = reader.pageUrl?.(link) ?? link.url
+  const url = pageUrlOf(link)
   const fallback = reader
     .fallback?.(url, getJson)
     .then((facts) => facts && tidyFacts(facts, link.url))
@@ -96,7 +97,7 @@ async function readDefinite(
     .then((arrival) =>
       hasStrayed(link, arrival)
         ? undefined
-        : readingOf(link, arrival, pageOf(arrival.response))
+        : metadataOf(link, arrival, pageOf(arrival.response))
     )
     .catch(() => undefined)
   if (fromPage?.facts && fromPage.isWhole) return fromPage
@@ -120,9 +121,11 @@ async function readIndefinite(
   const page = pageOf(arrival.response)
   const post = page && postNamedBy(page, reached)
   if (post) return post
-  const reading = readingOf(reached, arrival, page)
+  const metadata = metadataOf(reached, arrival, page)
   // Other links stay as they were shared, since a site may redirect by country or language.
-  return isShortLink(link.url) && reading.facts ? reading : { ...reading, link }
+  return isShortLink(link.url) && metadata.facts
+    ? metadata
+    : { ...metadata, link }
 }
 
 /** Never fails: whatever goes wrong with a page, the link is unreadable. */

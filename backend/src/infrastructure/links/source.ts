@@ -1,4 +1,8 @@
 import { type ParsedLink, parseLink } from "@pocketlist/contract/links"
+import {
+  isRedirect,
+  PAGE_LIMITS,
+} from "@pocketlist/contract/links/page-request"
 import { decodeBuffer, getEncoding } from "encoding-sniffer"
 
 import type { Facts } from "./facts"
@@ -7,17 +11,12 @@ import { type Page, parsePage } from "./page"
 import type { PageResponse, PageTransport } from "./page-response"
 import { isWall, isWallUrl } from "./walls"
 
-const MAX_REDIRECTS = 5
-const REDIRECTS = new Set([301, 302, 303, 307, 308])
-
 /** Where a request ended. There is no response if it stopped before asking for that address. */
 export type Arrival = { url: string; response?: PageResponse }
 
 /** How one platform's links are read. */
 export type Reader = {
   fromPage: (page: Page, link: ParsedLink) => Facts | undefined
-  /** The address to ask for, if it is not the link's own. */
-  pageUrl?: (link: ParsedLink) => string
   /** A second source, which gives less than the page but is walled off less often. */
   fallback?: (
     url: string,
@@ -33,16 +32,27 @@ export async function follow(
   stopsAt: (link: ParsedLink) => boolean = () => false
 ): Promise<Arrival> {
   let url = start
-  for (let hop = 0; hop <= MAX_REDIRECTS && !isWallUrl(url); hop++) {
+  for (let hop = 0; hop <= PAGE_LIMITS.redirects && !isWallUrl(url); hop++) {
     const response = await pages.get(url, signal)
     const { location } = response.headers
-    if (!location || !REDIRECTS.has(response.status)) return { url, response }
+    if (!location || !isRedirect(response.status)) return { url, response }
     // A header's bytes arrive as Latin-1, though servers write UTF-8.
     url = new URL(Buffer.from(location, "latin1").toString(), url).href
     const link = parseLink(url)
     if (!link || stopsAt(link)) break
   }
   return { url }
+}
+
+/** A whole file that a page refers to, or undefined if it can't be had. */
+export async function download(
+  pages: PageTransport,
+  url: string,
+  signal: AbortSignal
+): Promise<Buffer | undefined> {
+  const arrival = await follow(pages, url, signal).catch(() => undefined)
+  const response = arrival?.response
+  return response?.status === 200 && !response.isCut ? response.body : undefined
 }
 
 function asUtf8(body: Buffer, type: string): Buffer {

@@ -5,13 +5,10 @@ import sharp from "sharp"
 
 import { writeAtomically } from "../pictures/atomic-file"
 import type { PageTransport } from "./page-response"
-import { follow } from "./source"
+import { downloadImage } from "./pictures"
 
 const LONGEST_SIDE = 640
 const MAX_PIXELS = 25_000_000
-const TIME_LIMIT_MS = 8000
-// JPEG, PNG, GIF, WebP and AVIF. A stranger's SVG is a program for the renderer.
-const RASTER_IMAGE = /^(?:\xff\xd8\xff|\x89PNG|GIF8|RIFF.{4}WEBP|.{4}ftypavi)/s
 
 const folderIn = (mediaDir: string): string => join(mediaDir, "thumbnails")
 const fileOf = (mediaDir: string, id: string): string =>
@@ -29,13 +26,10 @@ export async function downloadThumbnail(
   pages: PageTransport,
   imageUrl: string
 ): Promise<Buffer | undefined> {
+  const bytes = await downloadImage(pages, [imageUrl])
+  if (!bytes) return undefined
   try {
-    const signal = AbortSignal.timeout(TIME_LIMIT_MS)
-    const { response } = await follow(pages, imageUrl, signal)
-    if (response?.status !== 200 || response.isCut) return undefined
-    if (!RASTER_IMAGE.test(response.body.toString("latin1", 0, 12)))
-      return undefined
-    return await sharp(response.body, { limitInputPixels: MAX_PIXELS })
+    return await sharp(bytes, { limitInputPixels: MAX_PIXELS })
       .autoOrient()
       .resize(LONGEST_SIDE, LONGEST_SIDE, {
         fit: "inside",

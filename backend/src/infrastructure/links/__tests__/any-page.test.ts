@@ -14,7 +14,7 @@ import { threads } from "../readers/threads"
 import { tiktok } from "../readers/tiktok"
 import { webPage } from "../readers/web-page"
 import { youtube } from "../readers/youtube"
-import { script, tags } from "./fake-sites"
+import { script, tags, tiktokData } from "./fake-sites"
 
 const READERS = [
   [tiktok, "https://www.tiktok.com/@a/video/7"],
@@ -32,7 +32,12 @@ function expectAcceptableFacts(html) {
   const page = parsePage(Buffer.from(html))
   for (const [reader, url] of READERS) {
     const facts = tidyFacts(reader.fromPage(page, parseLink(url)) ?? {}, url)
-    const body = { ...facts, location_hint: facts?.locationHint }
+    const body = {
+      ...facts,
+      location_hint: facts?.locationHint,
+      location_tag: facts?.locationTag,
+      screen_text: facts?.screenText,
+    }
     expect(matching.match.body.safeParse(body).error).toBeUndefined()
   }
 }
@@ -52,7 +57,7 @@ const words = fc.oneof(
   )
 )
 const KEYS =
-  "code caption text edges node thread_items post location name address lat lng geo latitude longitude @type @graph videoDetails title shortDescription desc poi".split(
+  "code caption text edges node thread_items post location name address lat lng geo latitude longitude @type @graph videoDetails title shortDescription desc poi stickersOnItem stickerText imagePost images author nickname video subtitleInfos user username".split(
     " "
   )
 const { value: data } = fc.letrec((tie) => ({
@@ -63,15 +68,6 @@ const { value: data } = fc.letrec((tie) => ({
     fc.dictionary(fc.constantFrom(...KEYS), tie("value"), { maxKeys: 5 })
   ),
 }))
-const tiktokState = (itemStruct) =>
-  script(
-    {
-      __DEFAULT_SCOPE__: {
-        "webapp.video-detail": { itemInfo: { itemStruct } },
-      },
-    },
-    'id="__UNIVERSAL_DATA_FOR_REHYDRATION__"'
-  )
 const schema = (node) => script(node, 'type="application/ld+json"')
 const part = fc.oneof(
   words,
@@ -94,7 +90,7 @@ const part = fc.oneof(
     )
     .map(tags),
   data.map((value) => script(["Cx9", value])),
-  data.map(tiktokState),
+  data.map(tiktokData),
   data.map(
     (value) =>
       `<script>ytInitialPlayerResponse = ${JSON.stringify(value)}</script>`

@@ -21,6 +21,16 @@ export const script = (value, attributes = 'type="application/json"') =>
 export const html = (...parts) =>
   responseOf("text/html; charset=utf-8", parts.join(""))
 
+export const tiktokData = (itemStruct) =>
+  script(
+    {
+      __DEFAULT_SCOPE__: {
+        "webapp.video-detail": { itemInfo: { itemStruct } },
+      },
+    },
+    'id="__UNIVERSAL_DATA_FOR_REHYDRATION__"'
+  )
+
 export const json = (value) =>
   responseOf("application/json", JSON.stringify(value))
 

@@ -3,14 +3,14 @@ import { createServer } from "node:http"
 import { brotliCompressSync, constants, gzipSync } from "node:zlib"
 
 import { parseLink } from "@pocketlist/contract/links"
+import { PAGE_LIMITS } from "@pocketlist/contract/links/page-request"
 import { afterEach, expect, test } from "vitest"
 
 import { withSamplePages } from "../../../demo/sample-pages"
 import { isPublicAddress } from "../address-guard"
-import { MAX_BODY_BYTES } from "../page-response"
+import { liveTransport } from "../live-transport"
 import { readLink } from "../read-link"
 import { downloadThumbnail } from "../thumbnails"
-import { liveTransport } from "../live-transport"
 
 const TITLE = "<title>Pho 9</title>"
 const HTML = { "content-type": "text/html" }
@@ -130,7 +130,7 @@ test("an endless body is read up to the limit", async () => {
     site.url,
     AbortSignal.timeout(50_000)
   )
-  expect([body.length, isCut]).toEqual([MAX_BODY_BYTES, true])
+  expect([body.length, isCut]).toEqual([PAGE_LIMITS.bytes, true])
   expect((await readFrom(site.url)).facts.title).toBe("Pho 9")
 })
 

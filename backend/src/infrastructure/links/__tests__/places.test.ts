@@ -107,6 +107,7 @@ describe("other pages", () => {
     ).toEqual({
       imageUrl: "https://eat.example/a.jpg",
       locationHint: "Mai's & Co, 9 Lime St, Leeds",
+      locationTag: "Mai's & Co, 9 Lime St, Leeds",
       place: {
         name: "Mai's & Co",
         address: "9 Lime St, Leeds",

@@ -31,28 +31,113 @@ describe("TikTok", () => {
 
   test("the page gives the caption and the tagged place, without waiting for oEmbed", async () => {
     const poi = { name: "Pho 9", address: "9 Lime St, Leeds", city: "Leeds" }
-    const reading = await read(VIDEO, {
+    const metadata = await read(VIDEO, {
       [VIDEO]: video({ desc: "Wow", poi, locationCreated: "GB" }),
       [OEMBED]: stall,
     })
-    expect(reading.isWhole).toBe(true)
-    expect(reading.facts).toEqual({
+    expect(metadata.isWhole).toBe(true)
+    expect(metadata.facts).toEqual({
       description: "Wow",
       locationHint: "Pho 9, 9 Lime St, Leeds",
+      locationTag: "Pho 9, 9 Lime St, Leeds",
       place: { name: "Pho 9", address: "9 Lime St, Leeds" },
     })
   })
 
-  test("a tagged city is a hint and no place", async () => {
-    const poi = { name: "Leeds", address: "England" }
+  test.each([
+    { ttTypeNameSuper: "Place and Address", ttTypeNameTiny: "City" },
+    { city: "Otley" },
+  ])(
+    "a town's tag is an area and no place, even with a postcode: %j",
+    async (kind) => {
+      const poi = { name: "Otley", address: "Otley, LS21", ...kind }
+      const { facts } = await read(VIDEO, {
+        [VIDEO]: video({ desc: "Wow", poi }),
+      })
+      expect(facts).toEqual({
+        description: "Wow",
+        locationHint: "Otley, LS21",
+        areaTag: "Otley, LS21",
+      })
+    }
+  )
+
+  test("the page gives the text on screen, the slides and the author", async () => {
+    const slide = (url) => ({ imageURL: { urlList: [url] } })
     const { facts } = await read(VIDEO, {
-      [VIDEO]: video({ desc: "Wow", poi }),
+      [VIDEO]: video({
+        desc: "Wow",
+        author: { nickname: "Mai", uniqueId: "mai.eats" },
+        stickersOnItem: [
+          { stickerText: ["📍 Pho 9", "10/10"] },
+          { stickerText: ["📍 Pho 9"] },
+        ],
+        imagePost: {
+          title: "Soup crawl",
+          images: ["https://cdn.example/1", "file:///2"].map(slide),
+        },
+        suggestedWords: ["taco 1"],
+      }),
     })
     expect(facts).toEqual({
       description: "Wow",
-      locationHint: "Leeds, England",
+      locationHint: "Wow",
+      author: "Mai (@mai.eats)",
+      screenText: "Soup crawl\n📍 Pho 9\n10/10",
+      slideUrls: ["https://cdn.example/1"],
     })
   })
+
+  const track = (Source, LanguageCodeName, Format = "webvtt") => ({
+    Source,
+    LanguageCodeName,
+    Format,
+    Url: `https://cdn.example/${Source}-${LanguageCodeName}`,
+  })
+  const caption = (language, isOriginalCaption) => ({
+    language,
+    isOriginalCaption,
+    captionFormat: "webvtt",
+    url: `https://cdn.example/${language}`,
+  })
+  test.each([
+    [
+      {
+        subtitleInfos: [
+          track("MT", "eng"),
+          track("LC", "eng"),
+          track("ASR", "vie"),
+        ],
+      },
+      "ASR-vie",
+    ],
+    [{ subtitleInfos: [track("ASR", "vie"), track("LC", "vie")] }, "LC-vie"],
+    [
+      {
+        subtitleInfos: [
+          track("LC", "vie", "creator_caption"),
+          track("MT", "eng"),
+        ],
+      },
+      undefined,
+    ],
+    [
+      {
+        claInfo: {
+          captionInfos: [caption("eng", false), caption("vie", true)],
+        },
+      },
+      "vie",
+    ],
+  ])(
+    "subtitles are taken in the spoken language only (%#)",
+    async (tracks, name) => {
+      const { facts } = await read(VIDEO, {
+        [VIDEO]: video({ desc: "Wow", video: tracks }),
+      })
+      expect(facts.subtitlesUrl?.split("/").at(-1)).toBe(name)
+    }
+  )
 
   test.each([
     ["a challenge", html("<title>Please wait...</title>")],
@@ -60,12 +145,12 @@ describe("TikTok", () => {
     ["a stall", stall],
   ])("oEmbed's answer stands when the page is %s", async (_name, answer) => {
     const patience = { totalMs: 3_600_000, graceMs: 10 }
-    const reading = await read(
+    const metadata = await read(
       VIDEO,
       { [VIDEO]: answer, [OEMBED]: embed },
       patience
     )
-    expect(reading).toMatchObject({
+    expect(metadata).toMatchObject({
       facts: { description: "Pho at dawn" },
       isWhole: false,
     })
@@ -73,10 +158,10 @@ describe("TikTok", () => {
 
   test("a slideshow is asked for as a video and stays a slideshow", async () => {
     const url = "https://www.tiktok.com/@a/photo/7"
-    const reading = await read(url, {
+    const metadata = await read(url, {
       [`${OEMBED}?url=${encodeURIComponent(VIDEO)}`]: embed,
     })
-    expect(reading).toMatchObject({
+    expect(metadata).toMatchObject({
       link: { url },
       facts: { description: "Pho at dawn" },
     })
@@ -95,11 +180,11 @@ describe("TikTok", () => {
   test("a dead short link, which lands on the home page, is unreadable and kept", async () => {
     const short = "https://vm.tiktok.com/Dead/"
     const home = "https://www.tiktok.com/"
-    const reading = await read(short, {
+    const metadata = await read(short, {
       [short]: redirectTo(home),
       [home]: html(tags({ "og:title": "Trending on TikTok" })),
     })
-    expect([reading.link.url, reading.facts]).toEqual([short, undefined])
+    expect([metadata.link.url, metadata.facts]).toEqual([short, undefined])
   })
 })
 
@@ -140,6 +225,48 @@ describe("YouTube", () => {
     expect(facts).toMatchObject({
       description: shortDescription,
       locationHint: "MEN-YA",
+    })
+  })
+
+  test("a Short is read from its watch page and stays a Short", async () => {
+    const url = "https://www.youtube.com/shorts/Qq1-Ww2_Ee3"
+    expect(await read(url, { [VIDEO]: html(title) })).toMatchObject({
+      link: { url },
+      facts: { title: "Ramen" },
+    })
+  })
+
+  test("the title and description are read when the player's data is withheld", async () => {
+    const items = [
+      {
+        videoDescriptionHeaderRenderer: {
+          title: { runs: [{ text: "Ramen " }, { text: "#osaka" }] },
+          channel: { simpleText: "Mai Eats" },
+        },
+      },
+      {
+        expandableVideoDescriptionBodyRenderer: {
+          attributedDescriptionBodyText: { content: "A bowl\nShop: Men-ya" },
+        },
+      },
+    ]
+    const data = { engagementPanels: [{}, { content: { items } }] }
+    const facts = await factsOf(
+      VIDEO,
+      tags({
+        "og:title": "YouTube",
+        "og:description": "Enjoy the videos",
+        "og:image": "/logo.png",
+      }),
+      '<script>var ytInitialPlayerResponse = {"playabilityStatus":{"status":"LOGIN_REQUIRED"}};</script>',
+      `<script>var ytInitialData = ${JSON.stringify(data)};</script>`
+    )
+    expect(facts).toEqual({
+      title: "Ramen #osaka",
+      description: "A bowl\nShop: Men-ya",
+      locationHint: "A bowl",
+      author: "Mai Eats",
+      imageUrl: "https://i.ytimg.com/vi/Qq1-Ww2_Ee3/hqdefault.jpg",
     })
   })
 
@@ -218,7 +345,11 @@ describe("Instagram", () => {
       REEL,
       script([media("Other", "Taco 1"), media("Cx9", "Pho 9")])
     )
-    expect(facts).toEqual({ description: "At Pho 9", locationHint: "Pho 9" })
+    expect(facts).toEqual({
+      description: "At Pho 9",
+      locationHint: "Pho 9",
+      locationTag: "Pho 9",
+    })
   })
 
   test.each([
@@ -256,6 +387,31 @@ describe("Instagram", () => {
       })
     }
   )
+
+  test("the author comes from the words round the caption, and the slides from its data", async () => {
+    const slide = (name) => ({
+      image_versions2: { candidates: [{ url: `https://cdn.example/${name}` }] },
+    })
+    const facts = await factsOf(
+      REEL,
+      post,
+      tags({
+        "og:description":
+          '2 likes, 0 comments - mai.eats on May 2, 2026: "Pho 9". ',
+      }),
+      script({
+        code: "Cx9",
+        caption: null,
+        ...slide(1),
+        carousel_media: [1, 2].map(slide),
+      })
+    )
+    expect(facts).toMatchObject({
+      author: "Mai (@mai.eats)",
+      imageUrl: "https://cdn.example/1",
+      slideUrls: ["https://cdn.example/2"],
+    })
+  })
 
   test("a profile gives its name and bio, and a story nothing", async () => {
     const page = tags({
@@ -299,6 +455,7 @@ describe("Threads", () => {
     expect(await factsOf(POST, avatar, script([related, { edges }]))).toEqual({
       description: "Best pho\n\n📍 Pho 9\n\n9 Lime St",
       locationHint: "Best pho",
+      author: "Mai (@mai)",
     })
   })
 

@@ -1,11 +1,19 @@
 import { postIdOf } from "@pocketlist/contract/links"
 
-import { captionFacts, type Facts, locationTagFacts } from "../facts"
+import { authorOf, captionFacts, type Facts, locationTagFacts } from "../facts"
 import { jsonScriptsWith, objectsWith, textAt, valueAt } from "../json"
 import type { Page } from "../page"
 import type { Reader } from "../source"
-import { readPostLocation } from "./meta-posts"
+import {
+  authorOfPost,
+  imageOfPost,
+  readPostLocation,
+  slidesOfPost,
+} from "./meta-posts"
 import { schemaNodes, statedPlaceOf } from "./schema-org"
+
+const AUTHOR_NAME = /^([^"“]{1,100}?)(?: shared a \w+)? on Instagram/
+const AUTHOR_HANDLE = /^(?:[^"“]{1,60} - )?([\w.]{1,30}) on \w+ \d/
 
 /** The words round a caption change and are translated, but a colon and quotes always set it off. */
 function unwrapCaption(wrapped = ""): string | undefined {
@@ -23,6 +31,13 @@ function captionInTags({ meta }: Page): string | undefined {
     .reduce((best, next) => (next.length > best.length ? next : best))
 }
 
+function authorInTags({ meta }: Page): string | undefined {
+  return authorOf(
+    AUTHOR_NAME.exec(meta.get("og:title") ?? "")?.[1],
+    AUTHOR_HANDLE.exec(meta.get("og:description") ?? "")?.[1]
+  )
+}
+
 function readPost(page: Page, code: string): Facts | undefined {
   const copies = objectsWith(jsonScriptsWith(page, code), "code").filter(
     (media) => textAt(media, "code") === code
@@ -38,16 +53,16 @@ function readPost(page: Page, code: string): Facts | undefined {
   return {
     ...captionFacts(caption),
     title: caption ? undefined : title,
-    imageUrl:
-      page.meta.get("og:image") ??
-      textAt(post, "image_versions2", "candidates", 0, "url"),
+    author: authorOfPost(post) ?? authorInTags(page),
+    imageUrl: page.meta.get("og:image") ?? imageOfPost(post),
+    slideUrls: slidesOfPost(post),
     ...locationTagFacts(statedPlaceOf(tag) ?? {}),
     ...readPostLocation(post),
   }
 }
 
 /** A profile or a location's page, either of which may be the restaurant's own. */
-function readListing(page: Page): Facts | undefined {
+function readListing(page: Page, path: string): Facts | undefined {
   const title = page.meta
     .get("og:title")
     ?.split(/ on Instagram| • /, 1)[0]
@@ -58,6 +73,7 @@ function readListing(page: Page): Facts | undefined {
     description: unwrapCaption(page.meta.get("description")),
     imageUrl: page.meta.get("og:image"),
     locationHint: title,
+    locationTag: path.startsWith("/explore/locations/") ? title : undefined,
   }
 }
 
@@ -65,8 +81,9 @@ export const instagram: Reader = {
   fromPage(page, link) {
     const code = postIdOf(link)
     if (code) return readPost(page, code)
+    const { pathname } = new URL(link.url)
     // A story's tags tell only of its author's followers.
-    const isStory = /^\/(?:stories|s|share)\//.test(new URL(link.url).pathname)
-    return isStory ? undefined : readListing(page)
+    const isStory = /^\/(?:stories|s|share)\//.test(pathname)
+    return isStory ? undefined : readListing(page, pathname)
   },
 }

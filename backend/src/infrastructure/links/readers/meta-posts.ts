@@ -1,7 +1,13 @@
-import { type Facts, joinParts, locationTagFacts, positionOf } from "../facts"
-import { textAt, valueAt } from "../json"
+// The shape of a post that Instagram and Threads share.
+import {
+  authorOf,
+  type Facts,
+  joinParts,
+  locationTagFacts,
+  positionOf,
+} from "../facts"
+import { listAt, textAt, valueAt } from "../json"
 
-/** A post's location tag, in the shape that Instagram and Threads share. */
 export function readPostLocation(post: unknown): Facts {
   const tag = valueAt(post, "location") ?? valueAt(post, "meta_place")
   return locationTagFacts({
@@ -9,4 +15,20 @@ export function readPostLocation(post: unknown): Facts {
     address: joinParts(textAt(tag, "address"), textAt(tag, "city")),
     ...positionOf(valueAt(tag, "lat"), valueAt(tag, "lng")),
   })
+}
+
+export function authorOfPost(post: unknown): string | undefined {
+  const user = valueAt(post, "user") ?? valueAt(post, "owner")
+  return authorOf(textAt(user, "full_name"), textAt(user, "username"))
+}
+
+export function imageOfPost(post: unknown): string | undefined {
+  return textAt(post, "image_versions2", "candidates", 0, "url")
+}
+
+/** The first slide is left out, since it is the post's cover. */
+export function slidesOfPost(post: unknown): string[] {
+  return listAt(post, "carousel_media")
+    .slice(1)
+    .flatMap((slide) => imageOfPost(slide) ?? [])
 }

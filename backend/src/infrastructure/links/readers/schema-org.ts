@@ -2,7 +2,7 @@ import type { StatedPlace } from "@pocketlist/contract/api/places"
 import { decodeHTML } from "entities/decode"
 
 import { joinParts, positionOf } from "../facts"
-import { listOf, parseJson, textAt, textsWithin, valueAt } from "../json"
+import { listAt, parseJson, textAt, textsWithin, valueAt } from "../json"
 import type { Page } from "../page"
 
 const FOOD_PLACE =
@@ -13,7 +13,7 @@ const MAX_SCHEMA_BYTES = 512 * 1024
 const MAX_NODES = 1000
 
 function hasType(node: unknown, type: RegExp): boolean {
-  return listOf(valueAt(node, "@type")).some(
+  return listAt(node, "@type").some(
     (name) => typeof name === "string" && type.test(name)
   )
 }
@@ -25,7 +25,7 @@ function plainTextAt(node: unknown, ...path: string[]): string | undefined {
 }
 
 function addressOf(node: unknown): string | undefined {
-  const [address] = listOf(valueAt(node, "address"))
+  const [address] = listAt(node, "address")
   const fields = ["streetAddress", "addressLocality", "addressRegion"]
   return (
     plainTextAt(address) ??
@@ -39,13 +39,13 @@ export function schemaNodes(page: Page): unknown[] {
   return (
     textsWithin(scripts, MAX_SCHEMA_BYTES)
       // Line breaks inside strings are a common slip, and mean nothing outside them.
-      .flatMap((text) => listOf(parseJson(text.replace(/[\n\r\t]+/g, " "))))
+      .flatMap((text) => listAt(parseJson(text.replace(/[\n\r\t]+/g, " "))))
       .slice(0, MAX_NODES)
-      .flatMap((root) => [root, ...listOf(valueAt(root, "@graph"))])
+      .flatMap((root) => [root, ...listAt(root, "@graph")])
       .slice(0, MAX_NODES)
       .flatMap((node) => [
         node,
-        ...SUBJECTS.flatMap((key) => listOf(valueAt(node, key))),
+        ...SUBJECTS.flatMap((key) => listAt(node, key)),
       ])
       .slice(0, MAX_NODES)
   )

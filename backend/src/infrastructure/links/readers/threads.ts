@@ -1,15 +1,20 @@
 import { postIdOf } from "@pocketlist/contract/links"
 
 import { captionFacts, type Facts } from "../facts"
-import { jsonScriptsWith, listOf, objectsWith, textAt, valueAt } from "../json"
+import { jsonScriptsWith, listAt, objectsWith, textAt, valueAt } from "../json"
 import type { Page } from "../page"
 import type { Reader } from "../source"
-import { readPostLocation } from "./meta-posts"
+import {
+  authorOfPost,
+  imageOfPost,
+  readPostLocation,
+  slidesOfPost,
+} from "./meta-posts"
 
 const COUNTS = /^[\d.,KM]{1,9} (?:likes?|followers?)\b[^.]{0,40}\.\s*/i
 const AVATAR = /\/t51\.\d+-19\//
 
-const authorOf = (post: unknown): string | undefined =>
+const handleOf = (post: unknown): string | undefined =>
   textAt(post, "user", "username")
 
 /**
@@ -19,10 +24,8 @@ const authorOf = (post: unknown): string | undefined =>
 function postAndFollowUps(page: Page, code: string): unknown[] {
   const isAsked = (post: unknown): boolean => textAt(post, "code") === code
   const chainsOf = (edges: unknown): unknown[][] =>
-    listOf(edges).map((edge) =>
-      listOf(valueAt(edge, "node", "thread_items")).map((item) =>
-        valueAt(item, "post")
-      )
+    listAt(edges).map((edge) =>
+      listAt(edge, "node", "thread_items").map((item) => valueAt(item, "post"))
     )
   const chains = objectsWith(jsonScriptsWith(page, code), "edges")
     .map((list) => chainsOf(valueAt(list, "edges")))
@@ -33,9 +36,9 @@ function postAndFollowUps(page: Page, code: string): unknown[] {
     chains.findIndex((chain) => chain.some(isAsked))
   )
   const fromPost = own.slice(own.findIndex(isAsked))
-  const author = authorOf(fromPost[0])
+  const author = handleOf(fromPost[0])
   return [fromPost, ...replies].flatMap((chain) => {
-    const end = chain.findIndex((post) => authorOf(post) !== author)
+    const end = chain.findIndex((post) => handleOf(post) !== author)
     return end < 0 ? chain : chain.slice(0, end)
   })
 }
@@ -48,6 +51,7 @@ function readTags({ meta }: Page): Facts | undefined {
   return {
     ...captionFacts(meta.get("og:description")?.replace(COUNTS, "")),
     title,
+    author: title.replace(/ (?:on|•) Threads.*/, ""),
     imageUrl: image && !AVATAR.test(image) ? image : undefined,
   }
 }
@@ -61,13 +65,12 @@ export const threads: Reader = {
     if (!tags && posts.length === 0) return undefined
     const texts = posts.flatMap((post) => textAt(post, "caption", "text") ?? [])
     const caption = texts.join("\n\n") || tags?.description
-    const images = posts.map((post) =>
-      textAt(post, "image_versions2", "candidates", 0, "url")
-    )
     return {
       ...captionFacts(caption),
       title: caption ? undefined : tags?.title,
-      imageUrl: tags?.imageUrl ?? images.find(Boolean),
+      author: tags?.author ?? authorOfPost(posts[0]),
+      imageUrl: tags?.imageUrl ?? posts.map(imageOfPost).find(Boolean),
+      slideUrls: slidesOfPost(posts[0]),
       ...posts.map(readPostLocation).find((tag) => tag.locationHint),
     }
   },

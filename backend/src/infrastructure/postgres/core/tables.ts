@@ -84,16 +84,24 @@ export interface Friendships {
   status: Generated<FriendshipStatus>
 }
 
-export interface LinkReadings {
+export interface LinkMetadata {
+  area_tag: string | null
+  author: string | null
   description: string | null
   image_url: string | null
   is_whole: boolean
   key: string
   location_hint: string | null
+  location_tag: string | null
+  owner_id: string | null
   place: ColumnType<StatedPlace | null, string | null, string | null>
   read_at: Generated<string>
+  screen_text: string | null
+  slide_urls: Generated<string[]>
+  subtitles_url: string | null
   thumbnail_id: string | null
   title: string | null
+  transcript: string | null
   url: string
 }
 
@@ -320,7 +328,7 @@ export interface DB {
   digests: Digests
   friends: Friends
   friendships: Friendships
-  link_readings: LinkReadings
+  link_metadata: LinkMetadata
   merged_saves: MergedSaves
   messages: Messages
   migrations: Migrations

@@ -5,50 +5,60 @@ import { type Selectable, sql } from "kysely"
 import type { Facts } from "../../links/facts"
 import type { Db, Tables } from "../core/connection"
 
-export type StoredMetadata = Selectable<Tables["link_readings"]>
+export type StoredMetadata = Selectable<Tables["link_metadata"]>
 
-export const keyOf = (url: string): string =>
-  createHash("sha256").update(url).digest("base64url")
+/** A link as it was asked for. With an owner, it stands for the page that this user's phone posted. */
+export type CacheEntry = { url: string; ownerId?: string }
+
+export const keyOf = ({ url, ownerId }: CacheEntry): string =>
+  createHash("sha256")
+    .update(ownerId ? `${ownerId} ${url}` : url)
+    .digest("base64url")
 
 export async function findMetadata(
   db: Db,
-  url: string
+  entry: CacheEntry
 ): Promise<(StoredMetadata & { age_seconds: number }) | undefined> {
   return db
-    .selectFrom("link_readings")
+    .selectFrom("link_metadata")
     .selectAll()
     .select(
       sql<number>`extract(epoch from now() - read_at)::float8`.as("age_seconds")
     )
-    .where("key", "=", keyOf(url))
+    .where("key", "=", keyOf(entry))
     .executeTakeFirst()
 }
 
 /** A link keeps its thumbnail's id when it is read again. The id is random, so that nobody can ask what others have shared. */
 export async function storeMetadata(
   db: Db,
-  askedUrl: string,
-  reading: { url: string; facts: Facts; isWhole: boolean },
+  entry: CacheEntry,
+  { url, facts, isWhole }: { url: string; facts: Facts; isWhole: boolean },
   thumbnailId: string = randomUUID()
 ): Promise<StoredMetadata> {
-  const { url, facts, isWhole } = reading
   const row = {
     url,
     title: facts.title ?? null,
     description: facts.description ?? null,
     location_hint: facts.locationHint ?? null,
+    location_tag: facts.locationTag ?? null,
+    area_tag: facts.areaTag ?? null,
     place: facts.place ? JSON.stringify(facts.place) : null,
+    screen_text: facts.screenText ?? null,
+    author: facts.author ?? null,
     image_url: facts.imageUrl ?? null,
+    slide_urls: facts.slideUrls ?? [],
+    subtitles_url: facts.subtitlesUrl ?? null,
     thumbnail_id: facts.imageUrl ? thumbnailId : null,
     is_whole: isWhole,
   }
   return db
-    .insertInto("link_readings")
-    .values({ key: keyOf(askedUrl), ...row })
+    .insertInto("link_metadata")
+    .values({ key: keyOf(entry), owner_id: entry.ownerId, ...row })
     .onConflict((conflict) =>
       conflict.column("key").doUpdateSet({
         ...row,
-        thumbnail_id: sql`coalesce(link_readings.thumbnail_id, excluded.thumbnail_id)`,
+        thumbnail_id: sql`coalesce(link_metadata.thumbnail_id, excluded.thumbnail_id)`,
         read_at: sql`now()`,
       })
     )
@@ -56,33 +66,45 @@ export async function storeMetadata(
     .executeTakeFirstOrThrow()
 }
 
+export async function storeTranscript(
+  db: Db,
+  key: string,
+  transcript: string
+): Promise<void> {
+  await db
+    .updateTable("link_metadata")
+    .set({ transcript })
+    .where("key", "=", key)
+    .execute()
+}
+
 export async function findImageUrl(
   db: Db,
   thumbnailId: string
 ): Promise<string | undefined> {
-  const reading = await db
-    .selectFrom("link_readings")
+  const metadata = await db
+    .selectFrom("link_metadata")
     .select("image_url")
     .where("thumbnail_id", "=", thumbnailId)
     .where("image_url", "is not", null)
     .orderBy("read_at", "desc")
     .executeTakeFirst()
-  return reading?.image_url ?? undefined
+  return metadata?.image_url ?? undefined
 }
 
 export async function deleteOldMetadata(db: Db, days: number): Promise<void> {
   await db
-    .deleteFrom("link_readings")
+    .deleteFrom("link_metadata")
     .where("read_at", "<", sql<string>`now() - make_interval(days => ${days})`)
     .execute()
 }
 
-/** Those that a saved link or a reading names. */
+/** Those that a saved link or the cache names. */
 export async function listThumbnailIds(db: Db): Promise<Set<string>> {
   const { rows } = await sql<{ id: string }>`
     select split_part(thumbnail_url, '/', -1) as id from video_links where thumbnail_url is not null
     union all
-    select thumbnail_id::text from link_readings where thumbnail_id is not null
+    select thumbnail_id::text from link_metadata where thumbnail_id is not null
   `.execute(db)
   return new Set(rows.map(({ id }) => id))
 }

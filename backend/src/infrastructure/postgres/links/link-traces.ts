@@ -14,7 +14,10 @@ export async function listThumbnailsOf(
     db,
     sql<{ id: string }>`
       select split_part(thumbnail_url, '/', -1) as id from video_links
-      where owner_id = ${ownerId} and thumbnail_url is not null`
+      where owner_id = ${ownerId} and thumbnail_url is not null
+      union all
+      select thumbnail_id::text from link_metadata
+      where owner_id = ${ownerId} and thumbnail_id is not null`
   )
   return rows.map(({ id }) => id)
 }
@@ -28,7 +31,7 @@ export async function listSharedUrls(db: Db): Promise<string[]> {
   return rows.map(({ url }) => url)
 }
 
-/** Deletes the readings of all but saved links and those of `keptUrls`, and gives their thumbnails' ids. */
+/** Deletes the shared metadata of all but saved links and those of `keptUrls`, and gives their thumbnails' ids. */
 export async function deleteUnusedMetadata(
   db: Db,
   keptUrls: string[]
@@ -36,15 +39,15 @@ export async function deleteUnusedMetadata(
   const rows = await selectAll(
     db,
     sql<{ thumbnail_id: string | null }>`
-      delete from link_readings as reading
-      where not exists (select from video_links where url = reading.url)
-        and url not in (select url from link_readings where key = any(${keptUrls.map(keyOf)}::text[]))
+      delete from link_metadata as metadata
+      where owner_id is null and not exists (select from video_links where url = metadata.url)
+        and url not in (select url from link_metadata where key = any(${keptUrls.map((url) => keyOf({ url }))}::text[]))
       returning thumbnail_id`
   )
   return rows.flatMap(({ thumbnail_id }) => thumbnail_id ?? [])
 }
 
-/** Those of the thumbnails that neither a saved link nor a reading names. */
+/** Those of the thumbnails that neither a saved link nor the cache names. */
 export async function findUnusedThumbnails(
   db: Db,
   ids: string[]
@@ -54,7 +57,7 @@ export async function findUnusedThumbnails(
     sql<{ id: string }>`
       select distinct given.id from unnest(${ids}::uuid[]) as given (id)
       where not exists (select from video_links where thumbnail_url = ${thumbnailPath("")}::text || given.id)
-        and not exists (select from link_readings where thumbnail_id = given.id)`
+        and not exists (select from link_metadata where thumbnail_id = given.id)`
   )
   return rows.map(({ id }) => id)
 }
