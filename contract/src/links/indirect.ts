@@ -30,11 +30,17 @@ export function isShort(url: URL): boolean {
   return SHORT_LINKS.some((form) => form.test(address))
 }
 
-export function unwrap(url: URL, depth = 0): URL {
+function unwrap(url: URL, depth = 0): URL {
   const address = hostAndPath(url)
   const target = WRAPPERS.find(([page]) => page.test(address))?.[1]
     .map((name) => url.searchParams.get(name))
     .find(Boolean)
   const inner = target ? parseWebUrl(target, url.href) : null
   return inner && depth < MAX_WRAPPERS ? unwrap(inner, depth + 1) : url
+}
+
+/** The web address that a text leads to, once its wrappers are off. */
+export function destinationOf(text: string): URL | null {
+  const url = parseWebUrl(text.trim())
+  return url && unwrap(url)
 }

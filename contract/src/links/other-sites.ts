@@ -25,7 +25,7 @@ const SITE_TRACKERS: [hosts: RegExp, names: RegExp][] = [
   ],
 ]
 
-/** Drops the trackers, any user name and password, and a fragment unless it is a web app's route. */
+/** Drops the trackers, any user name and password, and a fragment unless it is a web app's route or a map's view. */
 export function cleanOtherLink(url: URL): CleanLink {
   const host = hostOf(url)
   const own = SITE_TRACKERS.find(([hosts]) => hosts.test(host))?.[1]
@@ -34,7 +34,7 @@ export function cleanOtherLink(url: URL): CleanLink {
     (name) => !TRACKERS.test(name) && !own?.test(name)
   )
   const port = url.port && `:${url.port}`
-  const route = /^#[!/]/.test(url.hash) ? url.hash : ""
+  const route = /^#(?:[!/]|map=)/.test(url.hash) ? url.hash : ""
   return {
     url: `${url.protocol}//${host}${port}${url.pathname}${query}${route}`,
   }

@@ -1,9 +1,9 @@
 import type { LinkPlatform } from "../api/links"
 import { LIMITS } from "../limits"
-import { isShort, unwrap } from "./indirect"
+import { destinationOf, isShort } from "./indirect"
 import { instagram } from "./instagram"
-import { cleanOtherLink, GOOGLE } from "./other-sites"
-import { hostAndPath, hostOf, parseWebUrl } from "./site"
+import { cleanOtherLink } from "./other-sites"
+import { hostOf, parseWebUrl } from "./site"
 import { threads } from "./threads"
 import { tiktok } from "./tiktok"
 import { youtube } from "./youtube"
@@ -17,17 +17,6 @@ export type ParsedLink = {
 }
 
 const SITES = [tiktok, instagram, youtube, threads]
-
-const MAP_LINKS = [
-  new RegExp(String.raw`^(?:maps\.${GOOGLE}/|(?:www\.)?${GOOGLE}/maps(?:/|$))`),
-  /^(?:maps\.app\.goo\.gl\/|goo\.gl\/maps\/|g\.co\/kgs\/)/,
-  /^maps\.apple(?:\.com)?\//,
-]
-
-function destinationOf(text: string): URL | null {
-  const url = parseWebUrl(text.trim())
-  return url && unwrap(url)
-}
 
 /** Null unless it is an http or https link that, once normalised, is within the length limit. */
 export function parseLink(text: string): ParsedLink | null {
@@ -51,10 +40,4 @@ export function postIdOf(link: ParsedLink): string | undefined {
 export function isShortLink(text: string): boolean {
   const url = destinationOf(text)
   return url !== null && isShort(url)
-}
-
-/** Whether it is a Google Maps or Apple Maps link, long or short. */
-export function isMapLink(text: string): boolean {
-  const url = destinationOf(text)
-  return url !== null && MAP_LINKS.some((form) => form.test(hostAndPath(url)))
 }

@@ -1,4 +1,5 @@
-import { isMapLink, isShortLink, parseLink, postIdOf } from "./parse"
+import { isShortLink, parseLink, postIdOf } from "./parse"
+import { isMapLink } from "./positions/map-links"
 import { parseWebUrl } from "./site"
 
 export type SharedText = { url: string | null; text: string }
@@ -6,15 +7,16 @@ type Found = { url: string; start: number; end: number }
 
 const LINK_START =
   /https?:\/\/|(?:^|[^\w@./:-])(?=[\w.-]{1,40}\.[a-z]{2,6}\/)/gi
-// Spaces, quotes, typographic and CJK punctuation, symbols and emoji.
+// Spaces, quotes, typographic and CJK punctuation, symbols and emoji, but not the seconds of a position.
 const LINK_END =
-  /[\s\0<>"«»\u200b-\u2018\u201a-\u2bff\u3000-\u3004\u3008-\u3020\ud83c-\ud83e\ufe00-\ufe6f\uff01-\uff0f\uff1a-\uff20\uff5b-\uff65]/
+  /(?!"[NSEW](?:[+/,?]|%20|\s|$))[\s\0<>"«»\u200b-\u2018\u201a-\u2bff\u3000-\u3004\u3008-\u3020\ud83c-\ud83e\ufe00-\ufe6f\uff01-\uff0f\uff1a-\uff20\uff5b-\uff65]/
 // The platforms' links are ASCII, a channel's handle or a search aside, so other letters are the next words.
 const ASCII_PART = /^[!-~]*[!-<>?A-~](?=[^!-~])/
 // A post's link has none of these, so they open the next words, markup, or the link pasted again.
 const BEFORE_JOINED = /^[!-~]+?(?=[,|`\]]|\.\.|https?:\/\/)/i
 const BRACKETS: Record<string, string> = { ")": "(", "]": "[", "}": "{" }
 const MAX_TRIED = 50
+const MAX_PASTED = 1000
 
 const BOILERPLATE = [
   /This post is shared via TikTok Lite\..*/g,
@@ -77,12 +79,12 @@ function linkAt(text: string, start: number, scheme: string): Found | null {
   return isLink ? { url, start, end: start + written.length } : null
 }
 
-function findLinks(text: string): Found[] {
+export function findLinks(text: string, max = MAX_TRIED): Found[] {
   const found: Found[] = []
   let tried = 0
   for (const { 0: opening, index } of text.matchAll(LINK_START)) {
     if (index < (found[found.length - 1]?.end ?? 0)) continue
-    if (++tried > MAX_TRIED) break
+    if (++tried > max) break
     const link = opening.endsWith("//")
       ? linkAt(text, index, "")
       : linkAt(text, index + opening.length, "https://")
@@ -111,9 +113,39 @@ export function splitSharedText(shared: string): SharedText {
   const links = findLinks(shared)
   const link = links.find(isPostOrPlace) ?? links[0]
   if (!link) return { url: null, text: shared.trim() }
-  const before = shared.slice(0, link.start).replace(/[(（[<"]$/, "")
+  return withWordsAround(link, shared)
+}
+
+function withWordsAround(
+  link: Found,
+  shared: string,
+  start?: number,
+  end?: number
+): SharedText {
+  const before = shared.slice(start, link.start).replace(/[(（[<"]$/, "")
   const after = shared
-    .slice(link.end)
+    .slice(link.end, end)
     .replace(/^(?:[)）\]>".,;:!?](?=[\s.,]|$)){1,2}/, "")
   return { url: link.url, text: withoutBoilerplate(`${before} ${after}`) }
+}
+
+/**
+ * Each different post or place that a text links to, with the words of its line.
+ * Lines between two links go with the second, unless the text opens with a link.
+ */
+export function splitSharedLinks(shared: string): SharedText[] {
+  const links = findLinks(shared, MAX_PASTED).filter(isPostOrPlace)
+  const identities = links.map(({ url }) => parseLink(url)?.identity ?? url)
+  if (new Set(identities).size < 2) return [splitSharedText(shared)]
+  const opening = shared.slice(0, links[0]?.start).trimStart()
+  const cuts = links.map(({ end }, at) => {
+    const next = links[at + 1]
+    if (!next) return shared.length
+    const gap = shared.slice(end, next.start)
+    if (!gap.includes("\n")) return opening ? end : next.start
+    return end + (opening.includes("\n") ? gap.indexOf("\n") : gap.lastIndexOf("\n"))
+  })
+  return links
+    .map((link, at) => withWordsAround(link, shared, cuts[at - 1], cuts[at]))
+    .filter((_share, at) => identities.indexOf(identities[at] ?? "") === at)
 }

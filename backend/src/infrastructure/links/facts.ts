@@ -1,5 +1,6 @@
 import type { StatedPlace } from "@pocketlist/contract/api/places"
-import { Latitude, Longitude } from "@pocketlist/contract/fields"
+import type { Point } from "@pocketlist/contract/geo"
+import { positionOf } from "@pocketlist/contract/links"
 import { LIMITS } from "@pocketlist/contract/limits"
 
 /** What a link says. */
@@ -17,8 +18,6 @@ export type Facts = {
   slideUrls?: string[]
   subtitlesUrl?: string
 }
-
-export type Position = { lat: number; lng: number }
 
 // With the longest caption and shared text, all of these still fit one request to match.
 const MAX_LINE = 500
@@ -122,21 +121,9 @@ export function withTagAsArea(facts: Facts): Facts {
   return { ...facts, areaTag, locationTag: undefined, place: undefined }
 }
 
-/** Coordinates come as numbers or as text, and 0, 0 is how pages say that they have none. */
-export function positionOf(lat: unknown, lng: unknown): Position | undefined {
-  const toNumber = (value: unknown): unknown =>
-    typeof value === "string" && value.trim()
-      ? Number(value.replace(",", "."))
-      : value
-  const north = Latitude.safeParse(toNumber(lat)).data
-  const east = Longitude.safeParse(toNumber(lng)).data
-  if (north === undefined || east === undefined) return undefined
-  return north === 0 && east === 0 ? undefined : { lat: north, lng: east }
-}
-
 export function positionInTags(
   meta: Map<string, string>
-): Position | undefined {
+): Point | undefined {
   return positionOf(
     meta.get("place:location:latitude"),
     meta.get("place:location:longitude")

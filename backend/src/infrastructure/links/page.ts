@@ -2,7 +2,7 @@ import { decodeHTML, decodeHTMLAttribute } from "entities/decode"
 import { Tokenizer, type TokenizerCallbacks } from "htmlparser2"
 
 /** `source` is UTF-8. It is left as bytes, since most of a page is scripts that no reader wants. */
-export type Script = { type?: string; source: Buffer }
+export type Script = { type?: string; id?: string; src?: string; source: Buffer }
 
 /** The parts of an HTML page that the readers use. */
 export type Page = {
@@ -10,6 +10,7 @@ export type Page = {
   /** The first value of each meta tag that has one, by its lower-case property or name. */
   meta: Map<string, string>
   scripts: Script[]
+  refresh?: { content: string; isNoscript: boolean }
 }
 
 const WANTED_TAGS = new Set(["meta", "title", "script"])
@@ -29,11 +30,16 @@ class PageCollector implements TokenizerCallbacks {
   private attribute = ""
   private span = NOTHING
   private hasTitle = false
+  private isNoscript = false
 
   constructor(
     private readonly bytes: Buffer,
     private readonly markup: string
   ) {}
+
+  private nameAt(start: number, end: number): string {
+    return this.markup.slice(start, end).toLowerCase()
+  }
 
   private textOf([start, end]: Span): string {
     const cut = Math.min(end, start + MAX_VALUE_BYTES)
@@ -46,14 +52,15 @@ class PageCollector implements TokenizerCallbacks {
   }
 
   onopentagname(start: number, end: number): void {
-    const name = end - start > 3 && this.markup.slice(start, end).toLowerCase()
+    const name = end - start > 3 && this.nameAt(start, end)
+    if (name === "noscript") this.isNoscript = true
     this.tag = name && WANTED_TAGS.has(name) ? name : undefined
     if (this.tag) this.attributes.clear()
     this.span = NOTHING
   }
 
   onattribname(start: number, end: number): void {
-    if (this.tag) this.attribute = this.markup.slice(start, end).toLowerCase()
+    if (this.tag) this.attribute = this.nameAt(start, end)
   }
 
   /** With entities left undecoded, a value or a script comes in one piece. */
@@ -71,6 +78,11 @@ class PageCollector implements TokenizerCallbacks {
     this.tag = undefined
     const { meta } = this.page
     if (meta.size >= MAX_TAGS_OF_A_KIND) return
+    if (this.attributeText("http-equiv")?.toLowerCase() === "refresh")
+      this.page.refresh ??= {
+        content: this.attributeText("content") ?? "",
+        isNoscript: this.isNoscript,
+      }
     for (const attribute of ["property", "name"]) {
       const key = this.attributeText(attribute)?.toLowerCase()
       const content = key && !meta.has(key) && this.attributeText("content")
@@ -78,11 +90,14 @@ class PageCollector implements TokenizerCallbacks {
     }
   }
 
-  onclosetag(): void {
+  onclosetag(start = 0, end = 0): void {
+    this.isNoscript &&= this.nameAt(start, end) !== "noscript"
     const { tag, span, page } = this
     if (tag === "script" && page.scripts.length < MAX_TAGS_OF_A_KIND)
       page.scripts.push({
-        type: this.attributeText("type"),
+        type: this.attributeText("type")?.toLowerCase(),
+        id: this.attributeText("id"),
+        src: this.attributeText("src"),
         source: this.bytes.subarray(...span),
       })
     // Later titles belong to inline drawings.

@@ -3,6 +3,7 @@ import {
   isShortLink,
   type ParsedLink,
   parseLink,
+  placeInMapLink,
   postIdOf,
 } from "@pocketlist/contract/links"
 import { pageUrlOf } from "@pocketlist/contract/links/page-request"
@@ -11,12 +12,12 @@ import { type Facts, tidyFacts } from "./facts"
 import type { Page } from "./page"
 import type { PageTransport } from "./page-response"
 import { instagram } from "./readers/instagram"
-import { maps, placeInMapLink } from "./readers/maps"
+import { maps } from "./readers/maps"
 import { threads } from "./readers/threads"
 import { tiktok } from "./readers/tiktok"
 import { webPage } from "./readers/web-page"
 import { youtube } from "./readers/youtube"
-import { type Arrival, follow, jsonOf, pageOf, type Reader } from "./source"
+import { type Arrival, follow, jsonOf, type Reader } from "./source"
 import { isWallUrl } from "./walls"
 
 export type LinkMetadata = {
@@ -63,14 +64,13 @@ function postNamedBy(page: Page, link: ParsedLink): ParsedLink | undefined {
   return isTrusted && postIdOf(named) ? named : undefined
 }
 
-function metadataOf(
+export function metadataOf(
   link: ParsedLink,
-  arrival: Arrival,
-  page: Page | undefined
+  { url, response, page }: Arrival
 ): LinkMetadata {
   const found = page && readerFor(link).fromPage(page, link)
-  const facts = found ? tidyFacts(found, arrival.url) : undefined
-  return { link, facts, isWhole: Boolean(facts) && !arrival.response?.isCut }
+  const facts = found ? tidyFacts(found, url) : undefined
+  return { link, facts, isWhole: Boolean(facts) && !response?.isCut }
 }
 
 /** Asks the page and the fallback side by side, and gives what either said. */
@@ -97,7 +97,7 @@ async function readDefinite(
     .then((arrival) =>
       hasStrayed(link, arrival)
         ? undefined
-        : metadataOf(link, arrival, pageOf(arrival.response))
+        : metadataOf(link, arrival)
     )
     .catch(() => undefined)
   if (fromPage?.facts && fromPage.isWhole) return fromPage
@@ -118,10 +118,9 @@ async function readIndefinite(
   if (reached && isDefinite(reached)) return reached
   if (!reached || isWallUrl(reached.url) || hasStrayed(link, arrival))
     return { link, isWhole: false }
-  const page = pageOf(arrival.response)
-  const post = page && postNamedBy(page, reached)
+  const post = arrival.page && postNamedBy(arrival.page, reached)
   if (post) return post
-  const metadata = metadataOf(reached, arrival, page)
+  const metadata = metadataOf(reached, arrival)
   // Other links stay as they were shared, since a site may redirect by country or language.
   return isShortLink(link.url) && metadata.facts
     ? metadata

@@ -11,8 +11,12 @@ import { type Page, parsePage } from "./page"
 import type { PageResponse, PageTransport } from "./page-response"
 import { isWall, isWallUrl } from "./walls"
 
+// A longer wait is a page that renews itself or ends a session.
+const MAX_REFRESH_SECONDS = 10
+const REFRESH = /^([\d.]{1,9})[\s;,]{1,9}(?:url\s{0,9}=\s{0,9})?(?:"([^"]*)|'([^']*)|(.*))/i
+
 /** Where a request ended. There is no response if it stopped before asking for that address. */
-export type Arrival = { url: string; response?: PageResponse }
+export type Arrival = { url: string; response?: PageResponse; page?: Page }
 
 /** How one platform's links are read. */
 export type Reader = {
@@ -24,24 +28,46 @@ export type Reader = {
   ) => Promise<Facts | undefined>
 }
 
-/** Follows redirects one at a time, so that the transport vets each. It never opens a wall. */
+function redirectOf({ status, headers }: PageResponse): string | undefined {
+  const location = isRedirect(status) ? headers.location : undefined
+  // A header's bytes arrive as Latin-1, though servers write UTF-8.
+  return location && Buffer.from(location, "latin1").toString()
+}
+
+/** The other web page that a page sends its visitor on to. */
+function refreshOf({ url, response, page }: Arrival): string | undefined {
+  const content = page && (page.refresh?.content ?? response?.headers.refresh)
+  const [, seconds, ...targets] = REFRESH.exec(content ?? "") ?? []
+  if (!(Number(seconds) <= MAX_REFRESH_SECONDS)) return undefined
+  const target = URL.parse(targets.join(""), url)
+  if (!target || target.href === url || !parseLink(target.href)) return undefined
+  // That is a site's own page for browsers without scripts, which only asks for them.
+  const isNotice = page?.refresh?.isNoscript && target.host === new URL(url).host
+  return isNotice ? undefined : target.href
+}
+
+/** Follows redirects and refreshes one at a time, so that the transport vets each. It never opens a wall. */
 export async function follow(
   pages: PageTransport,
-  start: string,
+  url: string,
   signal: AbortSignal,
-  stopsAt: (link: ParsedLink) => boolean = () => false
+  stopsAt: (link: ParsedLink) => boolean = () => false,
+  hop = 0
 ): Promise<Arrival> {
-  let url = start
-  for (let hop = 0; hop <= PAGE_LIMITS.redirects && !isWallUrl(url); hop++) {
-    const response = await pages.get(url, signal)
-    const { location } = response.headers
-    if (!location || !isRedirect(response.status)) return { url, response }
-    // A header's bytes arrive as Latin-1, though servers write UTF-8.
-    url = new URL(Buffer.from(location, "latin1").toString(), url).href
-    const link = parseLink(url)
-    if (!link || stopsAt(link)) break
-  }
-  return { url }
+  if (hop > PAGE_LIMITS.redirects || isWallUrl(url)) return { url }
+  const response = await pages.get(url, signal)
+  const here = { url, response, page: pageOf(response) }
+  const target = redirectOf(response) ?? refreshOf(here)
+  if (!target) return here
+  const next = new URL(target, url).href
+  const link = parseLink(next)
+  if (!link || stopsAt(link)) return { url: next }
+  const onward = follow(pages, next, signal, stopsAt, hop + 1)
+  // A page that was written for previews stands if it leads nowhere.
+  if (!here.page?.meta.has("og:title")) return onward
+  const there = await onward.catch(() => here)
+  const end = parseLink(there.url)
+  return there.page || (end && stopsAt(end)) ? there : here
 }
 
 /** A whole file that a page refers to, or undefined if it can't be had. */

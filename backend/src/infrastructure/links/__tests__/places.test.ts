@@ -27,10 +27,11 @@ describe("map links", () => {
     ["https://maps.apple.com/?q=Pho%209&ll=91,2", { name: "Pho 9" }],
     ["https://www.google.com/maps/@1,2,14z", undefined],
     ["https://maps.google.com/?q=85%C2%B0C+Bakery", { name: "85°C Bakery" }],
+    ["https://www.google.com/maps/place/7FG8%2B2X+Leeds/data=!3d1.5!4d2", { name: "", address: "7FG8+2X Leeds", lat: 1.5, lng: 2 }],
     ...[
+      "https://www.openstreetmap.org/#map=18/1.5/2",
       "https://maps.apple.com/?q=Dropped%20Pin&ll=1.5,2",
       "https://maps.apple.com/place?name=Marked+Location&coordinate=1.5,2",
-      "https://www.google.com/maps/place/7FG8%2B2X+Leeds/data=!3d1.5!4d2",
       "https://www.google.com/maps/place/1%C2%B030'00.0%22N+2%C2%B000'00.0%22E/data=!3d1.5!4d2",
     ].map((url) => [url, { name: "", lat: 1.5, lng: 2 }]),
   ])("%s states its place with no page", async (url, place) => {
@@ -58,6 +59,13 @@ describe("map links", () => {
     expect(
       await factsOf("https://maps.google.com/?cid=1", stock)
     ).toBeUndefined()
+  })
+
+  test("another map's stock title is no name, and a mapped object's is", async () => {
+    const waze = await factsOf("https://waze.com/ul?ll=1.5,2", tags({ "og:title": "Directions - Waze" }))
+    expect(waze).toEqual({ place: { name: "", lat: 1.5, lng: 2 } })
+    const node = await factsOf("https://www.openstreetmap.org/node/7#map=19/1.5/2", "<title>Node: \u202aPho 9\u202c (\u202a7\u202c) | OpenStreetMap</title>")
+    expect(node.place).toEqual({ name: "Pho 9", lat: 1.5, lng: 2 })
   })
 
   test("Apple's page gives the place of a link that has only an id", async () => {
@@ -133,6 +141,53 @@ describe("other pages", () => {
     })
   })
 
+  const clean = JSON.stringify(restaurant)
+  test.each([
+    `//<![CDATA[\n${clean}\n//]]>`,
+    `/* <![CDATA[ */ ${clean}; /* ]]> */`,
+    `<![CDATA[[${clean}]]]>`,
+    `<!-- ${clean} -->`,
+    `${clean} ;\n`,
+    `\ufeff${clean}`,
+    `{"@type":"WebSite"}${clean},`,
+    clean.replace("}", ",}"),
+    clean.replace("}", ""),
+    `${clean}}`,
+    clean.replaceAll('"', "'"),
+    clean.replaceAll('"', "&quot;"),
+    clean.replace("}", ', // ours\n"description":"The "best" soup\nin town"}'),
+  ])("the sloppy JSON-LD %j reads like the clean one", async (text) => {
+    const facts = await factsOf(PAGE, `<script type="application/LD+JSON">${text}</script>`)
+    expect(facts?.place).toEqual({ name: "Pho 9", address: "9 Lime St" })
+  })
+
+  const refresh = (content) => `<meta http-equiv="Refresh" content="${content}">`
+  const NEXT = "https://next.example/?a=1&b=2"
+  test.each([
+    [refresh("0; url=https://next.example/?a=1&amp;b=2"), "Next"],
+    [refresh(`3;URL='${NEXT}'`), "Next"],
+    [refresh("0, /moved"), "Moved"],
+    [`<noscript>${refresh(`0;url=${NEXT}`)}</noscript>`, "Next"],
+    [`<noscript></noscript>${refresh("0;url=/moved")}`, "Moved"],
+    [`<noscript>${refresh("0;url=/moved")}</noscript>`, "Here"],
+    [refresh("900; url=/moved"), "Here"],
+    [refresh("5"), "Here"],
+    [refresh("0; url=app://pho"), "Here"],
+    [refresh("0; url=/gone") + tags({ "og:title": "Preview" }), "Preview"],
+    [refresh("0; url=/gone"), undefined],
+    [refresh("0; url=/loop/"), undefined],
+    [refresh("0;/.well-known/sgcaptcha/?r=%2F"), undefined],
+  ])("a page with %s is read as %s", async (markup, title) => {
+    const { facts } = await read(PAGE, {
+      [PAGE]: html("<title>Here</title>", markup),
+      [NEXT]: html("<title>Next</title>"),
+      "https://eat.example/moved": html("<title>Moved</title>"),
+      "https://eat.example/loop/": html("<title>Loop</title>", refresh("0;url=on/")),
+      "https://eat.example/.well-known/": html("<title>eat.example</title>"),
+    })
+    expect(facts?.title).toBe(title)
+  })
+
   test("tags in comments and scripts, and a drawing's title, are not the page's", async () => {
     const decoy = tags({ "og:title": "Decoy" })
     const facts = await factsOf(
@@ -160,6 +215,21 @@ describe("other pages", () => {
         headers: { "cf-mitigated": "challenge" },
       },
     ],
+    ...[
+      "Making sure you&#39;re not a bot!",
+      "Checking your browser before accessing eat.example",
+      "Pardon Our Interruption",
+      "Vercel Security Checkpoint",
+      "Access to this page has been denied.",
+      "DDoS-Guard",
+      "Un instant…",
+      "Redirecting...",
+    ].map((title) => [title, html(`<title>${title}</title>`)]),
+    ...[
+      '<script id="anubis_challenge" type="application/json">{}</script>',
+      '<script src="https://ct.captcha-delivery.com/c.js"></script>',
+      "<script>window.gokuProps = {}</script>",
+    ].map((mark) => [mark, html("<title>Dein Browser wird geprüft</title>", mark)]),
     ["a login page", html("<title>Log into Facebook</title>")],
     ["an error", { ...html("<title>Pho</title>"), status: 429 }],
     [

@@ -1,10 +1,11 @@
 // The shape of a post that Instagram and Threads share.
+import { positionOf } from "@pocketlist/contract/links"
+
 import {
   authorOf,
   type Facts,
   joinParts,
-  locationTagFacts,
-  positionOf,
+  locationTagFacts
 } from "../facts"
 import { listAt, textAt, valueAt } from "../json"
 

@@ -1,7 +1,9 @@
 import type { StatedPlace } from "@pocketlist/contract/api/places"
+import { positionOf } from "@pocketlist/contract/links"
 import { decodeHTML } from "entities/decode"
+import { jsonrepair } from "jsonrepair"
 
-import { joinParts, positionOf } from "../facts"
+import { joinParts } from "../facts"
 import { listAt, parseJson, textAt, textsWithin, valueAt } from "../json"
 import type { Page } from "../page"
 
@@ -11,6 +13,10 @@ const ARTICLE = /(?:Article|BlogPosting)$/
 const SUBJECTS = ["mainEntity", "itemReviewed", "about"]
 const MAX_SCHEMA_BYTES = 512 * 1024
 const MAX_NODES = 1000
+// Repairing is far slower than parsing.
+const MAX_REPAIRS = 8
+const MAX_REPAIR_LENGTH = 32 * 1024
+const WRAPPERS = /<!\[CDATA\[|\]\]>|<!--|-->|(?<=[}\]]\s{0,9});/g
 
 function hasType(node: unknown, type: RegExp): boolean {
   return listAt(node, "@type").some(
@@ -33,22 +39,27 @@ function addressOf(node: unknown): string | undefined {
   )
 }
 
+/** JSON as templates and people write it: wrapped, escaped, with stray commas, or several values in a row. */
+function repaired(text: string): unknown[] {
+  const start = text.slice(0, MAX_REPAIR_LENGTH)
+  const source = start.includes('"') ? start : decodeHTML(start)
+  try {
+    return listAt(parseJson(jsonrepair(`[${source.replace(WRAPPERS, "")}\n]`))).flat()
+  } catch {
+    return []
+  }
+}
+
 /** What the page's JSON-LD describes, and what those things are about. */
 export function schemaNodes(page: Page): unknown[] {
   const scripts = page.scripts.filter(({ type }) => type?.includes("ld+json"))
-  return (
-    textsWithin(scripts, MAX_SCHEMA_BYTES)
-      // Line breaks inside strings are a common slip, and mean nothing outside them.
-      .flatMap((text) => listAt(parseJson(text.replace(/[\n\r\t]+/g, " "))))
-      .slice(0, MAX_NODES)
-      .flatMap((root) => [root, ...listAt(root, "@graph")])
-      .slice(0, MAX_NODES)
-      .flatMap((node) => [
-        node,
-        ...SUBJECTS.flatMap((key) => listAt(node, key)),
-      ])
-      .slice(0, MAX_NODES)
-  )
+  return textsWithin(scripts, MAX_SCHEMA_BYTES)
+    .flatMap((text, at) => listAt(parseJson(text) ?? (at < MAX_REPAIRS ? repaired(text) : [])))
+    .slice(0, MAX_NODES)
+    .flatMap((root) => [root, ...listAt(root, "@graph")])
+    .slice(0, MAX_NODES)
+    .flatMap((node) => [node, ...SUBJECTS.flatMap((key) => listAt(node, key))])
+    .slice(0, MAX_NODES)
 }
 
 export function statedPlaceOf(node: unknown): StatedPlace | undefined {
