@@ -69,6 +69,18 @@ function publish() {
   return { url, image, page, identity: `instagram:${code}` }
 }
 
+function publishBehindWall() {
+  const post = publish()
+  sites.answers[post.url] = redirectTo("/accounts/login/")
+  return post
+}
+
+function postPage(url, { body }, page_url = url, poster = user) {
+  const form = new FormData()
+  form.append("page", body.toString())
+  return poster.attempt("POST", `/resolve?${new URLSearchParams({ url, page_url })}`, form)
+}
+
 function shortLinkTo(url) {
   const short = `https://www.instagram.com/share/${randomUUID()}/`
   sites.answers[short] = redirectTo(url)
@@ -193,6 +205,7 @@ describe("more than the caption", () => {
     ["Roma, Leeds", "location_tag"],
     ["Lisbon Bakery", "location_tag"],
     ["Lisbon", "area_tag"],
+    ["Portugal", "area_tag"],
     ["Banff, Alberta", "area_tag"],
     ["大阪市", "area_tag"],
   ])("the tag %s is a %s", async (name, field) => {
@@ -207,6 +220,14 @@ describe("more than the caption", () => {
       location_hint: name,
       [field]: name,
     })
+  })
+
+  test.each([
+    ["9G8F%2B6X+Zürich,+Switzerland", expect.closeTo(47.3656, 3)],
+    ["9G8F%2B6X+Springfield,+USA", undefined],
+  ])("the short plus code %s is placed only if its town is clear", async (code, lat) => {
+    const { data } = await resolve(`https://www.google.com/maps/place/${code}`)
+    expect(data.place.lat).toEqual(lat)
   })
 
   test("slow subtitles hold up no answer, and are kept once they come", async () => {
@@ -267,6 +288,45 @@ describe("more than the caption", () => {
         ["frame", upright.length],
       ]
     )
+  })
+})
+
+describe("POST /resolve", () => {
+  test("a posted page is read, and is then what the link says to its poster", async () => {
+    const { url, page } = publishBehindWall()
+    const short = shortLinkTo("/accounts/login/")
+    const { data } = await postPage(short, page, url)
+    expect(data).toMatchObject({ url, description: "Pho 9\nGo early" })
+    expect((await resolve(short)).data).toEqual(data)
+    expect([short, url].map(timesAsked)).toEqual([0, 0])
+  })
+
+  test("a posted challenge is a failure", async () => {
+    const { url, page } = publish()
+    const { data } = await postPage(url, html(page.body, "<script>_cf_chl_opt={}</script>"))
+    expect(data.error.code).toBe("unreadable_link")
+  })
+
+  test("only the linked post of a platform is taken, within the size limit", async () => {
+    const { url, page } = publish()
+    const statuses = await Promise.all([
+      postPage("https://eat.example/", page),
+      postPage(url, page, publish().url),
+      postPage(shortLinkTo(url), page, "https://www.tiktok.com/@a/video/7"),
+      user.attempt("POST", `/resolve?url=${url}`, { page: "<title>" }),
+      postPage(url, html(page.body, " ".repeat(2 * 1024 * 1024))),
+    ])
+    expect(statuses.map(({ status }) => status)).toEqual([422, 422, 422, 422, 413])
+  })
+
+  test("the page and its thumbnail go with the account", async () => {
+    const { url, page } = publishBehindWall()
+    const path = (await postPage(url, page)).data.thumbnail_path
+    expect((await user.attempt("GET", path)).status).toBe(200)
+    await user.send("DELETE", "/me")
+    const { rows } = await sql`select from link_metadata where url = ${url}`.execute(server.db)
+    expect(rows).toEqual([])
+    expect(existsSync(join(server.services.mediaDir, `${path}.jpg`))).toBe(false)
   })
 })
 
@@ -404,6 +464,51 @@ describe("saved links", () => {
     for (let run = 0; run < 7; run++) await runWhenDue()
     expect(timesAsked(url)).toBe(5)
     expect(await savedLinks()).toEqual([link])
+  })
+
+  test("an import is read three links of a platform at a time, after those with no caption", async () => {
+    const [bare, ...imported] = Array.from({ length: 7 }, () => publish().url)
+    const elsewhere = `https://eat.example/${randomUUID()}`
+    await attach(bare)
+    for (const url of [elsewhere, ...imported]) await attach(url, { description: "Mine" })
+    await runWhenDue()
+    expect([bare, elsewhere].map(timesAsked)).toEqual([1, 1])
+    expect(imported.filter(timesAsked)).toHaveLength(2)
+
+    for (let run = 0; run < 4; run++) await runWhenDue()
+    expect(imported.map(timesAsked)).toEqual(Array(6).fill(1))
+    expect(timesAsked(elsewhere)).toBe(2)
+  })
+
+  test("one that only its owner's phone could read gets its caption and thumbnail", async () => {
+    const { url, page } = publishBehindWall()
+    await postPage(url, page)
+    await attach(url)
+    await runWhenDue()
+    const [link] = await savedLinks()
+    expect(link.description).toBe("Pho 9\nGo early")
+    expect((await user.attempt("GET", link.thumbnail_url)).status).toBe(200)
+    expect(timesAsked(url)).toBe(0)
+  })
+
+  test("a page that one user posted never reaches another", async () => {
+    const { url, page } = publishBehindWall()
+    const short = shortLinkTo("/accounts/login/")
+    const poster = await server.newUser()
+    expect((await postPage(short, page, url, poster)).status).toBe(200)
+
+    for (const asked of [url, short]) {
+      expect((await resolve(asked)).status).toBe(502)
+      await attach(asked)
+    }
+    await runWhenDue()
+    const unread = { description: null, thumbnail_url: null }
+    expect(await savedLinks()).toMatchObject([unread, unread])
+
+    sites.answers[url] = html(tags({ "og:title": 'Bo on Instagram: "Real"' }))
+    await resolve(url)
+    await postPage(url, page, url, poster)
+    expect((await resolve(url)).data.description).toBe("Real")
   })
 
   test("a later try adds the caption and image that the first could not get", async () => {

@@ -55,6 +55,15 @@ export const links = {
     query: z.object({ url: WebUrl }),
     answer: ResolvedLink,
   },
+  resolvePage: {
+    method: "POST",
+    path: "/resolve",
+    summary: "Read a platform's page that the caller fetched, for the caller alone",
+    /** `page_url` is where a short link led. */
+    query: z.object({ url: WebUrl, page_url: WebUrl.optional() }),
+    form: z.object({ page: z.string() }),
+    answer: ResolvedLink,
+  },
   thumbnail: {
     method: "GET",
     path: "/thumbnails/:id",

@@ -1,5 +1,5 @@
 // How a page is asked for, by the server and by the phone alike.
-import { type ParsedLink, postIdOf } from "./parse"
+import { isShortLink, type ParsedLink, postIdOf } from "./parse"
 
 export const PAGE_HEADERS = {
   "user-agent": "Mozilla/5.0 (compatible; Pocketlist/1.0; link preview)",
@@ -25,4 +25,12 @@ export function pageUrlOf(link: ParsedLink): string {
   if (platform === "tiktok") return url.replace("/photo/", "/video/")
   const videoId = platform === "youtube" && postIdOf(link)
   return videoId ? `https://www.youtube.com/watch?v=${videoId}` : url
+}
+
+/** Whether a phone may fetch `reached` for a shared link: a platform's page, or the post behind its short link. */
+export function phoneMayFetch(shared: ParsedLink, reached: ParsedLink): boolean {
+  if (shared.platform === "other" || reached.platform !== shared.platform) return false
+  return isShortLink(shared.url)
+    ? Boolean(postIdOf(reached)) || isShortLink(reached.url)
+    : reached.identity === shared.identity
 }

@@ -32,15 +32,24 @@ export async function cacheLink(
   return { link, metadata }
 }
 
+/** However long ago it was read. */
+export async function findCached(
+  db: Db,
+  entry: CacheEntry
+): Promise<(Required<Lookup> & { isFresh: boolean }) | undefined> {
+  const metadata = await findMetadata(db, entry)
+  const link = metadata && parseLink(metadata.url)
+  if (!metadata || !link) return undefined
+  const seconds = FRESH_SECONDS[metadata.is_whole ? "whole" : "partial"]
+  return { link, metadata, isFresh: metadata.age_seconds < seconds }
+}
+
 export async function findFresh(
   db: Db,
   entry: CacheEntry
 ): Promise<Lookup | undefined> {
-  const metadata = await findMetadata(db, entry)
-  const seconds = FRESH_SECONDS[metadata?.is_whole ? "whole" : "partial"]
-  const link =
-    metadata && metadata.age_seconds < seconds && parseLink(metadata.url)
-  return link ? { link, metadata } : undefined
+  const cached = await findCached(db, entry)
+  return cached?.isFresh ? cached : undefined
 }
 
 export type RecalledLink = {
@@ -58,9 +67,9 @@ export async function recallLink(
   url: string
 ): Promise<RecalledLink | undefined> {
   const asked = parseLink(url)
-  const metadata = asked && (await findMetadata(db, asked))
-  const link = metadata && parseLink(metadata.url)
-  if (!metadata || !link) return undefined
+  const cached = asked && (await findCached(db, asked))
+  if (!cached) return undefined
+  const { link, metadata } = cached
   return {
     url: link.url,
     identity: link.identity,

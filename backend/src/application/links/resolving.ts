@@ -1,12 +1,15 @@
 import {
+  type links,
   type ResolvedLink,
   thumbnailPath,
 } from "@pocketlist/contract/api/links"
+import type { InputOf } from "@pocketlist/contract/endpoint"
+import { phoneMayFetch } from "@pocketlist/contract/links/page-request"
 import { LIMITS } from "@pocketlist/contract/limits"
 import { type ParsedLink, parseLink } from "@pocketlist/contract/links"
 
 import { invalid, Refusal } from "../../domain/errors"
-import { readLink } from "../../infrastructure/links/read-link"
+import { readFetchedPage, readLink } from "../../infrastructure/links/read-link"
 import { spendAllowance } from "../accounts/rate-limits"
 import type { Caller, Services } from "../services"
 import { cacheLink, findFresh, type Lookup } from "./cache"
@@ -93,4 +96,20 @@ export async function resolveLink(
   url: string
 ): Promise<ResolvedLink> {
   return answerWith(services, await lookUpFor(services, caller, url))
+}
+
+/** The page is only the caller's word, so it is kept for nobody else. */
+export async function resolvePage(
+  services: Services,
+  caller: Caller,
+  { url, page_url = url }: InputOf<typeof links.resolvePage>["query"],
+  html: string
+): Promise<ResolvedLink> {
+  const asked = await admitLink(services, caller, url)
+  const reached = parseLink(page_url)
+  if (!reached || !phoneMayFetch(asked, reached))
+    throw invalid("url", "Only the linked page on TikTok, Instagram, YouTube or Threads can be posted.")
+  const own = { url: asked.url, ownerId: caller.userId }
+  const read = readFetchedPage(reached, html)
+  return answerWith(services, await cacheLink(services.db, own, read))
 }

@@ -3,7 +3,6 @@ import { isDeepStrictEqual } from "node:util"
 import { thumbnailPath } from "@pocketlist/contract/api/links"
 import { parseLink } from "@pocketlist/contract/links"
 
-import { findMetadata } from "../../infrastructure/postgres/links/link-metadata"
 import {
   claimWaitingLinks,
   stopWaiting,
@@ -12,12 +11,16 @@ import {
 import { deleteOwn, findOwn, updateOwn } from "../records/owned"
 import { type Write, writeAs } from "../records/write"
 import type { Services } from "../services"
-import type { Lookup } from "./cache"
+import { findCached, type Lookup } from "./cache"
 import { lookUpLink } from "./resolving"
 import { ensureThumbnail } from "./thumbnails"
 
-const LINKS_PER_RUN = 16
-const WAIT_MINUTES = [1, 10, 60, 12 * 60]
+// A platform that is asked too often walls the server off for everyone.
+const PACE = {
+  perPlatform: 3,
+  waitMinutes: [1, 10, 60, 12 * 60],
+  captionedWaitMinutes: [60],
+}
 
 type Found = Pick<WaitingLink, "url" | "identity" | "platform"> & Extras
 type Extras = Pick<WaitingLink, "title" | "description" | "thumbnail_url">
@@ -31,14 +34,16 @@ const withGapsFilled = (link: Extras, from: Extras): Extras => ({
 /** A link is mostly saved just after it was resolved, and then its first try needs no request. */
 async function lookUp(
   services: Services,
-  { url, read_attempts }: WaitingLink
+  { url, read_attempts, owner_id }: WaitingLink
 ): Promise<Lookup | undefined> {
   const link = parseLink(url)
   if (!link) return undefined
-  const metadata = await findMetadata(services.db, link)
+  const posted = await findCached(services.db, { url: link.url, ownerId: owner_id })
+  if (posted) return posted
+  const cached = await findCached(services.db, link)
   const isEnough =
-    read_attempts === 1 && metadata?.is_whole && metadata.url === url
-  return isEnough ? { link, metadata } : lookUpLink(services, link)
+    read_attempts === 1 && cached?.metadata.is_whole && cached.link.url === url
+  return isEnough ? cached : lookUpLink(services, link)
 }
 
 /** Keeps what the link has. A short link that turns out to be a video already on the save merges into it. */
@@ -100,11 +105,7 @@ async function readSavedLink(
 
 /** Fills in what saved links still lack: a link may be saved offline, or while its platform shows a wall. */
 export async function readWaitingLinks(services: Services): Promise<void> {
-  const links = await claimWaitingLinks(
-    services.db,
-    LINKS_PER_RUN,
-    WAIT_MINUTES
-  )
+  const links = await claimWaitingLinks(services.db, PACE)
   await Promise.all(
     links.map((link) =>
       readSavedLink(services, link).catch((err: unknown) =>

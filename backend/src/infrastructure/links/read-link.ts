@@ -10,14 +10,14 @@ import { pageUrlOf } from "@pocketlist/contract/links/page-request"
 
 import { type Facts, tidyFacts } from "./facts"
 import type { Page } from "./page"
-import type { PageTransport } from "./page-response"
+import { type PageTransport, responseOf } from "./page-response"
 import { instagram } from "./readers/instagram"
 import { maps } from "./readers/maps"
 import { threads } from "./readers/threads"
 import { tiktok } from "./readers/tiktok"
 import { webPage } from "./readers/web-page"
 import { youtube } from "./readers/youtube"
-import { type Arrival, follow, jsonOf, type Reader } from "./source"
+import { type Arrival, follow, jsonOf, pageOf, type Reader } from "./source"
 import { isWallUrl } from "./walls"
 
 export type LinkMetadata = {
@@ -64,7 +64,7 @@ function postNamedBy(page: Page, link: ParsedLink): ParsedLink | undefined {
   return isTrusted && postIdOf(named) ? named : undefined
 }
 
-export function metadataOf(
+function metadataOf(
   link: ParsedLink,
   { url, response, page }: Arrival
 ): LinkMetadata {
@@ -148,4 +148,11 @@ export async function readLink(
     clearTimeout(timer)
     deadline.abort()
   }
+}
+
+/** Reads a page that someone else fetched. */
+export function readFetchedPage(link: ParsedLink, html: string): LinkMetadata {
+  const page = pageOf(responseOf("text/html; charset=utf-8", html))
+  const post = page && postNamedBy(page, link)
+  return metadataOf(post ?? link, { url: link.url, page })
 }

@@ -158,7 +158,7 @@ test.each([" ", "\n", "1", "a. ", ': "', ", ", " | ", "[", "{", "\\"])(
 )
 
 test.each(['"', '"a', '{"a":', "[", '"a" ', "/*", "a ", "\\", '",', "'"])("broken JSON-LD made of %j is read", (piece) =>
-  expectAcceptableFacts(`<script type="application/ld+json">${filler(piece, 60_000)}</script>`.repeat(8))
+  expectAcceptableFacts(`<script type="application/ld+json">{"address":${filler(piece, 60_000)}</script>`.repeat(8))
 )
 
 test("deeply nested data is read", () => {

@@ -14,8 +14,9 @@ const SUBJECTS = ["mainEntity", "itemReviewed", "about"]
 const MAX_SCHEMA_BYTES = 512 * 1024
 const MAX_NODES = 1000
 // Repairing is far slower than parsing.
-const MAX_REPAIRS = 8
-const MAX_REPAIR_LENGTH = 32 * 1024
+const MAX_REPAIRS = 3
+const MAX_REPAIR_LENGTH = 16 * 1024
+const WHEREABOUTS = /address|latitude|contentLocation/
 const WRAPPERS = /<!\[CDATA\[|\]\]>|<!--|-->|(?<=[}\]]\s{0,9});/g
 
 function hasType(node: unknown, type: RegExp): boolean {
@@ -53,8 +54,13 @@ function repaired(text: string): unknown[] {
 /** What the page's JSON-LD describes, and what those things are about. */
 export function schemaNodes(page: Page): unknown[] {
   const scripts = page.scripts.filter(({ type }) => type?.includes("ld+json"))
-  return textsWithin(scripts, MAX_SCHEMA_BYTES)
-    .flatMap((text, at) => listAt(parseJson(text) ?? (at < MAX_REPAIRS ? repaired(text) : [])))
+  const texts = textsWithin(scripts, MAX_SCHEMA_BYTES)
+  const values = texts.map(parseJson)
+  const broken = texts.filter(
+    (text, at) => values[at] === undefined && WHEREABOUTS.test(text)
+  )
+  return [...values, ...broken.slice(0, MAX_REPAIRS).map(repaired)]
+    .flatMap((value) => listAt(value))
     .slice(0, MAX_NODES)
     .flatMap((root) => [root, ...listAt(root, "@graph")])
     .slice(0, MAX_NODES)
