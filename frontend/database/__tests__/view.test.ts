@@ -6,6 +6,7 @@ import { viewOf } from "../view"
 const idOf = (kind) => fc.nat(3).map((at) => `${kind}${at}`)
 const time = fc.nat(2).map((at) => `2026-01-0${at + 1}`)
 const pocket = (id, kind = "custom") => ({ id, kind, name: id, sort: 0 })
+const place = { provider_id: null }
 
 const ROWS = {
   pockets: fc.record({
@@ -16,6 +17,7 @@ const ROWS = {
   saves: fc.record({
     id: idOf("save"),
     pocket_id: idOf("pocket"),
+    place: fc.constant(place),
     created_at: time,
   }),
   links: fc.record({ id: idOf("link"), save_id: idOf("save"), added_at: time }),
@@ -53,7 +55,7 @@ test("a view that follows each change equals one that is worked out afresh", () 
 })
 
 test("a new visit leaves the other saves and the pockets as they were", () => {
-  const save = (id) => [id, { id, pocket_id: "want", created_at: id }]
+  const save = (id) => [id, { id, place, pocket_id: "want", created_at: id }]
   const tables = patched(START, { saves: [save("a"), save("b")] })
   const before = viewOf(tables)
   const visit = { id: "v", save_id: "a", rating: 4, photos: [] }
