@@ -52,6 +52,11 @@ test.each(["Kensington", "Richmond", "Brunswick"])(
 test.each([
   ["Paris", "France"],
   ["Milan", "Italy"],
+  ["Santorini", "Greece"],
+  ["Maine", "United States"],
+  ["Maui", "Hawaii, United States"],
+  ["Washington", "District of Columbia, United States"],
+  ["Sydney NSW", "New South Wales, Australia"],
   ["Richmond, Virginia", "Virginia, United States"],
 ])("%s is still found from abroad", async (q, region) => {
   expect((await geocode({ q, ...TORONTO }))[0].region).toBe(region)

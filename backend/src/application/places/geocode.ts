@@ -26,6 +26,7 @@ import {
   loadCities,
   notableCities,
 } from "../../infrastructure/cities/city-list"
+import { regions } from "../../infrastructure/cities/gazetteer"
 import type { Db } from "../../infrastructure/postgres/core/connection"
 import {
   findAreasIn,
@@ -42,7 +43,6 @@ const SHORTEST_IN_ADDRESS = 4
 
 const cityHit = (city: City, key = squash(city.name)): AreaHit => ({
   key,
-  city,
   area: cityArea(city),
 })
 
@@ -104,6 +104,9 @@ async function findNamed(
   const hits = [
     ...cities.map(({ key, city }) => cityHit(city, key)),
     ...learnt.map(learntHit),
+    ...[...(await regions())]
+      .filter(([key]) => key.startsWith(prefix))
+      .flatMap(([key, areas]) => areas.map((area) => ({ key, area }))),
     ...local.flat(),
   ]
   return byLikelihood(hits, prefix, { position, served }).filter((hit) =>

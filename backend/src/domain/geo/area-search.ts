@@ -2,14 +2,13 @@ import type { Area } from "@pocketlist/contract/api/places"
 import { fold } from "@pocketlist/contract/fold"
 import { metresBetween, type Point } from "@pocketlist/contract/geo"
 
-import type { KnownArea } from "../matching/caption/named-areas"
 import { squash } from "../matching/keys/vocabulary"
 import { boxAround, cellOf, cellsAround, isInBox } from "./cells"
-import type { City } from "./cities"
+import type { KnownArea } from "./known-area"
 import { isInRegion, regionOf } from "./regions"
 
-/** An area found under one of its names. Those of the city list come with their city. */
-export type AreaHit = { key: string; area: KnownArea; city?: City }
+/** An area found under one of its names. */
+export type AreaHit = { key: string; area: KnownArea }
 
 /** The folded name that is sought, and the squashed country, state or city that follows it. */
 export type AreaQuery = { name: string; within: string }
@@ -57,6 +56,10 @@ export function goesBy(hit: AreaHit, typed: string): AreaHit | undefined {
   return isPart ? { ...hit, key: squash(typed) } : undefined
 }
 
+/** A region counts as a town of middling size, since whoever types New York or Washington means the city. */
+const sizeOf = ({ prominence, isRegion }: KnownArea): number =>
+  isRegion ? Math.min(prominence, 200_000) : prominence
+
 /** Where the user is, and the areas in which the server has places. */
 type Surroundings = { position?: Point; served: Point[] }
 
@@ -78,7 +81,7 @@ export function byLikelihood(
     .map((hit) => ({
       hit,
       score:
-        Math.log10(hit.area.prominence + 1000) +
+        Math.log10(sizeOf(hit.area) + 1000) +
         BONUS.wholeName * Number(hit.key === typed) +
         nearness(hit.area),
     }))
@@ -104,16 +107,16 @@ export function byNearness(hits: AreaHit[], position: Point): AreaHit[] {
 }
 
 export function isWithin(
-  { area, city }: AreaHit,
+  { area }: AreaHit,
   within: string,
   cities: KnownArea[]
 ): boolean {
-  if (!within || (city && isInRegion(city, within))) return true
+  if (!within || isInRegion(area, within)) return true
   return cities.some((other) => metresBetween(other, area) <= other.radius)
 }
 
 /** One entry for each area, however many names and sources it was found under. */
-export function distinctAreas(hits: AreaHit[]): Area[] {
+export function distinctHits(hits: AreaHit[]): AreaHit[] {
   const kept: AreaHit[] = []
   for (const hit of hits) {
     const isTwin = (other: AreaHit): boolean =>
@@ -122,12 +125,17 @@ export function distinctAreas(hits: AreaHit[]): Area[] {
     const twin = kept.findIndex(isTwin)
     if (twin < 0 && kept.length < MAX_AREAS) kept.push(hit)
     // The city list knows the true centre and the region.
-    else if (twin >= 0 && hit.city && !kept[twin]?.city) kept[twin] = hit
+    else if (twin >= 0 && hit.area.code && !kept[twin]?.area.code)
+      kept[twin] = hit
   }
-  return kept.map(({ area: { name, lat, lng }, city }) => ({
-    name,
-    region: city && regionOf(city),
-    lat,
-    lng,
+  return kept
+}
+
+export function distinctAreas(hits: AreaHit[]): Area[] {
+  return distinctHits(hits).map(({ area }) => ({
+    name: area.name,
+    region: regionOf(area),
+    lat: area.lat,
+    lng: area.lng,
   }))
 }

@@ -1,7 +1,7 @@
 import type { Point } from "@pocketlist/contract/geo"
 
-import type { KnownArea } from "../matching/caption/named-areas"
 import { isHangul, isUnspaced, squash } from "../matching/keys/vocabulary"
+import type { KnownArea } from "./known-area"
 
 export type City = Point & {
   name: string
@@ -9,6 +9,9 @@ export type City = Point & {
   /** The state or province, as GeoNames codes it. */
   division: string
   population: number
+  /** Of a state or a county. */
+  isSeat: boolean
+  isNeighbourhood: boolean
 }
 
 /** Smaller towns share their names with too many words and surnames to be recognised in a caption. */
@@ -20,16 +23,18 @@ const LATIN = /^[\0-\u024f\u1e00-\u2019]*$/
 const WRITTEN_NAME = /^\p{Lu}.*\p{Ll}/u
 const CITY_ENDING = /(?<=..)(?:특별시|광역시|[市区시구])$/
 
-/** The squashed names that a city goes by, its own first. */
+/** The squashed names that a city goes by, its own first. The others are parted by commas. */
 export function cityKeys(
   { name, population }: City,
-  otherNames: string[]
+  otherNames: string
 ): string[] {
-  const others = otherNames.filter(
-    (other) =>
-      !LATIN.test(other) ||
-      (population >= RESPELT_POPULATION && WRITTEN_NAME.test(other))
-  )
+  const others = otherNames
+    .split(",")
+    .filter(
+      (other) =>
+        !LATIN.test(other) ||
+        (population >= RESPELT_POPULATION && WRITTEN_NAME.test(other))
+    )
   const keys = [name, name.replace(/ City$/, ""), ...others].map(squash)
   const bare = keys
     .filter(isUnspaced)
@@ -61,16 +66,18 @@ const PEOPLE_PER_PLACE = 1000
 
 function areaOf(
   { name, lat, lng }: Point & { name: string },
-  people: number
+  people: number,
+  code?: string
 ): KnownArea {
   const radius = Math.min(
     RADIUS.most,
     RADIUS.least + RADIUS.perRootOfPeople * Math.sqrt(people)
   )
-  return { name, lat, lng, radius, prominence: people }
+  return { name, lat, lng, radius, prominence: people, code }
 }
 
-export const cityArea = (city: City): KnownArea => areaOf(city, city.population)
+export const cityArea = (city: City): KnownArea =>
+  areaOf(city, city.population, `${city.country} ${city.division} `)
 
 export const learntArea = (
   area: Point & { name: string; place_count: number }

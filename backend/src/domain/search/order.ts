@@ -1,7 +1,7 @@
 import type { Place } from "@pocketlist/contract/api/places"
 import { metresBetween, type Point } from "@pocketlist/contract/geo"
 
-import type { KnownArea } from "../matching/caption/named-areas"
+import type { KnownArea } from "../geo/known-area"
 import { squash } from "../matching/keys/vocabulary"
 
 export const PAGE_LENGTH = 50

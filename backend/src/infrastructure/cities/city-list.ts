@@ -6,12 +6,14 @@ import type { Point } from "@pocketlist/contract/geo"
 import { boxAround, isInBox } from "../../domain/geo/cells"
 import {
   type City,
+  cityKeys,
   isTellingKey,
   NOTABLE_POPULATION,
 } from "../../domain/geo/cities"
+import { addTo } from "../../domain/groups"
 import { readCities } from "./city-file"
 
-function once<T>(load: () => Promise<T>): () => Promise<T> {
+export function once<T>(load: () => Promise<T>): () => Promise<T> {
   let loading: Promise<T> | undefined
   return () => (loading ??= load())
 }
@@ -19,14 +21,10 @@ function once<T>(load: () => Promise<T>): () => Promise<T> {
 /** The cities that a caption can name, by squashed name. */
 export const notableCities = once(async () => {
   const byKey = new Map<string, City[]>()
-  await readCities(
-    (population) => population >= NOTABLE_POPULATION,
-    (city, keys) => {
-      for (const key of keys)
-        if (isTellingKey(city, key))
-          byKey.set(key, byKey.get(key)?.concat(city) ?? [city])
-    }
-  )
+  await readCities(NOTABLE_POPULATION, (city, otherNames) => {
+    for (const key of cityKeys(city, otherNames))
+      if (isTellingKey(city, key)) addTo(byKey, key, city)
+  })
   return byKey
 })
 
@@ -34,17 +32,11 @@ export const notableCities = once(async () => {
 const shelves = once(async () => {
   const cities: City[] = []
   const lines = new Map<string, string[]>()
-  await readCities(
-    () => true,
-    (city, keys) => {
-      for (const key of keys) {
-        const shelf = lines.get(key.charAt(0)) ?? []
-        lines.set(key.charAt(0), shelf)
-        shelf.push(`\n${key} ${cities.length}`)
-      }
-      cities.push(city)
-    }
-  )
+  await readCities(0, (city, otherNames) => {
+    for (const key of cityKeys(city, otherNames))
+      addTo(lines, key.charAt(0), `\n${key} ${cities.length}`)
+    cities.push(city)
+  })
   return {
     cities,
     byInitial: new Map(

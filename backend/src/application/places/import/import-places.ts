@@ -1,8 +1,6 @@
 import { SAMPLE_SOURCE } from "@pocketlist/contract/api/places"
 
 import { OperatorError } from "../../../domain/errors"
-import { cityArea } from "../../../domain/geo/cities"
-import { cityNamer } from "../../../domain/geo/nearest-city"
 import {
   type FilePlace,
   type FileRow,
@@ -15,7 +13,7 @@ import {
   noteSkip,
 } from "../../../domain/import/import-report"
 import { SeenIds } from "../../../domain/import/seen-ids"
-import { notableCities } from "../../../infrastructure/cities/city-list"
+import { loadTownFinder } from "../../../infrastructure/cities/gazetteer"
 import {
   type ReadOptions,
   withPlaceFile,
@@ -49,11 +47,6 @@ const BATCHES_AT_ONCE = 6
 
 type PlacedRow = { at: string; place: FilePlace }
 
-async function loadCityNamer(): Promise<ReturnType<typeof cityNamer>> {
-  const cities = new Set([...(await notableCities()).values()].flat())
-  return cityNamer([...cities].map(cityArea))
-}
-
 /** One reading of one file. Each batch is stored by itself, so whatever stops it leaves only whole places behind. */
 class Import {
   private readonly report = emptyReport()
@@ -62,7 +55,6 @@ class Import {
   private readonly metImports = new Set<number>()
   private readonly storing = new Set<Promise<void>>()
   private record?: ImportRecord
-  private cityAt?: ReturnType<typeof loadCityNamer>
   private placesRead = 0
 
   constructor(
@@ -131,7 +123,8 @@ class Import {
     this.record ??= await this.begin(batch.map(({ place }) => place))
     const arrivals: Arrival[] = []
     for (const { at, place } of batch) {
-      place.area ??= (await (this.cityAt ??= loadCityNamer()))(place)
+      place.area ??=
+        (await loadTownFinder())(place, place.address)?.name ?? null
       const providerId = `${this.record.source}:${place.id}`
       if (this.seen.add(providerId))
         arrivals.push({ providerId, place, row: ++this.placesRead })

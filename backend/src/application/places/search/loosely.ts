@@ -2,7 +2,7 @@ import type { Place } from "@pocketlist/contract/api/places"
 
 import { cellsAround, tilesToSearch } from "../../../domain/geo/cells"
 import { cityArea, learntArea } from "../../../domain/geo/cities"
-import type { KnownArea } from "../../../domain/matching/caption/named-areas"
+import type { KnownArea } from "../../../domain/geo/known-area"
 import { squash } from "../../../domain/matching/keys/vocabulary"
 import { correct } from "../../../domain/search/corrections"
 import {
