@@ -23,7 +23,7 @@ async function textOf(body: ReadableStream<Uint8Array>): Promise<string> {
   const reader = body.getReader()
   const decoder = new TextDecoder()
   let text = ""
-  for (let room = MAX_BYTES; room > 0; ) {
+  for (let room = MAX_BYTES; room > 0;) {
     const { value } = await reader.read()
     if (!value) break
     text += decoder.decode(value.subarray(0, room), { stream: true })
@@ -80,10 +80,11 @@ export async function resolveOnPhone(
   const page = shared && !signal?.aborted && (await fetchInTime(shared, signal))
   if (!page) return undefined
   const form = new FormData()
-  form.append("page", page.html)
-  const query = { url: shared.url, page_url: page.link.url }
+  form.append("url", shared.url)
+  form.append("page_url", page.link.url)
+  form.append("html", page.html)
   try {
-    return await call(links.resolvePage, { query }, { form, signal })
+    return await call(links.resolvePage, {}, { form, signal })
   } catch (error) {
     // Also a server that is too old for this call, or a line too slow for the page.
     if (error instanceof ApiError) return undefined

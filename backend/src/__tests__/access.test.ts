@@ -2,6 +2,7 @@ import { randomUUID } from "node:crypto"
 
 import { beforeAll, describe, expect, it } from "vitest"
 
+import { pageForm } from "../infrastructure/links/__tests__/fake-sites"
 import {
   addLink,
   addPhoto,
@@ -196,6 +197,7 @@ const RULES = {
   "GET /photos/{file_id}": onBoth(({ photo }) => `/photos/${photo}`),
 
   "GET /resolve": anyone("/resolve?url=https://videos.example/brunch"),
+  "POST /resolve": anyone("/resolve", pageForm()),
   "GET /samples": anyone("/samples"),
   "GET /thumbnails/{id}": async ({ owner }) => {
     const link = await owner.send(

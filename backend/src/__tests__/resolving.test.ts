@@ -19,6 +19,7 @@ import {
   fakeSites,
   html,
   json,
+  pageForm,
   redirectTo,
   script,
   tags,
@@ -76,9 +77,11 @@ function publishBehindWall() {
 }
 
 function postPage(url, { body }, page_url = url, poster = user) {
-  const form = new FormData()
-  form.append("page", body.toString())
-  return poster.attempt("POST", `/resolve?${new URLSearchParams({ url, page_url })}`, form)
+  return poster.attempt(
+    "POST",
+    "/resolve",
+    pageForm({ url, page_url, html: String(body) })
+  )
 }
 
 function shortLinkTo(url) {
@@ -225,10 +228,15 @@ describe("more than the caption", () => {
   test.each([
     ["9G8F%2B6X+Zürich,+Switzerland", expect.closeTo(47.3656, 3)],
     ["9G8F%2B6X+Springfield,+USA", undefined],
-  ])("the short plus code %s is placed only if its town is clear", async (code, lat) => {
-    const { data } = await resolve(`https://www.google.com/maps/place/${code}`)
-    expect(data.place.lat).toEqual(lat)
-  })
+  ])(
+    "the short plus code %s is placed only if its town is clear",
+    async (code, lat) => {
+      const { data } = await resolve(
+        `https://www.google.com/maps/place/${code}`
+      )
+      expect(data.place.lat).toEqual(lat)
+    }
+  )
 
   test("slow subtitles hold up no answer, and are kept once they come", async () => {
     const video = withSubtitles(
@@ -303,7 +311,10 @@ describe("POST /resolve", () => {
 
   test("a posted challenge is a failure", async () => {
     const { url, page } = publish()
-    const { data } = await postPage(url, html(page.body, "<script>_cf_chl_opt={}</script>"))
+    const { data } = await postPage(
+      url,
+      html(page.body, "<script>_cf_chl_opt={}</script>")
+    )
     expect(data.error.code).toBe("unreadable_link")
   })
 
@@ -313,10 +324,17 @@ describe("POST /resolve", () => {
       postPage("https://eat.example/", page),
       postPage(url, page, publish().url),
       postPage(shortLinkTo(url), page, "https://www.tiktok.com/@a/video/7"),
-      user.attempt("POST", `/resolve?url=${url}`, { page: "<title>" }),
+      user.attempt("POST", "/resolve", { url, html: "<title>" }),
+      user.attempt(
+        "POST",
+        "/resolve",
+        pageForm({ url, html: new Blob(["<title>"]) })
+      ),
       postPage(url, html(page.body, " ".repeat(2 * 1024 * 1024))),
     ])
-    expect(statuses.map(({ status }) => status)).toEqual([422, 422, 422, 422, 413])
+    expect(statuses.map(({ status }) => status)).toEqual([
+      422, 422, 422, 422, 422, 413,
+    ])
   })
 
   test("the page and its thumbnail go with the account", async () => {
@@ -324,9 +342,12 @@ describe("POST /resolve", () => {
     const path = (await postPage(url, page)).data.thumbnail_path
     expect((await user.attempt("GET", path)).status).toBe(200)
     await user.send("DELETE", "/me")
-    const { rows } = await sql`select from link_metadata where url = ${url}`.execute(server.db)
+    const { rows } =
+      await sql`select from link_metadata where url = ${url}`.execute(server.db)
     expect(rows).toEqual([])
-    expect(existsSync(join(server.services.mediaDir, `${path}.jpg`))).toBe(false)
+    expect(existsSync(join(server.services.mediaDir, `${path}.jpg`))).toBe(
+      false
+    )
   })
 })
 
@@ -470,7 +491,8 @@ describe("saved links", () => {
     const [bare, ...imported] = Array.from({ length: 7 }, () => publish().url)
     const elsewhere = `https://eat.example/${randomUUID()}`
     await attach(bare)
-    for (const url of [elsewhere, ...imported]) await attach(url, { description: "Mine" })
+    for (const url of [elsewhere, ...imported])
+      await attach(url, { description: "Mine" })
     await runWhenDue()
     expect([bare, elsewhere].map(timesAsked)).toEqual([1, 1])
     expect(imported.filter(timesAsked)).toHaveLength(2)

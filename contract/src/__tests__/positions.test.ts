@@ -1,12 +1,25 @@
 import fc from "fast-check"
-import { describe, expect, test } from "vitest"
+import { afterAll, beforeAll, describe, expect, test, vi } from "vitest"
+import * as phone from "whatwg-url-minimum"
 
 import { findPositions, placeInMapLink, splitSharedLinks } from "../links"
 
-const near = (lat, lng) => ({ lat: expect.closeTo(lat, 3), lng: expect.closeTo(lng, 3) })
+const near = (lat, lng) => ({
+  lat: expect.closeTo(lat, 3),
+  lng: expect.closeTo(lng, 3),
+})
 const GOOGLE = "https://www.google.com/maps"
 
-describe("finding positions", () => {
+describe.each([
+  ["Node's", { URL, URLSearchParams }],
+  ["the phone's", phone],
+])("finding positions with %s URL", (_name, classes) => {
+  beforeAll(() => {
+    vi.stubGlobal("URL", classes.URL)
+    vi.stubGlobal("URLSearchParams", classes.URLSearchParams)
+  })
+  afterAll(() => void vi.unstubAllGlobals())
+
   test.each([
     ["53.79648, -1.54785", 53.7965, -1.5479],
     ["-33.8688 151.2093", -33.8688, 151.2093],
@@ -26,30 +39,60 @@ describe("finding positions", () => {
     ["geo:1.5,-2;u=30", 1.5, -2],
     ["geo:0,0?q=1.5,2(Pho 9)", 1.5, 2, "Pho 9"],
     ["geo:1.5,2?q=Pho+9", 1.5, 2, "Pho 9"],
-    [`${GOOGLE}/place/Pho+9/@3.12345,4.12345,14z/data=!3d1.5!4d2`, 1.5, 2, "Pho 9"],
+    [
+      `${GOOGLE}/place/Pho+9/@3.12345,4.12345,14z/data=!3d1.5!4d2`,
+      1.5,
+      2,
+      "Pho 9",
+    ],
     [`${GOOGLE}/place/1°30'00.0"S+2°00'00.0"W`, -1.5, -2],
     [`${GOOGLE}/search/1.5,+-2`, 1.5, -2],
     [`${GOOGLE}?q=8FVC9G8F+6X`, 47.3656, 8.5249],
     ["https://plus.codes/8FVC9G8F+6X", 47.3656, 8.5249],
-    [`${GOOGLE}/dir/Home/Pho+9/@5,6,9z/data=!4m14!4m13!1m5!1m1!1s0x1:0x1!2m2!1d4!2d3!1m5!1m1!1s0x2:0x2!2m2!1d2!2d1.5!3e2`, 1.5, 2, "Pho 9"],
-    [`${GOOGLE}/dir/Home/1.5,2/data=!4m8!4m7!1m5!1m1!1s0x1:0x1!2m2!1d4.25!2d3.25!1m0`, 1.5, 2],
+    [
+      `${GOOGLE}/dir/Home/Pho+9/@5,6,9z/data=!4m14!4m13!1m5!1m1!1s0x1:0x1!2m2!1d4!2d3!1m5!1m1!1s0x2:0x2!2m2!1d2!2d1.5!3e2`,
+      1.5,
+      2,
+      "Pho 9",
+    ],
+    [
+      `${GOOGLE}/dir/Home/1.5,2/data=!4m8!4m7!1m5!1m1!1s0x1:0x1!2m2!1d4.25!2d3.25!1m0`,
+      1.5,
+      2,
+    ],
     [`${GOOGLE}/dir/?api=1&origin=3,4&destination=1.5%2C2`, 1.5, 2],
     ["maps.google.com/?saddr=3,4&daddr=5,6+to:1.5,2", 1.5, 2],
     ["https://maps.apple.com/?saddr=3,4&daddr=1.5,2", 1.5, 2],
     ["https://www.openstreetmap.org/?mlat=1.5&mlon=2#map=17/3/4", 1.5, 2],
     ["https://www.openstreetmap.org/directions?route=3%2C4%3B1.5%2C2", 1.5, 2],
     ["https://osm.org/go/0EEQjEEb", 51.511, 0.055],
-    ["https://www.waze.com/live-map/directions?from=ll.3%2C4&to=ll.1.5%2C2", 1.5, 2],
+    [
+      "https://www.waze.com/live-map/directions?from=ll.3%2C4&to=ll.1.5%2C2",
+      1.5,
+      2,
+    ],
     ["https://waze.com/ul/hu4pruydqq", 57.6491, 10.4074],
-    ["https://www.bing.com/maps?cp=3~4&sp=point.1.5_2_Pho%209", 1.5, 2, "Pho 9"],
+    [
+      "https://www.bing.com/maps?cp=3~4&sp=point.1.5_2_Pho%209",
+      1.5,
+      2,
+      "Pho 9",
+    ],
     ["https://yandex.ru/maps/?ll=4,3&pt=2,1.5", 1.5, 2],
     ["https://share.here.com/l/1.5,2,Pho%209", 1.5, 2, "Pho 9"],
     ["https://map.kakao.com/link/to/국수집,37.5,127", 37.5, 127, "국수집"],
-    ["https://map.naver.com/?lng=127&lat=37.5&title=국수집", 37.5, 127, "국수집"],
+    [
+      "https://map.naver.com/?lng=127&lat=37.5&title=국수집",
+      37.5,
+      127,
+      "국수집",
+    ],
     ["https://mapy.com/en/zakladni?source=coor&id=2%2C1.5", 1.5, 2],
     ["https://osmand.net/map?pin=1.5,2#9/3/4", 1.5, 2],
   ])("%s", (written, lat, lng, name = undefined) => {
-    expect(findPositions(`🍜 4.5 stars, stall 12\n${written} (cash only)`)).toEqual([
+    expect(
+      findPositions(`🍜 4.5 stars, stall 12\n${written} (cash only)`)
+    ).toEqual([
       { ...near(lat, lng), name, start: 23, end: 23 + written.length },
     ])
   })
@@ -83,12 +126,15 @@ describe("finding positions", () => {
 
   test("a short plus code is completed from a point in its town, also across a whole degree", () => {
     for (const code of ["9G8F+6X", "9G8F+6XQ"])
-      expect(findPositions(`${code} Zürich`, { lat: 46.98, lng: 8.3 })).toMatchObject([near(47.3656, 8.5249)])
+      expect(
+        findPositions(`${code} Zürich`, { lat: 46.98, lng: 8.3 })
+      ).toMatchObject([near(47.3656, 8.5249)])
     expect(findPositions("2999+299", { lat: 47, lng: 8 })).toEqual([])
   })
 
   test("each entry of a list keeps its own", () => {
-    const text = "1. Pho 9 geo:1.5,2\n2. Taco 1 3.12345, 4.12345\n3. https://waze.com/ul?ll=5,6"
+    const text =
+      "1. Pho 9 geo:1.5,2\n2. Taco 1 3.12345, 4.12345\n3. https://waze.com/ul?ll=5,6"
     expect(findPositions(text).map(({ lat }) => lat)).toEqual([1.5, 3.12345, 5])
   })
 
@@ -98,12 +144,20 @@ describe("finding positions", () => {
   })
 
   test("any text gives positions on the globe that don't overlap", () => {
-    const piece = fc.constantFrom(..."1 45 .12345 , ° ' N E - % + ( geo: 8FVC 6X ?q= /dir/ !3d !4d".split(" "), " ", GOOGLE)
+    const piece = fc.constantFrom(
+      ..."1 45 .12345 , ° ' N E - % + ( geo: 8FVC 6X ?q= /dir/ !3d !4d".split(
+        " "
+      ),
+      " ",
+      GOOGLE
+    )
     fc.assert(
       fc.property(fc.array(piece, { size: "medium" }), (pieces) =>
         findPositions(pieces.join(""), { lat: 89, lng: 179 }).every(
           ({ lat, lng, start }, at, all) =>
-            Math.abs(lat) <= 90 && Math.abs(lng) <= 180 && start >= (all[at - 1]?.end ?? 0)
+            Math.abs(lat) <= 90 &&
+            Math.abs(lng) <= 180 &&
+            start >= (all[at - 1]?.end ?? 0)
         )
       ),
       { seed: 3, numRuns: 500 }
@@ -120,10 +174,15 @@ describe("several links in one text", () => {
     `${A}\nPho\n${B}\nTacos\n${A}?_r=1`,
     `Pho ${A} Tacos ${B}`,
   ])("%j gives each its words", (text) => {
-    expect(splitSharedLinks(text)).toEqual([{ url: A, text: "Pho" }, { url: B, text: "Tacos" }])
+    expect(splitSharedLinks(text)).toEqual([
+      { url: A, text: "Pho" },
+      { url: B, text: "Tacos" },
+    ])
   })
 
   test("a home page beside a post is no second share", () => {
-    expect(splitSharedLinks(`${A} https://eat.example/`)).toEqual([{ url: A, text: "https://eat.example/" }])
+    expect(splitSharedLinks(`${A} https://eat.example/`)).toEqual([
+      { url: A, text: "https://eat.example/" },
+    ])
   })
 })

@@ -47,6 +47,14 @@ export const ResolvedLink = z.object({
 })
 export type ResolvedLink = z.infer<typeof ResolvedLink>
 
+export const PostedPage = z.object({
+  url: WebUrl,
+  /** Where a short link led. */
+  page_url: WebUrl.optional(),
+  html: z.string(),
+})
+export type PostedPage = z.infer<typeof PostedPage>
+
 export const links = {
   resolve: {
     method: "GET",
@@ -58,10 +66,9 @@ export const links = {
   resolvePage: {
     method: "POST",
     path: "/resolve",
-    summary: "Read a platform's page that the caller fetched, for the caller alone",
-    /** `page_url` is where a short link led. */
-    query: z.object({ url: WebUrl, page_url: WebUrl.optional() }),
-    form: z.object({ page: z.string() }),
+    summary:
+      "Read a platform's page that the caller fetched, for the caller alone",
+    form: PostedPage,
     answer: ResolvedLink,
   },
   thumbnail: {

@@ -28,8 +28,12 @@ export function pageUrlOf(link: ParsedLink): string {
 }
 
 /** Whether a phone may fetch `reached` for a shared link: a platform's page, or the post behind its short link. */
-export function phoneMayFetch(shared: ParsedLink, reached: ParsedLink): boolean {
-  if (shared.platform === "other" || reached.platform !== shared.platform) return false
+export function phoneMayFetch(
+  shared: ParsedLink,
+  reached: ParsedLink
+): boolean {
+  if (shared.platform === "other" || reached.platform !== shared.platform)
+    return false
   return isShortLink(shared.url)
     ? Boolean(postIdOf(reached)) || isShortLink(reached.url)
     : reached.identity === shared.identity

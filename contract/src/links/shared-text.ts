@@ -143,7 +143,9 @@ export function splitSharedLinks(shared: string): SharedText[] {
     if (!next) return shared.length
     const gap = shared.slice(end, next.start)
     if (!gap.includes("\n")) return opening ? end : next.start
-    return end + (opening.includes("\n") ? gap.indexOf("\n") : gap.lastIndexOf("\n"))
+    return (
+      end + (opening.includes("\n") ? gap.indexOf("\n") : gap.lastIndexOf("\n"))
+    )
   })
   return links
     .map((link, at) => withWordsAround(link, shared, cuts[at - 1], cuts[at]))

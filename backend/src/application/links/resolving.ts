@@ -1,12 +1,11 @@
 import {
-  type links,
+  type PostedPage,
   type ResolvedLink,
   thumbnailPath,
 } from "@pocketlist/contract/api/links"
-import type { InputOf } from "@pocketlist/contract/endpoint"
-import { phoneMayFetch } from "@pocketlist/contract/links/page-request"
 import { LIMITS } from "@pocketlist/contract/limits"
 import { type ParsedLink, parseLink } from "@pocketlist/contract/links"
+import { phoneMayFetch } from "@pocketlist/contract/links/page-request"
 
 import { invalid, Refusal } from "../../domain/errors"
 import { readFetchedPage, readLink } from "../../infrastructure/links/read-link"
@@ -102,13 +101,15 @@ export async function resolveLink(
 export async function resolvePage(
   services: Services,
   caller: Caller,
-  { url, page_url = url }: InputOf<typeof links.resolvePage>["query"],
-  html: string
+  { url, page_url = url, html }: PostedPage
 ): Promise<ResolvedLink> {
   const asked = await admitLink(services, caller, url)
   const reached = parseLink(page_url)
   if (!reached || !phoneMayFetch(asked, reached))
-    throw invalid("url", "Only the linked page on TikTok, Instagram, YouTube or Threads can be posted.")
+    throw invalid(
+      "url",
+      "Only the linked page on TikTok, Instagram, YouTube or Threads can be posted."
+    )
   const own = { url: asked.url, ownerId: caller.userId }
   const read = readFetchedPage(reached, html)
   return answerWith(services, await cacheLink(services.db, own, read))

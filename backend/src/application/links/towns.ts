@@ -39,7 +39,9 @@ async function townsCalled(text: string): Promise<City[]> {
       : Number(city.population >= WELL_KNOWN_POPULATION)
   const namesakes =
     name && regions.length > 0
-      ? (await citiesStartingWith(name)).flatMap(({ key, city }) => (key === name ? city : []))
+      ? (await citiesStartingWith(name)).flatMap(({ key, city }) =>
+          key === name ? city : []
+        )
       : ((await notableCities()).get(name) ?? [])
   const best = Math.max(1, ...namesakes.map(fitOf))
   return namesakes
@@ -53,7 +55,8 @@ async function withCodePlaced(place: StatedPlace): Promise<StatedPlace> {
   const named = TOWN_AFTER_CODE.exec(address)?.[1]
   if (!named || lat !== undefined) return place
   const [town, rival] = await townsCalled(named)
-  if (!town || CLEAR_LEAD * (rival?.population ?? 0) > town.population) return place
+  if (!town || CLEAR_LEAD * (rival?.population ?? 0) > town.population)
+    return place
   const [found] = findPositions(address, town)
   return found ? { ...place, lat: found.lat, lng: found.lng } : place
 }
@@ -64,6 +67,7 @@ export async function withTownsKnown(facts: Facts): Promise<Facts> {
   if (place) return { ...facts, place: await withCodePlaced(place) }
   const isArea =
     locationTag &&
-    ((await townsCalled(locationTag)).length > 0 || (await isRegion(locationTag)))
+    ((await townsCalled(locationTag)).length > 0 ||
+      (await isRegion(locationTag)))
   return isArea ? withTagAsArea(facts) : facts
 }

@@ -38,7 +38,10 @@ async function lookUp(
 ): Promise<Lookup | undefined> {
   const link = parseLink(url)
   if (!link) return undefined
-  const posted = await findCached(services.db, { url: link.url, ownerId: owner_id })
+  const posted = await findCached(services.db, {
+    url: link.url,
+    ownerId: owner_id,
+  })
   if (posted) return posted
   const cached = await findCached(services.db, link)
   const isEnough =

@@ -1,7 +1,7 @@
 import type { StatedPlace } from "@pocketlist/contract/api/places"
 import type { Point } from "@pocketlist/contract/geo"
-import { positionOf } from "@pocketlist/contract/links"
 import { LIMITS } from "@pocketlist/contract/limits"
+import { positionOf } from "@pocketlist/contract/links"
 
 /** What a link says. */
 export type Facts = {
@@ -121,9 +121,7 @@ export function withTagAsArea(facts: Facts): Facts {
   return { ...facts, areaTag, locationTag: undefined, place: undefined }
 }
 
-export function positionInTags(
-  meta: Map<string, string>
-): Point | undefined {
+export function positionInTags(meta: Map<string, string>): Point | undefined {
   return positionOf(
     meta.get("place:location:latitude"),
     meta.get("place:location:longitude")

@@ -2,7 +2,12 @@ import { decodeHTML, decodeHTMLAttribute } from "entities/decode"
 import { Tokenizer, type TokenizerCallbacks } from "htmlparser2"
 
 /** `source` is UTF-8. It is left as bytes, since most of a page is scripts that no reader wants. */
-export type Script = { type?: string; id?: string; src?: string; source: Buffer }
+export type Script = {
+  type?: string
+  id?: string
+  src?: string
+  source: Buffer
+}
 
 /** The parts of an HTML page that the readers use. */
 export type Page = {

@@ -95,9 +95,7 @@ async function readDefinite(
 
   const fromPage = await follow(pages, url, signal)
     .then((arrival) =>
-      hasStrayed(link, arrival)
-        ? undefined
-        : metadataOf(link, arrival)
+      hasStrayed(link, arrival) ? undefined : metadataOf(link, arrival)
     )
     .catch(() => undefined)
   if (fromPage?.facts && fromPage.isWhole) return fromPage

@@ -13,7 +13,8 @@ import { isWall, isWallUrl } from "./walls"
 
 // A longer wait is a page that renews itself or ends a session.
 const MAX_REFRESH_SECONDS = 10
-const REFRESH = /^([\d.]{1,9})[\s;,]{1,9}(?:url\s{0,9}=\s{0,9})?(?:"([^"]*)|'([^']*)|(.*))/i
+const REFRESH =
+  /^([\d.]{1,9})[\s;,]{1,9}(?:url\s{0,9}=\s{0,9})?(?:"([^"]*)|'([^']*)|(.*))/i
 
 /** Where a request ended. There is no response if it stopped before asking for that address. */
 export type Arrival = { url: string; response?: PageResponse; page?: Page }
@@ -40,9 +41,11 @@ function refreshOf({ url, response, page }: Arrival): string | undefined {
   const [, seconds, ...targets] = REFRESH.exec(content ?? "") ?? []
   if (!(Number(seconds) <= MAX_REFRESH_SECONDS)) return undefined
   const target = URL.parse(targets.join(""), url)
-  if (!target || target.href === url || !parseLink(target.href)) return undefined
+  if (!target || target.href === url || !parseLink(target.href))
+    return undefined
   // That is a site's own page for browsers without scripts, which only asks for them.
-  const isNotice = page?.refresh?.isNoscript && target.host === new URL(url).host
+  const isNotice =
+    page?.refresh?.isNoscript && target.host === new URL(url).host
   return isNotice ? undefined : target.href
 }
 

@@ -54,7 +54,9 @@ function degreesOf(angle: string, compass = ""): number {
 }
 
 /** Two angles in either order, each after the compass point or the name of its axis. */
-function readNamed([axis = "", angle = "", otherAxis = "", other = ""]: (string | undefined)[]): Point | undefined {
+function readNamed([axis = "", angle = "", otherAxis = "", other = ""]: (
+  string | undefined
+)[]): Point | undefined {
   if (LATITUDE.test(axis) === LATITUDE.test(otherAxis)) return undefined
   const [first, second] = [degreesOf(angle, axis), degreesOf(other, otherAxis)]
   return LATITUDE.test(axis)

@@ -16,8 +16,7 @@ export type FoundPosition = WrittenPoint & { name?: string; address?: string }
 type Link = { start: number; end: number; place?: MapPlace }
 
 // A label in brackets may have spaces.
-const GEO_URI =
-  /\bgeo:(-?[\d.]+, ?-?\d(?:\([^()\n]{0,200}\)|[^\s<>"()])*)/gi
+const GEO_URI = /\bgeo:(-?[\d.]+, ?-?\d(?:\([^()\n]{0,200}\)|[^\s<>"()])*)/gi
 
 function placeInGeoUri(uri: string): MapPlace {
   const search = placeInSearch(unescaped(/[?&]q=([^&]*)/.exec(uri)?.[1]))
@@ -41,7 +40,10 @@ function linksIn(text: string): Link[] {
   ]
 }
 
-function positionOfLink({ place, ...span }: Link, near?: Point): FoundPosition[] {
+function positionOfLink(
+  { place, ...span }: Link,
+  near?: Point
+): FoundPosition[] {
   const { name, address, lat, lng } = place ?? {}
   const point = positionOf(lat, lng) ?? findPlusCodes(address ?? "", near)[0]
   return point ? [{ ...point, ...span, name: name || undefined, address }] : []
@@ -54,8 +56,12 @@ function positionOfLink({ place, ...span }: Link, near?: Point): FoundPosition[]
 export function findPositions(text: string, near?: Point): FoundPosition[] {
   const links = linksIn(text)
   // Numbers in a link mean only what its site means by them.
-  const written = [...findCoordinates(text), ...findPlusCodes(text, near)].filter(
-    ({ start, end }) => !links.some((link) => start < link.end && link.start < end)
+  const written = [
+    ...findCoordinates(text),
+    ...findPlusCodes(text, near),
+  ].filter(
+    ({ start, end }) =>
+      !links.some((link) => start < link.end && link.start < end)
   )
   return [...links.flatMap((link) => positionOfLink(link, near)), ...written]
     .sort((a, b) => a.start - b.start)

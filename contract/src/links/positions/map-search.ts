@@ -24,7 +24,9 @@ export function realName(name = ""): string {
 
 /** The value of the first of these parameters that has one. */
 export function parameterOf(url: URL, ...names: string[]): string | undefined {
-  return names.map((name) => url.searchParams.get(name)).find(Boolean) ?? undefined
+  return (
+    names.map((name) => url.searchParams.get(name)).find(Boolean) ?? undefined
+  )
 }
 
 /** A part of a link as a form's field reads it, with a plus for a space. */

@@ -15,8 +15,10 @@ const GEOHASH_DIGITS = "0123456789bcdefghjkmnpqrstuvwxyz"
 const OSM_DIGITS =
   "ABCDEFGHIJKLMNOPQRSTUVWXYZabcdefghijklmnopqrstuvwxyz0123456789_~"
 
-const closeUp = (centre: Point | undefined, zoom: unknown): Point | undefined =>
-  Number(zoom) >= STREET_ZOOM ? centre : undefined
+const closeUp = (
+  centre: Point | undefined,
+  zoom: unknown
+): Point | undefined => (Number(zoom) >= STREET_ZOOM ? centre : undefined)
 
 const lastStopOf = (route: string | undefined): string | undefined =>
   route?.split(/[~;]/).slice(1).pop()

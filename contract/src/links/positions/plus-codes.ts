@@ -1,7 +1,11 @@
-import { decode, expand } from "pluscodes"
+import * as pluscodes from "pluscodes"
 
 import type { Point } from "../../geo"
 import { positionOf, type WrittenPoint } from "./coordinates"
+
+// Node finds this package's exports only under `default`, and Metro only without it.
+const { decode, expand }: typeof pluscodes =
+  Reflect.get(pluscodes, "default") ?? pluscodes
 
 const DIGIT = "[2-9CFGHJMPQRVWX]"
 // One with no letter is a sum.

@@ -157,8 +157,14 @@ test.each([" ", "\n", "1", "a. ", ': "', ", ", " | ", "[", "{", "\\"])(
   }
 )
 
-test.each(['"', '"a', '{"a":', "[", '"a" ', "/*", "a ", "\\", '",', "'"])("broken JSON-LD made of %j is read", (piece) =>
-  expectAcceptableFacts(`<script type="application/ld+json">{"address":${filler(piece, 60_000)}</script>`.repeat(8))
+test.each(['"', '"a', '{"a":', "[", '"a" ', "/*", "a ", "\\", '",', "'"])(
+  "broken JSON-LD made of %j is read",
+  (piece) =>
+    expectAcceptableFacts(
+      `<script type="application/ld+json">{"address":${filler(piece, 60_000)}</script>`.repeat(
+        8
+      )
+    )
 )
 
 test("deeply nested data is read", () => {

@@ -59,3 +59,12 @@ export const read = (url, answers, patience?) =>
 /** The facts of a link that answers with these parts of a page. */
 export const factsOf = async (url, ...parts) =>
   (await read(url, { [parseLink(url).url]: html(...parts) })).facts
+
+/** What a phone posts when it has fetched a page. */
+export function pageForm(fields = {}) {
+  const form = new FormData()
+  form.set("url", "https://youtu.be/Qq1-Ww2_Ee3")
+  form.set("html", tags({ "og:title": "Ramen" }))
+  for (const name in fields) form.set(name, fields[name])
+  return form
+}

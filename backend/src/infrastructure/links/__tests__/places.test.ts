@@ -27,7 +27,10 @@ describe("map links", () => {
     ["https://maps.apple.com/?q=Pho%209&ll=91,2", { name: "Pho 9" }],
     ["https://www.google.com/maps/@1,2,14z", undefined],
     ["https://maps.google.com/?q=85%C2%B0C+Bakery", { name: "85°C Bakery" }],
-    ["https://www.google.com/maps/place/7FG8%2B2X+Leeds/data=!3d1.5!4d2", { name: "", address: "7FG8+2X Leeds", lat: 1.5, lng: 2 }],
+    [
+      "https://www.google.com/maps/place/7FG8%2B2X+Leeds/data=!3d1.5!4d2",
+      { name: "", address: "7FG8+2X Leeds", lat: 1.5, lng: 2 },
+    ],
     ...[
       "https://www.openstreetmap.org/#map=18/1.5/2",
       "https://maps.apple.com/?q=Dropped%20Pin&ll=1.5,2",
@@ -62,9 +65,15 @@ describe("map links", () => {
   })
 
   test("another map's stock title is no name, and a mapped object's is", async () => {
-    const waze = await factsOf("https://waze.com/ul?ll=1.5,2", tags({ "og:title": "Directions - Waze" }))
+    const waze = await factsOf(
+      "https://waze.com/ul?ll=1.5,2",
+      tags({ "og:title": "Directions - Waze" })
+    )
     expect(waze).toEqual({ place: { name: "", lat: 1.5, lng: 2 } })
-    const node = await factsOf("https://www.openstreetmap.org/node/7#map=19/1.5/2", "<title>Node: \u202aPho 9\u202c (\u202a7\u202c) | OpenStreetMap</title>")
+    const node = await factsOf(
+      "https://www.openstreetmap.org/node/7#map=19/1.5/2",
+      "<title>Node: \u202aPho 9\u202c (\u202a7\u202c) | OpenStreetMap</title>"
+    )
     expect(node.place).toEqual({ name: "Pho 9", lat: 1.5, lng: 2 })
   })
 
@@ -157,11 +166,15 @@ describe("other pages", () => {
     clean.replaceAll('"', "&quot;"),
     clean.replace("}", ', // ours\n"description":"The "best" soup\nin town"}'),
   ])("the sloppy JSON-LD %j reads like the clean one", async (text) => {
-    const facts = await factsOf(PAGE, `<script type="application/LD+JSON">${text}</script>`)
+    const facts = await factsOf(
+      PAGE,
+      `<script type="application/LD+JSON">${text}</script>`
+    )
     expect(facts?.place).toEqual({ name: "Pho 9", address: "9 Lime St" })
   })
 
-  const refresh = (content) => `<meta http-equiv="Refresh" content="${content}">`
+  const refresh = (content) =>
+    `<meta http-equiv="Refresh" content="${content}">`
   const NEXT = "https://next.example/?a=1&b=2"
   test.each([
     [refresh("0; url=https://next.example/?a=1&amp;b=2"), "Next"],
@@ -182,7 +195,10 @@ describe("other pages", () => {
       [PAGE]: html("<title>Here</title>", markup),
       [NEXT]: html("<title>Next</title>"),
       "https://eat.example/moved": html("<title>Moved</title>"),
-      "https://eat.example/loop/": html("<title>Loop</title>", refresh("0;url=on/")),
+      "https://eat.example/loop/": html(
+        "<title>Loop</title>",
+        refresh("0;url=on/")
+      ),
       "https://eat.example/.well-known/": html("<title>eat.example</title>"),
     })
     expect(facts?.title).toBe(title)
@@ -229,7 +245,10 @@ describe("other pages", () => {
       '<script id="anubis_challenge" type="application/json">{}</script>',
       '<script src="https://ct.captcha-delivery.com/c.js"></script>',
       "<script>window.gokuProps = {}</script>",
-    ].map((mark) => [mark, html("<title>Dein Browser wird geprüft</title>", mark)]),
+    ].map((mark) => [
+      mark,
+      html("<title>Dein Browser wird geprüft</title>", mark),
+    ]),
     ["a login page", html("<title>Log into Facebook</title>")],
     ["an error", { ...html("<title>Pho</title>"), status: 429 }],
     [

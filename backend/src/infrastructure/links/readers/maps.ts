@@ -29,7 +29,9 @@ function placeOnApplePage({ meta, title }: Page): StatedPlace | undefined {
 
 /** The page of a mapped object is titled `Node: Name (123)`, with direction marks round each part. */
 function placeOnOsmPage({ title }: Page): StatedPlace | undefined {
-  const heading = title.slice(0, 300).replace(/[\u202a-\u202e\u2066-\u2069]/g, "")
+  const heading = title
+    .slice(0, 300)
+    .replace(/[\u202a-\u202e\u2066-\u2069]/g, "")
   const name = /^[^:]+: (.+) \(\d+\) \|/.exec(heading)?.[1]
   return name ? { name } : undefined
 }

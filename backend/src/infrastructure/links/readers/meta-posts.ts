@@ -1,12 +1,7 @@
 // The shape of a post that Instagram and Threads share.
 import { positionOf } from "@pocketlist/contract/links"
 
-import {
-  authorOf,
-  type Facts,
-  joinParts,
-  locationTagFacts
-} from "../facts"
+import { authorOf, type Facts, joinParts, locationTagFacts } from "../facts"
 import { listAt, textAt, valueAt } from "../json"
 
 export function readPostLocation(post: unknown): Facts {

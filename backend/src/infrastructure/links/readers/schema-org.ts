@@ -45,7 +45,9 @@ function repaired(text: string): unknown[] {
   const start = text.slice(0, MAX_REPAIR_LENGTH)
   const source = start.includes('"') ? start : decodeHTML(start)
   try {
-    return listAt(parseJson(jsonrepair(`[${source.replace(WRAPPERS, "")}\n]`))).flat()
+    return listAt(
+      parseJson(jsonrepair(`[${source.replace(WRAPPERS, "")}\n]`))
+    ).flat()
   } catch {
     return []
   }
