@@ -15,6 +15,7 @@ export type FoundPosition = WrittenPoint & { name?: string; address?: string }
 
 type Link = { start: number; end: number; place?: MapPlace }
 
+const MAX_GEO_URIS = 50
 // A label in brackets may have spaces.
 const GEO_URI = /\bgeo:(-?[\d.]+, ?-?\d(?:\([^()\n]{0,200}\)|[^\s<>"()])*)/gi
 
@@ -32,11 +33,13 @@ function linksIn(text: string): Link[] {
       end,
       place: placeInMapLink(url),
     })),
-    ...[...text.matchAll(GEO_URI)].map(({ 0: all, 1: uri = "", index }) => ({
-      start: index,
-      end: index + all.length,
-      place: placeInGeoUri(uri),
-    })),
+    ...[...text.matchAll(GEO_URI)]
+      .slice(0, MAX_GEO_URIS)
+      .map(({ 0: all, 1: uri = "", index }) => ({
+        start: index,
+        end: index + all.length,
+        place: placeInGeoUri(uri),
+      })),
   ]
 }
 
