@@ -17,7 +17,7 @@ import { useFriendPins } from "@/hooks/useFriendPins"
 import { usePosition } from "@/hooks/usePosition"
 import { usePockets, useSaves } from "@/hooks/useRecords"
 
-import { foodPins, friendsNote } from "./food-pins"
+import { foodPins, friendsNote, pinsToFit } from "./food-pins"
 
 const ALL = "all"
 
@@ -38,6 +38,7 @@ export function FoodMapScreen(): ReactElement {
     () => foodPins(theme, saves, pocket?.id, friendPins),
     [theme, saves, pocket?.id, friendPins]
   )
+  const fits = useMemo(() => pinsToFit(pins, position), [pins, position])
   const emptyNote = pocket
     ? `Nothing in ${pocket.name} yet.`
     : "Places that you save show up here as pins."
@@ -82,6 +83,7 @@ export function FoodMapScreen(): ReactElement {
         <MapCanvas
           label="Food map"
           pins={pins}
+          fits={fits}
           subject={pocket?.id ?? ALL}
           position={position}
           onPinPress={openPlace}

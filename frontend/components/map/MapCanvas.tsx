@@ -30,6 +30,8 @@ export type { Pin }
 type MapCanvasProps = {
   /** Memoise a long list: it is indexed anew whenever it changes. */
   pins: readonly Pin[]
+  /** The pins to fit, if not all. Memoise it too. */
+  fits?: readonly Pin[]
   /** Without one, the map fits its pins, or shows the user's country if there are none. */
   centre?: Point
   /** The metres to show around `centre`. */
@@ -79,7 +81,7 @@ function SizedMap(props: MapCanvasProps & { size: Size }): ReactElement {
   const theme = useTheme()
   const tileUrl = mapboxTileUrl(theme.isDark)
   const [firstPins] = useState(pins)
-  const fitted = onDrop ? firstPins : pins
+  const fitted = onDrop ? firstPins : (props.fits ?? pins)
   const pinBox = useMemo(() => boxHolding(fitted) ?? homeCountry(), [fitted])
   const { camera, target, goTo, onMove } = useCamera(
     centre ? boxAround(centre, radius) : pinBox,
