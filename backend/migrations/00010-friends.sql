@@ -50,3 +50,50 @@ with copies as (
   returning changes.owner_id, changes.number
 )
 insert into commits (owner_id, number) select owner_id, max(number) from logged group by owner_id;
+
+-- A visit as it shows to whoever may see its save. The note is null unless the visit is shared.
+create view shown_visits as
+  select id, owner_id, save_id, visited_on, rating, created_at, case when shared then note end as note from visits;
+
+create view shown_photos as
+  select visit_id, shown_visits.owner_id, save_id, file_id, sort, width, height
+  from shown_visits
+  join photos on visit_id = shown_visits.id
+  join photo_files on photo_files.id = file_id
+  where note is not null and width is not null;
+
+-- When the user last took back or changed something that friends could see. Their phones then drop what they hold.
+alter table users add retracted_at timestamptz;
+
+create function note_retraction() returns trigger language plpgsql set search_path from current as $$
+declare pocket uuid;
+begin
+  if tg_table_name = 'saves' then
+    pocket = old.pocket_id;
+  elsif tg_table_name <> 'pockets' then
+    pocket = (select pocket_id from saves where id = old.save_id);
+  end if;
+  -- What is done in private leaves no trace, not even its time.
+  if tg_table_name = 'pockets' or exists (select from pockets where id = pocket and visibility = 'friends') then
+    update users set retracted_at = now() where id = old.owner_id and retracted_at is distinct from now();
+  end if;
+  return null;
+end $$;
+create trigger pockets_retraction after delete or update of name, visibility on pockets
+  for each row when (old.visibility = 'friends') execute function note_retraction();
+create trigger saves_retraction after update on saves
+  for each row when ((old.pocket_id, old.place_id) <> (new.pocket_id, new.place_id)) execute function note_retraction();
+create trigger visits_retraction after update on visits
+  for each row when (old.shared or (old.visited_on, old.rating) is distinct from (new.visited_on, new.rating))
+  execute function note_retraction();
+create trigger saves_deletion after delete on saves for each row execute function note_retraction();
+create trigger visits_deletion after delete on visits for each row execute function note_retraction();
+create trigger video_links_deletion after delete on video_links for each row execute function note_retraction();
+
+-- When the requester had declined the addressee. That wait returns if the request is withdrawn.
+alter table friendships add earlier_decline_at timestamptz(3);
+
+-- The messages that are already there count as read.
+alter table messages add unread boolean not null default false;
+alter table messages alter unread set default true;
+create index messages_unread on messages (recipient_id, sender_id) where unread;

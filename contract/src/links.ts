@@ -9,6 +9,7 @@ export { findPositions } from "./links/positions/find-positions"
 export { isMapLink, placeInMapLink } from "./links/positions/map-links"
 export { realName } from "./links/positions/map-search"
 export {
+  findLinks,
   type SharedText,
   splitSharedLinks,
   splitSharedText,

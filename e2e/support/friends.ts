@@ -13,3 +13,9 @@ export async function saveByHand(user, name, lat = 38.71, lng = -9.14) {
   const { id } = await user.send("POST", "/places", { name, lat, lng })
   return user.send("POST", "/saves", { place_id: id })
 }
+
+/** As when the user returns to the app, which then asks the server without waiting for its timers. */
+export const refocus = (phone) =>
+  phone.page.evaluate(() =>
+    document.dispatchEvent(new Event("visibilitychange", { bubbles: true }))
+  )

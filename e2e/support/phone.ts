@@ -43,7 +43,8 @@ export function phoneOn(page, server) {
 
     async goTo(section) {
       await phone.tap("Menu")
-      await page.getByRole("link", { name: section, exact: true }).click()
+      const name = new RegExp(`^${section}(, \\d+ unread)?$`)
+      await page.getByRole("link", { name }).click()
     },
 
     /** From Welcome, by code. */

@@ -69,6 +69,8 @@ export type CallOptions = Pick<
   "signal" | "timeout" | "onUploadProgress"
 > & {
   headers?: Record<string, string>
+  /** Hears the headers of our server's answer, also of a refusal. */
+  onHeaders?: (headers: Record<string, unknown>) => void
   /** A multipart body. */
   form?: FormData
   /** Another server, for a call that carries no token. */
@@ -86,6 +88,7 @@ async function exchange({
   path,
   isOpen,
   endsSession,
+  onHeaders,
   sync: owner,
   origin = session.getState().origin,
   ...config
@@ -120,6 +123,7 @@ async function exchange({
       "offline",
       "You're offline, or the server can't be reached."
     )
+  onHeaders?.(response.headers)
   if (response.status < 300) return response
   if (response.status === 401 && sync) await endSession(sync)
   const { code, message, fields } = ErrorAnswer.safeParse(response.data).data

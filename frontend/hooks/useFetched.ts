@@ -7,19 +7,33 @@ import { useQuery } from "@tanstack/react-query"
 import { useCallback } from "react"
 
 import { type ApiError, call, isOffline } from "@/api/client"
+import { followFriendsVersion } from "@/api/friends-cache"
 import { queryClient, queryKeyOf } from "@/api/query-client"
 
-export type Fetched<T> = {
-  refetch(): Promise<void>
-  /** True during any fetch, also behind data that is shown. */
-  isFetching: boolean
-} & (
+type State<T> =
   | { status: "loading"; data?: undefined }
   | { status: "ready"; data: T }
   /** `data` is the last answer, if there was one. */
   | { status: "offline"; data?: T; error: ApiError }
   | { status: "failed"; data?: undefined; error: ApiError }
-)
+
+export type Fetched<T> = State<T> & {
+  refetch(): Promise<void>
+  /** True during any fetch, also behind data that is shown. */
+  isFetching: boolean
+}
+
+/** A read that will be tried again by itself keeps its last answer through a failure, unless its subject is gone. */
+export function stateOf<T>(
+  data: T | undefined,
+  error: ApiError | null,
+  isRetried: boolean
+): State<T> {
+  if (error && isOffline(error)) return { status: "offline", data, error }
+  if (error && (data === undefined || !isRetried || error.status === 404))
+    return { status: "failed", error }
+  return data === undefined ? { status: "loading" } : { status: "ready", data }
+}
 
 export type FetchOptions = {
   /** While false, nothing is fetched and the state is "loading" unless an answer is at hand. */
@@ -38,7 +52,8 @@ export function useFetched<E extends Endpoint>(
   const query = useQuery<AnswerOf<E>, ApiError>(
     {
       queryKey: queryKeyOf(endpoint, request ?? {}),
-      queryFn: ({ signal }) => call(endpoint, request, { signal }),
+      queryFn: ({ signal }) =>
+        call(endpoint, request, { signal, onHeaders: followFriendsVersion }),
       enabled,
       refetchInterval: refreshMs,
       placeholderData: keepPrevious ? (previous) => previous : undefined,
@@ -50,10 +65,5 @@ export function useFetched<E extends Endpoint>(
     await fetchAgain()
   }, [fetchAgain])
 
-  const common = { refetch, isFetching }
-  if (error && isOffline(error))
-    return { ...common, status: "offline", data, error }
-  if (error) return { ...common, status: "failed", error }
-  if (data !== undefined) return { ...common, status: "ready", data }
-  return { ...common, status: "loading" }
+  return { refetch, isFetching, ...stateOf(data, error, Boolean(refreshMs)) }
 }

@@ -12,11 +12,11 @@ export function useImageUri(
 
   useEffect(() => {
     if (!path) return
-    let isWanted = true
+    const wanted = new AbortController()
     const load = (): void =>
-      void loadImage(path).then(
+      void loadImage(path, wanted.signal).then(
         (uri) => {
-          if (isWanted) setFound({ path, uri })
+          if (!wanted.signal.aborted) setFound({ path, uri })
           stop()
         },
         // A placeholder shows until the next try.
@@ -30,7 +30,7 @@ export function useImageUri(
       }),
     ]
     function stop(): void {
-      isWanted = false
+      wanted.abort()
       for (const unsubscribe of listeners) unsubscribe()
     }
     load()

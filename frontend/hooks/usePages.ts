@@ -6,10 +6,11 @@ import type {
 import { useInfiniteQuery } from "@tanstack/react-query"
 import { useCallback, useMemo } from "react"
 
-import { type ApiError, call, isOffline } from "@/api/client"
+import { type ApiError, call } from "@/api/client"
+import { followFriendsVersion } from "@/api/friends-cache"
 import { queryClient, queryKeyOf } from "@/api/query-client"
 
-import type { Fetched, FetchOptions } from "./useFetched"
+import { type Fetched, type FetchOptions, stateOf } from "./useFetched"
 
 type Paged = Endpoint & {
   answer: { _zod: { output: { next: string | null } } }
@@ -38,7 +39,10 @@ export function usePages<E extends Paged, Row>(
     {
       queryKey,
       queryFn: ({ pageParam, signal }) =>
-        call(endpoint, requestFor(pageParam), { signal }),
+        call(endpoint, requestFor(pageParam), {
+          signal,
+          onHeaders: followFriendsVersion,
+        }),
       initialPageParam: undefined,
       getNextPageParam: (page) => (page as { next: string | null }).next,
       enabled,
@@ -61,7 +65,10 @@ export function usePages<E extends Paged, Row>(
     async () => void (await fetchAgain()),
     [fetchAgain]
   )
-  const common = {
+  // The pages that have come stay, and reaching the end asks for a failed one again.
+  const isRetried = Boolean(refreshMs) || query.isFetchNextPageError
+  return {
+    ...stateOf(data, error, isRetried),
     refetch,
     isFetching,
     hasMore: hasNextPage,
@@ -73,12 +80,4 @@ export function usePages<E extends Paged, Row>(
       await fetchNextPage({ cancelRefetch: false })
     },
   }
-  if (error && isOffline(error))
-    return { ...common, status: "offline", data, error }
-  // The pages that have come stay, and reaching the end asks for the failed one again.
-  if (error && !query.isFetchNextPageError)
-    return { ...common, status: "failed", error }
-  return data
-    ? { ...common, status: "ready", data }
-    : { ...common, status: "loading" }
 }

@@ -26,7 +26,7 @@ const EVERYONE = ["nobody", ...SIGNED_IN]
 const OWNER = ["owner"]
 const FRIEND = ["friend"]
 
-/** The owner has a save that friends see, and two in a pocket that was made private afterwards. */
+/** The owner has a save that friends see, and two in a pocket that was made private afterwards. Each kind has a shared visit. */
 async function newWorld() {
   const users = await Promise.all(SIGNED_IN.map(() => server.newUser()))
   const [friend, pending, former, stranger, owner] = users
@@ -52,6 +52,12 @@ async function newWorld() {
       note: "Secret visit",
       file_ids: [photo],
     })
+    const sharedPhoto = await addPhoto(owner)
+    const sharedVisit = await addVisit(owner, save, {
+      note: `${word} shared visit`,
+      file_ids: [sharedPhoto],
+      shared: true,
+    })
     await owner.send("POST", `/friends/${friend.id}/messages`, {
       place_id: place.id,
     })
@@ -61,6 +67,8 @@ async function newWorld() {
       link: link.id,
       visit: visit.id,
       photo,
+      sharedPhoto,
+      sharedVisit: sharedVisit.id,
       pocket: save.pocket_id,
     }
   }
@@ -113,6 +121,10 @@ const by = (allowed, path, body?, refusal = 404) => ({
 })
 const onBoth = (path, body?) => (world) =>
   [world.shown, world.hidden].map((ids) => by(OWNER, path(ids), body))
+const onEveryVisit = (body?) => (world) =>
+  ["visit", "sharedVisit"].flatMap((kind) =>
+    onBoth((ids) => `/visits/${ids[kind]}`, body)(world)
+  )
 const anyone = (path, body?) => () => [by(SIGNED_IN, path, body)]
 const open = (path, body?) => () => [by(EVERYONE, path, body)]
 const email = "someone@pocketlist.example"
@@ -178,10 +190,8 @@ const RULES = {
   "POST /saves/{id}/visits": onBoth(({ save }) => `/saves/${save}/visits`, {
     visited_on: "2024-01-01",
   }),
-  "PATCH /visits/{id}": onBoth(({ visit }) => `/visits/${visit}`, {
-    rating: 1,
-  }),
-  "DELETE /visits/{id}": onBoth(({ visit }) => `/visits/${visit}`),
+  "PATCH /visits/{id}": onEveryVisit({ rating: 1 }),
+  "DELETE /visits/{id}": onEveryVisit(),
   "POST /shares": ({ share }) => [
     by(OWNER, "/shares", { id: share.id, url: null, text: "" }, 409),
   ],
@@ -194,7 +204,13 @@ const RULES = {
       422
     ),
   ],
-  "GET /photos/{file_id}": onBoth(({ photo }) => `/photos/${photo}`),
+  "GET /photos/{file_id}": ({ shown, hidden }) =>
+    ["", "?size=thumb"].flatMap((size) => [
+      ...[shown.photo, hidden.photo, hidden.sharedPhoto].map((id) =>
+        by(OWNER, `/photos/${id}${size}`)
+      ),
+      by([...FRIEND, ...OWNER], `/photos/${shown.sharedPhoto}${size}`),
+    ]),
 
   "GET /resolve": anyone("/resolve?url=https://videos.example/brunch"),
   "POST /resolve": anyone("/resolve", pageForm()),
@@ -249,6 +265,13 @@ const RULES = {
   ],
   "PATCH /friends/requests/{id}": ({ request }) => [
     by(OWNER, `/friends/requests/${request.id}`, { status: "accepted" }),
+  ],
+  "DELETE /friends/requests/{id}": ({ request }) => [
+    by(["pending"], `/friends/requests/${request.id}`),
+  ],
+  "GET /friends/unread": anyone("/friends/unread"),
+  "PUT /friends/{user_id}/read": ({ owner }) => [
+    by(FRIEND, `/friends/${owner.id}/read`, { message_id: randomUUID() }),
   ],
   "DELETE /friends/{user_id}": ({ owner }) => [
     by(["friend", "pending"], `/friends/${owner.id}`),

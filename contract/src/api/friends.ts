@@ -48,16 +48,33 @@ export const FriendPocket = Pocket.pick({
 })
 export type FriendPocket = z.infer<typeof FriendPocket>
 
-/** A save as a friend sees it: never its notes or photos. */
-export const FriendSave = Save.omit({ note: true, updated_at: true }).extend({
+/** A visit as a friend sees it. It has its note and photos only if it is shared. */
+export const FriendVisit = Visit.pick({
+  id: true,
+  visited_on: true,
+  rating: true,
+  note: true,
+  photos: true,
+}).partial({ note: true, photos: true })
+export type FriendVisit = z.infer<typeof FriendVisit>
+
+/** A save as a friend sees it: never its note. */
+export const FriendSave = Save.pick({
+  id: true,
+  place_id: true,
+  place: true,
+  pocket_id: true,
+  created_at: true,
+}).extend({
   /** That of the latest rated visit. */
   rating: z.number().nullable(),
   /** Newest first. */
-  visits: z.array(Visit.pick({ id: true, visited_on: true, rating: true })),
+  visits: z.array(FriendVisit),
   links: z.array(
     VideoLink.pick({
       id: true,
       url: true,
+      identity: true,
       platform: true,
       title: true,
       thumbnail_url: true,
@@ -78,6 +95,12 @@ export const ActivityEvent = z.object({
   place: Place,
   save_id: Id,
   rating: z.number().nullable(),
+  /** Null for a save. */
+  visit: FriendVisit.omit({ rating: true }).nullable(),
+  /** A photo from the save's latest shared visit that has any. */
+  photo_file_id: Id.nullable(),
+  /** The cover of the save's video. */
+  thumbnail_url: z.string().nullable(),
   created_at: Instant,
 })
 export type ActivityEvent = z.infer<typeof ActivityEvent>
@@ -106,6 +129,12 @@ export const Message = z.object({
   created_at: Instant,
 })
 export type Message = z.infer<typeof Message>
+
+/**
+ * On the answers that tell of friends' records. It changes when a friend comes or goes, or takes back or changes
+ * something that the caller could see: whatever came with another value should then be dropped.
+ */
+export const FRIENDS_VERSION_HEADER = "x-friends-version"
 
 const ByUser = z.object({ user_id: Id })
 
@@ -164,6 +193,12 @@ export const friends = {
     params: ById,
     body: z.object({ status: FriendshipStatus.exclude(["pending"]) }),
     answer: Friendship,
+  },
+  withdraw: {
+    method: "DELETE",
+    path: "/friends/requests/:id",
+    summary: "Withdraw your request; 409 if it has been accepted",
+    params: ById,
   },
   remove: {
     method: "DELETE",
@@ -239,6 +274,23 @@ export const friends = {
       }),
     answer: Message,
   },
+  unread: {
+    method: "GET",
+    path: "/friends/unread",
+    summary:
+      "Count the requests that wait for you, and each friend's unread messages",
+    answer: z.object({
+      requests: z.number(),
+      threads: z.array(z.object({ user_id: Id, count: z.number() })),
+    }),
+  },
+  markRead: {
+    method: "PUT",
+    path: "/friends/:user_id/read",
+    summary: "Mark a friend's messages as read, up to the one named",
+    params: ByUser,
+    body: z.object({ message_id: Id }),
+  },
   bothWant: {
     method: "GET",
     path: "/friends/:user_id/wanted",
@@ -249,3 +301,17 @@ export const friends = {
     answer: z.object({ places: z.array(Place), next }),
   },
 } as const satisfies Record<string, Endpoint>
+
+/** The reads that carry FRIENDS_VERSION_HEADER. */
+export const VERSIONED_READS: readonly Endpoint[] = [
+  friends.searchUsers,
+  friends.readUser,
+  friends.list,
+  friends.listSaves,
+  friends.readPlace,
+  friends.pins,
+  friends.feed,
+  friends.readThread,
+  friends.unread,
+  friends.bothWant,
+]

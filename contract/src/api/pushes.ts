@@ -35,7 +35,16 @@ export const pushes = {
   take: {
     method: "GET",
     path: "/pushes",
-    summary: "Take the pushes waiting for this device; each is given once",
+    summary:
+      "Take the pushes waiting for this device; each is given once, or with `received` until that names it",
+    query: z.object({
+      /** The ids of the last answer's pushes, joined by commas. It may be empty. */
+      received: z
+        .string()
+        .transform((ids) => ids.split(",").filter(Boolean))
+        .pipe(z.array(Id))
+        .optional(),
+    }),
     answer: z.object({ pushes: z.array(Push) }),
   },
 } as const satisfies Record<string, Endpoint>

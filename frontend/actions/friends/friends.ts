@@ -1,25 +1,9 @@
 import type { Profile } from "@pocketlist/contract/api/accounts"
 import { friends } from "@pocketlist/contract/api/friends"
-import type { RequestOf } from "@pocketlist/contract/endpoint"
 
 import { call, validated } from "@/api/client"
+import { refreshFriends } from "@/api/friends-cache"
 import { askToNotify } from "@/api/notifications/delivery"
-import { invalidate } from "@/api/query-client"
-
-/** Fetches again all that depends on who is whose friend. */
-export function refreshFriends(): Promise<void> {
-  const { list, searchUsers, readUser, listSaves, readPlace, pins, feed } =
-    friends
-  return invalidate(
-    list,
-    searchUsers,
-    readUser,
-    listSaves,
-    readPlace,
-    pins,
-    feed
-  )
-}
 
 // Each refreshes after a refusal too, which mostly means that the other person acted first.
 
@@ -40,7 +24,10 @@ export async function answerRequest(
   if (status === "accepted") await askToNotify()
 }
 
-/** Also withdraws a request. */
+export async function withdrawRequest(id: string): Promise<void> {
+  await call(friends.withdraw, { params: { id } }).finally(refreshFriends)
+}
+
 export async function removeFriend({ id }: Profile): Promise<void> {
   await call(friends.remove, { params: { user_id: id } }).finally(
     refreshFriends
@@ -55,13 +42,4 @@ export async function reportUser(
     params: { id },
     body: validated(friends.report.body, { reason }),
   })
-}
-
-export async function sendMessage(
-  userId: string,
-  message: RequestOf<typeof friends.sendMessage>["body"]
-): Promise<void> {
-  const body = validated(friends.sendMessage.body, message)
-  await call(friends.sendMessage, { params: { user_id: userId }, body })
-  await invalidate(friends.readThread)
 }

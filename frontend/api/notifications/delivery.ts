@@ -10,12 +10,14 @@ import {
   onSessionChange,
   type Sync,
 } from "@/api/session/session-state"
-import { drafts } from "@/database/drafts"
+import { cachedValues, drafts } from "@/database/drafts"
 
 import { pushService } from "./platform"
 
 /** Kept with the drafts, which outlast a sign-out, so that off stays off. */
 export const PUSH_SWITCH = { key: "push-switch", schema: z.boolean() }
+
+const SHOWN_KEY = "shown-pushes"
 
 const inTurn = pLimit(1)
 
@@ -49,9 +51,21 @@ async function deliver(): Promise<void> {
     await (isOn ? register(sync) : unregister(sync))
     sync.wantsPushes = isOn
   }
-  if (!isOn) return
-  for (const push of (await call(pushes.take, {}, { sync })).pushes)
-    if (isPushOn() && !sync.signal.aborted) await pushService.show(push)
+  if (isOn) await showWaiting(sync)
+}
+
+/** The server gives a push until a later call names it as shown, so a lost answer neither drops nor repeats one. */
+async function showWaiting(sync: Sync): Promise<void> {
+  const query = { received: cachedValues.read(SHOWN_KEY, z.string()) ?? "" }
+  const { pushes: waiting } = await call(pushes.take, { query }, { sync })
+  const shownIds: string[] = []
+  for (const push of waiting) {
+    if (!isPushOn() || sync.signal.aborted) return
+    await pushService.show(push)
+    shownIds.push(push.id)
+    await sync.change(() => [{ values: [[SHOWN_KEY, shownIds.join()]] }])
+  }
+  if (waiting.length > 0) await showWaiting(sync)
 }
 
 async function register(sync: Sync): Promise<void> {

@@ -73,7 +73,7 @@ export const pushService: PushService = {
 
   whileClosed(work) {
     TaskManager.defineTask(TASK, async () => {
-      // The server gives each push once, so leave it there unless it can be shown.
+      // A push that can't be shown stays on the server, for the open app.
       if (await pushService.isAllowed(false)) await work()
       return BackgroundTask.BackgroundTaskResult.Success
     })

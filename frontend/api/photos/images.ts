@@ -1,4 +1,5 @@
 import { photoPath } from "@pocketlist/contract/api/photos"
+import pLimit from "p-limit"
 
 import { download, requireSync } from "@/api/client"
 import {
@@ -12,6 +13,8 @@ import { local } from "@/database/store"
 import { SYNC, type Tables } from "@/database/tables"
 import { viewOf } from "@/database/view"
 
+import { isSharedPhoto, loadSharedPhoto } from "./shared-photos"
+
 /** An editor may hold a photo for a while before any draft or visit names it. */
 const GRACE_MS = 24 * 60 * 60 * 1000
 
@@ -23,7 +26,14 @@ function nameOf(path: string): string {
   return fileId && !thumb ? fileId : path.replace(/[^\w-]/g, "_")
 }
 
-const loading = new Map<string, Promise<string>>()
+const MOST_REMEMBERED = 600
+
+const inTurn = pLimit(6)
+const loading = new Map<
+  string,
+  { uri: Promise<string>; signals: (AbortSignal | undefined)[] }
+>()
+/** The least recently used first. */
 const loaded = new Map<string, string>()
 
 onSessionChange(() => {
@@ -36,19 +46,54 @@ export function loadedImageUri(path: string): string | undefined {
   return loaded.get(path)
 }
 
-/** A local URI for an image on the server: the phone's copy, downloaded first if there is none. */
-export async function loadImage(path: string): Promise<string> {
+/**
+ * A local URI for an image on the server: the phone's copy, downloaded first if there is none. A download whose
+ * `signal` has aborted before its turn is skipped, so that a fast scroll fetches only what it stops at.
+ */
+export async function loadImage(
+  path: string,
+  signal?: AbortSignal
+): Promise<string> {
+  if (isSharedPhoto(path)) return loadSharedPhoto(path)
   const sync = requireSync()
-  const known = loaded.get(path) ?? loading.get(path)
-  if (known) return known
-  const job = findOrDownload(sync, path).finally(() => loading.delete(path))
-  loading.set(path, job)
-  const uri = await job
-  if (!sync.signal.aborted) loaded.set(path, uri)
+  const uri = loaded.get(path) ?? (await joinLoad(sync, path, signal))
+  if (!sync.signal.aborted) remember(path, uri)
   return uri
 }
 
-async function findOrDownload(sync: Sync, path: string): Promise<string> {
+function joinLoad(
+  sync: Sync,
+  path: string,
+  signal?: AbortSignal
+): Promise<string> {
+  const underWay = loading.get(path)
+  underWay?.signals.push(signal)
+  if (underWay) return underWay.uri
+  const signals = [signal]
+  const isWanted = (): boolean => signals.some((each) => !each?.aborted)
+  const uri = findOrDownload(sync, path, isWanted).finally(() =>
+    loading.delete(path)
+  )
+  loading.set(path, { uri, signals })
+  return uri
+}
+
+function remember(path: string, uri: string): void {
+  loaded.delete(path)
+  loaded.set(path, uri)
+  for (const [oldPath, oldUri] of loaded) {
+    if (loaded.size <= MOST_REMEMBERED) break
+    loaded.delete(oldPath)
+    // In a browser, such a URI holds its image in memory.
+    if (oldUri.startsWith("blob:")) URL.revokeObjectURL(oldUri)
+  }
+}
+
+async function findOrDownload(
+  sync: Sync,
+  path: string,
+  isWanted: () => boolean
+): Promise<string> {
   const { account } = sync
   const name = nameOf(path)
   const wholePhoto = PHOTO.exec(path)?.[1]
@@ -56,7 +101,12 @@ async function findOrDownload(sync: Sync, path: string): Promise<string> {
     (await files.uriOf(account, name)) ??
     (wholePhoto && (await files.uriOf(account, wholePhoto)))
   if (copy) return copy
-  await files.write(account, name, await download(path, sync))
+  const bytes = await inTurn(() =>
+    isWanted()
+      ? download(path, sync)
+      : Promise.reject(new Error("The image is no longer wanted."))
+  )
+  await files.write(account, name, bytes)
   const uri = await files.uriOf(account, name)
   if (!uri) throw new Error("The image couldn't be stored.")
   return uri

@@ -17,6 +17,8 @@ export class Sync {
   readonly holds = new Map<string, () => void>()
   /** What the server was last told. */
   wantsPushes?: boolean
+  /** That of the last answer about friends. */
+  friendsVersion?: string
 
   constructor(
     readonly origin: string,

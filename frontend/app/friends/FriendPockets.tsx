@@ -6,11 +6,12 @@ import type {
 import { isSample } from "@pocketlist/contract/api/places"
 import { FlashList } from "@shopify/flash-list"
 import { type ReactElement, useState } from "react"
-import { ActivityIndicator, StyleSheet } from "react-native"
+import { ActivityIndicator, StyleSheet, View } from "react-native"
 
+import { sharedPhotoPath } from "@/api/photos/shared-photos"
 import { EventRow } from "@/app/feed/EventRow"
 import { FetchedView } from "@/app/shared/FetchedView"
-import { ServerPicture } from "@/app/shared/ServerPicture"
+import { FoodPicture } from "@/app/shared/FoodPicture"
 import { Inline } from "@/components/Inline"
 import { Pills } from "@/components/Pills"
 import { PocketChip } from "@/components/PocketChip"
@@ -21,6 +22,7 @@ import { pocketColor, SPACE, useTheme } from "@/constants/theme"
 import { useFriendSaves } from "@/hooks/useFriendSaves"
 import { dotted } from "@/utils/words"
 
+import { hasImpressions, SharedVisitPreview } from "./SharedVisit"
 import { useOpenPlace } from "./useOpenPlace"
 
 type FriendPocketsProps = {
@@ -127,31 +129,35 @@ type FriendSaveRowProps = {
 }
 
 function FriendSaveRow({
-  save: { place, links, rating },
+  save: { place, links, rating, visits },
   pocket,
   onPress,
 }: FriendSaveRowProps): ReactElement {
-  const theme = useTheme()
+  const shared = visits.find(hasImpressions)
   return (
     <Row
       title={place.name}
       subtitle={dotted(place.area, place.category, isSample(place) && "Sample")}
       onPress={onPress}
       leading={
-        <ServerPicture
-          path={links.find((link) => link.thumbnail_url)?.thumbnail_url}
-          size={60}
-          icon="restaurant"
-          color={pocket && pocketColor(theme, pocket)}
-        />
+        <View style={styles.picture}>
+          <FoodPicture
+            of={{ visits, links, pocket }}
+            pathOf={sharedPhotoPath}
+          />
+        </View>
       }
     >
       <Inline>
         {pocket && <PocketChip pocket={pocket} />}
         {rating !== null && <Stars rating={rating} />}
       </Inline>
+      {shared && <SharedVisitPreview visit={shared} />}
     </Row>
   )
 }
 
-const styles = StyleSheet.create({ more: { padding: SPACE.lg } })
+const styles = StyleSheet.create({
+  more: { padding: SPACE.lg },
+  picture: { alignSelf: "flex-start" },
+})

@@ -9,15 +9,18 @@ import { Avatar } from "@/app/shared/Avatar"
 import { Inline } from "@/components/Inline"
 import { Row } from "@/components/Row"
 import { SPACE, TAP, useTheme } from "@/constants/theme"
+import { useUnread } from "@/hooks/useUnread"
 import { nameOf } from "@/utils/people"
 import { dotted } from "@/utils/words"
 
 import { RelationButtons } from "./RelationButtons"
+import { UnreadBadge } from "./UnreadBadge"
 
 export function PersonRow({ person }: { person: Person }): ReactElement {
   const theme = useTheme()
   const stack = useStack()
   const { id, handle, relation } = person
+  const unread = useUnread(id)
   const buttons = <RelationButtons key={id} person={person} />
   // Accept and Decline together would leave no room for the name.
   const isStacked = relation === "incoming"
@@ -30,6 +33,7 @@ export function PersonRow({ person }: { person: Person }): ReactElement {
           relation === "outgoing" && "Request sent"
         )}
         leading={<Avatar user={person} />}
+        accessory={<UnreadBadge count={unread} />}
         trailing={!isStacked && buttons}
         onPress={() => stack.navigate("FriendProfile", { userId: id })}
         onLongPress={

@@ -1,11 +1,13 @@
+import { friends } from "@pocketlist/contract/api/friends"
 import type { Push } from "@pocketlist/contract/api/pushes"
 import { useEffect } from "react"
 import { AppState } from "react-native"
 
-import { refreshFriends } from "@/actions/friends/friends"
+import { refreshFriends } from "@/api/friends-cache"
 import { checkForPushes } from "@/api/notifications/delivery"
 import { pushService } from "@/api/notifications/platform"
 import { navigationRef } from "@/app/navigation/routes"
+import { useFetched } from "@/hooks/useFetched"
 
 const CHECK_MS = 10_000
 
@@ -25,8 +27,10 @@ function checkIfOpen(): void {
   if (AppState.currentState !== "background") void checkForPushes()
 }
 
-/** Takes pushes while the app is open, and opens the screen of one that is tapped. */
+/** Takes pushes and unread counts while the app is open, and opens the screen of one that is tapped. */
 export function PushWatcher(): null {
+  // Also with push off: its answers tell when a friend has taken something back.
+  useFetched(friends.unread, {}, { refreshMs: CHECK_MS })
   useEffect(() => {
     const removeHandler = pushService.onReceive((push, event) => {
       void refreshFriends()

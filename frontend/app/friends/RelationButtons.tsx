@@ -4,8 +4,8 @@ import type { ReactElement } from "react"
 import { attempt } from "@/actions/attempt"
 import {
   answerRequest,
-  removeFriend,
   requestFriend,
+  withdrawRequest,
 } from "@/actions/friends/friends"
 import { useStack } from "@/app/navigation/routes"
 import { Button } from "@/components/Button"
@@ -57,7 +57,7 @@ export function RelationButtons({
           label="Withdraw"
           name={`Withdraw your request to ${name}`}
           variant="plain"
-          {...doing(() => removeFriend(person))}
+          {...doing(() => withdrawRequest(requestId))}
         />
       )
     case "incoming":

@@ -3,7 +3,7 @@ import type { ScreenList } from "@/app/navigation/screen-list"
 import { FriendPlaceScreen } from "./FriendPlaceScreen"
 import { FriendProfileScreen } from "./FriendProfileScreen"
 import { FriendsScreen } from "./FriendsScreen"
-import { ThreadScreen } from "./ThreadScreen"
+import { ThreadScreen } from "./thread/ThreadScreen"
 
 export const FRIEND_SCREENS = {
   Friends: {

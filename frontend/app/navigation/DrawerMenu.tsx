@@ -6,12 +6,14 @@ import {
 import type { ReactElement } from "react"
 import { StyleSheet, View } from "react-native"
 
+import { UnreadBadge } from "@/app/friends/UnreadBadge"
 import { Avatar } from "@/app/shared/Avatar"
 import { AppText } from "@/components/AppText"
 import { Icon } from "@/components/Icon"
 import { Tappable } from "@/components/Tappable"
 import { RADIUS, SPACE, useTheme } from "@/constants/theme"
 import { useSession } from "@/hooks/useSession"
+import { useUnread } from "@/hooks/useUnread"
 
 import { SCREENS, SECTIONS } from "./sections"
 
@@ -21,6 +23,7 @@ export function DrawerMenu({
 }: DrawerContentComponentProps): ReactElement {
   const theme = useTheme()
   const { user } = useSession()
+  const unread = useUnread()
   const isClosed = useDrawerStatus() === "closed"
   return (
     <DrawerContentScrollView aria-hidden={isClosed}>
@@ -35,11 +38,13 @@ export function DrawerMenu({
       )}
       {SECTIONS.map(({ name, root, icon }, index) => {
         const isCurrent = index === state.index
+        const { title } = SCREENS[root]
+        const count = name === "friends" ? unread : 0
         return (
           <Tappable
             key={name}
             role="link"
-            aria-label={SCREENS[root].title}
+            aria-label={count > 0 ? `${title}, ${count} unread` : title}
             tabIndex={isClosed ? -1 : 0}
             style={[
               styles.item,
@@ -52,8 +57,9 @@ export function DrawerMenu({
           >
             <Icon name={icon} color={isCurrent ? theme.accent : theme.muted} />
             <AppText variant="strong" tone={isCurrent ? "accent" : "text"}>
-              {SCREENS[root].title}
+              {title}
             </AppText>
+            <UnreadBadge count={count} style={styles.count} />
           </Tappable>
         )
       })}
@@ -63,6 +69,7 @@ export function DrawerMenu({
 
 const styles = StyleSheet.create({
   account: { gap: SPACE.sm, padding: SPACE.md, paddingBottom: SPACE.lg },
+  count: { marginLeft: "auto" },
   item: {
     flexDirection: "row",
     alignItems: "center",

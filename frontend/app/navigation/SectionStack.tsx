@@ -7,6 +7,7 @@ import { CrashGuard } from "@/components/CrashGuard"
 import { IconButton } from "@/components/IconButton"
 import { closeQuestion } from "@/utils/ask"
 
+import { MenuButton } from "./MenuButton"
 import { SCREENS } from "./sections"
 
 const Stack = createNativeStackNavigator<ParamListBase>()
@@ -31,9 +32,7 @@ export function SectionStack({ root }: SectionStackProps): ReactElement {
       screenOptions={({ route, navigation }) => {
         const isRoot = navigation.getState().routes[0]?.key === route.key
         const button = isRoot ? (
-          <IconButton
-            icon="menu"
-            label="Menu"
+          <MenuButton
             onPress={() => navigation.dispatch(DrawerActions.openDrawer())}
           />
         ) : (

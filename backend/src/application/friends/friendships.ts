@@ -23,6 +23,7 @@ import { type Write, writeAs } from "../records/write"
 import type { Caller, Services } from "../services"
 
 const REQUESTS_A_DAY = 200
+const A_DAY = 24 * 60
 
 export const otherOf = (userId: string, row: store.FriendshipRow): string =>
   row.requester_id === userId ? row.addressee_id : row.requester_id
@@ -71,38 +72,52 @@ export async function listFriends(
   }
 }
 
+export function readVersion(
+  { db }: Services,
+  { userId }: Caller
+): Promise<string> {
+  return store.readFriendsVersion(db, userId)
+}
+
 export async function requestFriendship(
   services: Services,
   { userId }: Caller,
   { body }: InputOf<typeof friends.request>
 ): Promise<Friendship> {
   await spendAllowance(services, [
-    // Withdrawing and asking again must not be a way to pester someone with pushes.
-    {
-      name: "friend-request-pair",
-      subject: `${userId} ${body.handle}`,
-      max: 3,
-      minutes: 24 * 60,
-    },
     {
       name: "friend-request",
       subject: userId,
       max: REQUESTS_A_DAY,
-      minutes: 24 * 60,
+      minutes: A_DAY,
     },
   ])
   return writeAs(services, userId, async (write) => {
+    const { trx, now } = write
     const user = await holdUser(write, "handle", body.handle)
     if (user.id === userId) throw invalid("handle", "That is your own handle.")
     const earlier = await lockFriendship(write, user.id)
     if (earlier) {
-      checkNewRequest(userId, earlier, write.now)
-      await store.deleteFriendship(write.trx, earlier.id)
+      checkNewRequest(userId, earlier, now)
+      await store.deleteFriendship(trx, earlier.id)
     }
-    const request = await store.insertRequest(write.trx, userId, user.id)
-    await queuePush(write.trx, user.id, "friend_request", {
-      friendshipId: request.id,
+    // Withdrawing and asking again must not be a way to pester someone with pushes. It counts within the
+    // transaction, so only requests that are sent use it up, and it never hides a longer wait.
+    await spendAllowance({ ...services, db: trx }, [
+      {
+        name: "friend-request-pair",
+        subject: `${userId} ${user.id}`,
+        max: 3,
+        minutes: A_DAY,
+      },
+    ])
+    const request = await store.insertFriendship(trx, {
+      requester_id: userId,
+      addressee_id: user.id,
+      earlier_decline_at:
+        earlier?.addressee_id === userId ? earlier.responded_at : null,
     })
+    await queuePush(trx, user.id, "friend_request", request.id)
     return { ...request, user }
   })
 }
@@ -114,8 +129,8 @@ export function answerRequest(
 ): Promise<Friendship> {
   return writeAs(services, userId, async (write) => {
     const { trx, now } = write
-    const named = await store.findRequestTo(trx, userId, params.id)
-    if (!named) throw notFound("request")
+    const named = await store.findFriendship(trx, params.id)
+    if (named?.addressee_id !== userId) throw notFound("request")
     const user = await holdUser(write, "id", named.requester_id)
     const request = await lockFriendship(write, user.id)
     if (request?.id !== named.id) throw notFound("request")
@@ -129,11 +144,41 @@ export function answerRequest(
 
     await dropPushesAbout(trx, request.id)
     if (status === "accepted")
-      await queuePush(trx, user.id, "friend_accepted", {
-        friendshipId: request.id,
-      })
+      await queuePush(trx, user.id, "friend_accepted", request.id)
     const answer = { status, responded_at: now }
     return { ...(await store.settleRequest(trx, request.id, answer)), user }
+  })
+}
+
+/** A request that replaced a declined one gives way to it again, so that the other's wait holds. */
+async function endFriendship(trx: Db, row: store.FriendshipRow): Promise<void> {
+  await store.deleteFriendship(trx, row.id)
+  if (row.status === "pending" && row.earlier_decline_at)
+    await store.insertFriendship(trx, {
+      requester_id: row.addressee_id,
+      addressee_id: row.requester_id,
+      status: "declined",
+      responded_at: row.earlier_decline_at,
+    })
+}
+
+export function withdrawRequest(
+  services: Services,
+  { userId }: Caller,
+  { params }: InputOf<typeof friends.withdraw>
+): Promise<void> {
+  return writeAs(services, userId, async (write) => {
+    const named = await store.findFriendship(write.trx, params.id)
+    if (named?.requester_id !== userId) throw notFound("request")
+    const request = await lockFriendship(write, named.addressee_id)
+    if (request?.id !== named.id) throw notFound("request")
+    if (request.status === "accepted")
+      throw new Refusal(
+        409,
+        "already_friends",
+        "You are now friends: they had already accepted your request."
+      )
+    if (request.status === "pending") await endFriendship(write.trx, request)
   })
 }
 
@@ -147,6 +192,6 @@ export function removeFriend(
     const row = await lockFriendship(write, params.user_id)
     if (!row || !["friend", "outgoing"].includes(relationOf(userId, row)))
       throw notFound("friend")
-    await store.deleteFriendship(write.trx, row.id)
+    await endFriendship(write.trx, row)
   })
 }

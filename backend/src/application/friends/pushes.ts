@@ -1,3 +1,5 @@
+import { setImmediate } from "node:timers/promises"
+
 import type { Push, pushes } from "@pocketlist/contract/api/pushes"
 import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
 
@@ -7,6 +9,9 @@ import { listActiveFriends } from "../../infrastructure/postgres/friends/feed"
 import { findProfile } from "../../infrastructure/postgres/friends/profiles"
 import * as store from "../../infrastructure/postgres/friends/pushes"
 import type { Caller, Services } from "../services"
+
+const PUSHES_AT_ONCE = 100
+const DIGESTS_AT_ONCE = 50
 
 export function registerDevice(
   { db }: Services,
@@ -27,14 +32,26 @@ export function unregisterDevice(
   return store.deleteDevice(db, caller.sessionId)
 }
 
+/** A caller that says what it has received is given each push until it does, so that a lost answer loses none. */
 export function takePushes(
   { db }: Services,
-  { userId, sessionId }: Caller
+  { userId, sessionId }: Caller,
+  { query: { received } }: InputOf<typeof pushes.take>
 ): Promise<AnswerOf<typeof pushes.take>> {
   return db.transaction().execute(async (trx) => {
+    await store.deletePushes(trx, sessionId, received ?? [])
     const worded: Push[] = []
-    for (const push of await store.deletePushes(trx, sessionId))
-      worded.push(...(await deliver(trx, userId, push)))
+    const doneIds: string[] = []
+    for (const waiting of await store.lockPushes(
+      trx,
+      sessionId,
+      PUSHES_AT_ONCE
+    )) {
+      const push = await deliver(trx, userId, waiting)
+      if (push) worded.push(push)
+      if (!push || !received) doneIds.push(waiting.id)
+    }
+    await store.deletePushes(trx, sessionId, doneIds)
     return { pushes: worded }
   })
 }
@@ -43,23 +60,23 @@ export function takePushes(
 async function deliver(
   trx: Db,
   readerId: string,
-  push: store.TakenPush
-): Promise<Push[]> {
+  push: store.WaitingPush
+): Promise<Push | undefined> {
   const [personId, ...others] = push.since
     ? await listActiveFriends(trx, readerId, push.since)
     : [push.user_id]
   const person = personId && (await findProfile(trx, "id", personId))
-  if (!person) return []
+  if (!person) return undefined
   // A digest that waited for the phone must not have the next on its heels.
   if (push.type === "digest") await store.restartDigestDay(trx, readerId)
-  return [{ ...push, ...pushWords(push.type, person, others.length) }]
+  return { ...push, ...pushWords(push.type, person, others.length) }
 }
 
+/** In slices, between which other requests have their turn at the embedded database. */
 export async function sendDigests({ db }: Services): Promise<void> {
-  for (const { user_id, since } of await store.listDigestsDue(db))
-    await db.transaction().execute(async (trx) => {
-      const active = await listActiveFriends(trx, user_id, since)
-      if (active.length > 0 && (await store.claimDigest(trx, user_id)))
-        await store.queuePush(trx, user_id, "digest", { since })
-    })
+  let afterId: string | null = null
+  do {
+    afterId = await store.queueDigests(db, afterId, DIGESTS_AT_ONCE)
+    await setImmediate()
+  } while (afterId)
 }

@@ -6,9 +6,12 @@ import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
 
 import { notFound, Refusal } from "../../domain/errors"
 import { readPage } from "../../infrastructure/postgres/core/newest-first"
+import { countRequestsTo } from "../../infrastructure/postgres/friends/friendships"
 import {
+  countUnreadMessages,
   findSentMessage,
   listMessages,
+  markMessagesRead,
 } from "../../infrastructure/postgres/friends/messages"
 import { findVisiblePlace } from "../../infrastructure/postgres/friends/seen-places"
 import { insertRow } from "../../infrastructure/postgres/records/rows"
@@ -27,6 +30,29 @@ export async function readThread(
     listMessages(db, userId, params.user_id, window)
   )
   return { messages: items, next }
+}
+
+export async function countUnread(
+  { db }: Services,
+  { userId }: Caller
+): Promise<AnswerOf<typeof friends.unread>> {
+  return {
+    requests: await countRequestsTo(db, userId),
+    threads: await countUnreadMessages(db, userId),
+  }
+}
+
+export async function markRead(
+  { db }: Services,
+  { userId }: Caller,
+  { params: { user_id }, body }: InputOf<typeof friends.markRead>
+): Promise<void> {
+  await requireFriend(db, userId, user_id)
+  await markMessagesRead(db, {
+    id: body.message_id,
+    sender_id: user_id,
+    recipient_id: userId,
+  })
 }
 
 export function sendMessage(

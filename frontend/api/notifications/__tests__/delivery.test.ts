@@ -1,3 +1,4 @@
+import axios from "axios"
 import * as BackgroundTask from "expo-background-task"
 import * as Notifications from "expo-notifications"
 import * as TaskManager from "expo-task-manager"
@@ -64,6 +65,26 @@ test("a request shows once as a notification, whose tap is heard after a cold st
   expect(handler.mock.calls).toMatchObject([[{ user_id: asker.id }, "opened"]])
   expect(Notifications.clearLastNotificationResponse).toHaveBeenCalled()
 })
+
+test.each([
+  ["gives it", 1],
+  ["confirms it", 2],
+])(
+  "a push shows once though the answer that %s is lost",
+  async (_, lostCall) => {
+    await receiveRequest()
+    let calls = 0
+    const losing = axios.interceptors.response.use((response) =>
+      response.config.url.endsWith("/pushes") && ++calls === lostCall
+        ? Promise.reject(new Error("Network Error"))
+        : response
+    )
+    await checkForPushes()
+    await checkForPushes()
+    axios.interceptors.response.eject(losing)
+    expect(shown()).toHaveLength(1)
+  }
+)
 
 test("the background task leaves a push on the server until it may be shown, and never prompts", async () => {
   expect(BackgroundTask.registerTaskAsync).toHaveBeenCalledWith(

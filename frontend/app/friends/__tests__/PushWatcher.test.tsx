@@ -6,6 +6,7 @@ import { navigationRef } from "@/app/navigation/routes"
 import { PushWatcher } from "../PushWatcher"
 
 jest.mock("@/api/notifications/delivery")
+jest.mock("@/hooks/useFetched")
 jest.mock("@/app/navigation/routes", () => ({
   navigationRef: { navigate: jest.fn() },
 }))

@@ -78,6 +78,7 @@ export interface Friends {
 export interface Friendships {
   addressee_id: string
   created_at: Generated<string>
+  earlier_decline_at: string | null
   id: Generated<string>
   requester_id: string
   responded_at: string | null
@@ -117,6 +118,7 @@ export interface Messages {
   recipient_id: string
   sender_id: string
   text: Generated<string>
+  unread: Generated<boolean>
 }
 
 export interface Migrations {
@@ -254,6 +256,26 @@ export interface Shares {
   url: string | null
 }
 
+export interface ShownPhotos {
+  file_id: string
+  height: number
+  owner_id: string
+  save_id: string
+  sort: number
+  visit_id: string
+  width: number
+}
+
+export interface ShownVisits {
+  created_at: string
+  id: string
+  note: string
+  owner_id: string
+  rating: number
+  save_id: string
+  visited_on: string
+}
+
 export interface SignInCodes {
   code_hash: string
   email: string
@@ -270,6 +292,7 @@ export interface Users {
   handle: string | null
   id: Generated<string>
   password_hash: string | null
+  retracted_at: string | null
 }
 
 export interface VideoLinks {
@@ -346,6 +369,8 @@ export interface DB {
   saves: Saves
   sessions: Sessions
   shares: Shares
+  shown_photos: ShownPhotos
+  shown_visits: ShownVisits
   sign_in_codes: SignInCodes
   users: Users
   video_links: VideoLinks

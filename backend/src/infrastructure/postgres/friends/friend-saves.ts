@@ -25,6 +25,7 @@ import {
   samePlaceSaves,
 } from "./same-place"
 import { seenDegrees, seenPlaceAt } from "./seen-places"
+import { FRIEND_VISIT, NEWEST_VISIT_FIRST } from "./shown-visits"
 
 export type SeenSave = FriendSave & { owner_id: string; pocket: FriendPocket }
 export type PinnedSave = Dated &
@@ -33,16 +34,15 @@ export type PinnedSave = Dated &
 const SAVES = sql`select id, owner_id, pocket_id, place_id, created_at from saves`
 
 const OF_SAVE = sql`owner_id = saves.owner_id and save_id = saves.id`
-const NEWEST_VISIT_FIRST = sql`order by visited_on desc, created_at desc`
 const friendSaveFor = (viewerId: string): RawBuilder<unknown> => sql`
   id, place_id, ${seenPlaceAt(viewerId, "saves.place_id")} as place, pocket_id, created_at,
-  (select rating from visits where ${OF_SAVE} and rating is not null ${NEWEST_VISIT_FIRST} limit 1) as rating,
+  (select rating from shown_visits where ${OF_SAVE} and rating is not null ${NEWEST_VISIT_FIRST} limit 1) as rating,
   to_json(array(
-    select json_build_object('id', id, 'visited_on', visited_on, 'rating', rating)
-    from visits where ${OF_SAVE} ${NEWEST_VISIT_FIRST}
+    select ${FRIEND_VISIT} from shown_visits where ${OF_SAVE} ${NEWEST_VISIT_FIRST}
   )) as visits,
   to_json(array(
-    select json_build_object('id', id, 'url', url, 'platform', platform, 'title', title, 'thumbnail_url', thumbnail_url)
+    select json_build_object('id', id, 'url', url, 'identity', identity, 'platform', platform,
+      'title', title, 'thumbnail_url', thumbnail_url)
     from video_links where ${OF_SAVE} order by added_at
   )) as links`
 

@@ -1,6 +1,6 @@
-import { sql } from "kysely"
+import { type Insertable, sql } from "kysely"
 
-import type { Db } from "../core/connection"
+import type { Db, Tables } from "../core/connection"
 import { type Row, selectAll } from "../records/rows"
 
 export type FriendshipRow = Row<"friendships">
@@ -28,27 +28,24 @@ export function listFriendships(
   )
 }
 
-export function findRequestTo(
+export function findFriendship(
   db: Db,
-  addresseeId: string,
   id: string
 ): Promise<FriendshipRow | undefined> {
   return db
     .selectFrom("friendships")
     .selectAll()
     .where("id", "=", id)
-    .where("addressee_id", "=", addresseeId)
     .executeTakeFirst()
 }
 
-export function insertRequest(
+export function insertFriendship(
   db: Db,
-  requesterId: string,
-  addresseeId: string
+  row: Insertable<Tables["friendships"]>
 ): Promise<FriendshipRow> {
   return db
     .insertInto("friendships")
-    .values({ requester_id: requesterId, addressee_id: addresseeId })
+    .values(row)
     .returningAll()
     .executeTakeFirstOrThrow()
 }
@@ -68,4 +65,32 @@ export function settleRequest(
 
 export async function deleteFriendship(db: Db, id: string): Promise<void> {
   await db.deleteFrom("friendships").where("id", "=", id).execute()
+}
+
+export async function countRequestsTo(db: Db, userId: string): Promise<number> {
+  const { count } = await db
+    .selectFrom("friendships")
+    .select(({ fn }) => fn.countAll<number>().as("count"))
+    .where("addressee_id", "=", userId)
+    .where("status", "=", "pending")
+    .executeTakeFirstOrThrow()
+  return count
+}
+
+/** A hash of who the viewer's friends are, and of when each last retracted something. */
+export async function readFriendsVersion(
+  db: Db,
+  viewerId: string
+): Promise<string> {
+  const retractedAt = sql`(select extract(epoch from retracted_at) from users where id = friend_id)`
+  const { version } = await db
+    .selectFrom("friends")
+    .select(
+      sql<string>`coalesce(sum(hashtextextended(concat(friend_id, ${retractedAt}), 0)), 0)::text`.as(
+        "version"
+      )
+    )
+    .where("viewer_id", "=", viewerId)
+    .executeTakeFirstOrThrow()
+  return version
 }

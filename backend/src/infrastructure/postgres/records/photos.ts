@@ -1,6 +1,7 @@
 import { sql } from "kysely"
 
 import type { Db } from "../core/connection"
+import { isPhotoShownTo } from "../friends/shown-visits"
 import { selectAll } from "./rows"
 
 /** Makes the ids the user's, whether or not their bytes have come. False if one is another user's. */
@@ -81,7 +82,7 @@ const IS_AVATAR = sql<boolean>`exists (
   select from users where users.id = photo_files.owner_id and avatar_file_id = photo_files.id
 )`
 
-/** An uploaded file that is the viewer's own, or somebody's avatar. */
+/** An uploaded file that is the viewer's own, somebody's avatar, or on a friend's shared visit. */
 export function findReadableFile(
   db: Db,
   viewerId: string,
@@ -92,7 +93,13 @@ export function findReadableFile(
     .select(["id", "owner_id"])
     .where("id", "=", id)
     .where("width", "is not", null)
-    .where((eb) => eb.or([eb("owner_id", "=", viewerId), IS_AVATAR]))
+    .where((eb) =>
+      eb.or([
+        eb("owner_id", "=", viewerId),
+        IS_AVATAR,
+        isPhotoShownTo(viewerId),
+      ])
+    )
     .executeTakeFirst()
 }
 

@@ -2,16 +2,16 @@ import { randomUUID } from "node:crypto"
 
 import { beforeEach, describe, expect, it } from "vitest"
 
-import { indexPlace } from "../application/places/place-index"
-import { findFriendsAnswers } from "../infrastructure/postgres/friends/friends-answers"
+import { indexPlace } from "../../application/places/place-index"
+import { findFriendsAnswers } from "../../infrastructure/postgres/friends/friends-answers"
 import {
   addLink,
   addPocket,
   addPublicPlace,
   addSave,
   befriend,
-} from "./support/records"
-import { serverForFile } from "./support/test-server"
+} from "../support/records"
+import { serverForFile } from "../support/test-server"
 
 const server = serverForFile()
 let ana, ben, cy, video
@@ -161,7 +161,7 @@ it("friends' answers for a video are their visible places, each once, or the vie
   const own = await keep(ben, "SECOND")
   expect(
     await findFriendsAnswers(server.db, ben.id, first.link.identity)
-  ).toEqual([
+  ).toMatchObject([
     { place: first.place, friendName: "Ana" },
     { place: own.place, friendName: "Cy" },
   ])

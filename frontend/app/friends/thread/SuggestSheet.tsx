@@ -1,7 +1,6 @@
 import { type ReactElement, useState } from "react"
 
-import { sendMessage } from "@/actions/friends/friends"
-import { syncNow } from "@/api/sync/sync"
+import { FirstFew } from "@/app/friends/FirstFew"
 import { shownSaves } from "@/app/home/shown-saves"
 import { AppText } from "@/components/AppText"
 import { Block } from "@/components/Block"
@@ -13,25 +12,19 @@ import { Sheet } from "@/components/Sheet"
 import { useAction } from "@/hooks/useAction"
 import { useSaves } from "@/hooks/useRecords"
 
-type SuggestSheetProps = { userId: string; onClose: () => void }
-
-const SHOWN = 20
+type SuggestSheetProps = {
+  onPick: (placeId: string) => Promise<void>
+  onClose: () => void
+}
 
 export function SuggestSheet({
-  userId,
+  onPick,
   onClose,
 }: SuggestSheetProps): ReactElement {
   const saves = useSaves()
   const [filter, setFilter] = useState("")
   const { run, error } = useAction()
-  const shown = shownSaves(saves, undefined, filter).slice(0, SHOWN)
-
-  async function suggest(placeId: string): Promise<void> {
-    // The server may not have heard yet of a place that was just added.
-    await syncNow()
-    await sendMessage(userId, { place_id: placeId })
-    onClose()
-  }
+  const shown = shownSaves(saves, undefined, filter)
 
   return (
     <Sheet title="Suggest a place" onClose={onClose}>
@@ -50,15 +43,17 @@ export function SuggestSheet({
           </AppText>
         )}
       </Block>
-      {shown.map(({ id, place, pocket }) => (
-        <Row
-          key={id}
-          title={place.name}
-          subtitle={place.area ?? place.address}
-          accessory={<PocketChip pocket={pocket} />}
-          onPress={() => run(() => suggest(place.id))}
-        />
-      ))}
+      <FirstFew items={shown} count={20} more="More places">
+        {({ id, place, pocket }) => (
+          <Row
+            key={id}
+            title={place.name}
+            subtitle={place.area ?? place.address}
+            accessory={<PocketChip pocket={pocket} />}
+            onPress={() => run(() => onPick(place.id))}
+          />
+        )}
+      </FirstFew>
     </Sheet>
   )
 }

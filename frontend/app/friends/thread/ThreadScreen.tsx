@@ -1,9 +1,9 @@
 import { friends, type Message } from "@pocketlist/contract/api/friends"
 import { useIsFocused } from "@react-navigation/native"
-import { FlashList } from "@shopify/flash-list"
 import { type ReactElement, useLayoutEffect } from "react"
 import { StyleSheet, View } from "react-native"
 
+import { useOpenPlace } from "@/app/friends/useOpenPlace"
 import { useParams, useStack } from "@/app/navigation/routes"
 import { FetchedView } from "@/app/shared/FetchedView"
 import { Screen } from "@/components/Screen"
@@ -14,14 +14,9 @@ import { nameOf } from "@/utils/people"
 
 import { BothWant } from "./BothWant"
 import { Composer } from "./Composer"
-import { MessageBubble } from "./MessageBubble"
-import { useOpenPlace } from "./useOpenPlace"
+import { Messages } from "./Messages"
 
 const REFRESH_MS = 3000
-const NEWEST_IN_VIEW = {
-  startRenderingFromBottom: true,
-  autoscrollToBottomThreshold: 0.5,
-}
 
 const messagesOf = (page: { messages: Message[] }): Message[] => page.messages
 
@@ -73,20 +68,11 @@ export function ThreadScreen(): ReactElement {
                 message="Write a message, or suggest one of your places."
               />
             ) : (
-              <FlashList
-                data={[...messages].reverse()}
-                keyExtractor={({ id }) => id}
-                keyboardShouldPersistTaps="handled"
-                maintainVisibleContentPosition={NEWEST_IN_VIEW}
-                onStartReached={thread.loadMore}
-                tabIndex={0}
-                renderItem={({ item }) => (
-                  <MessageBubble
-                    message={item}
-                    isOwn={item.sender_id !== userId}
-                    onPlacePress={openPlace}
-                  />
-                )}
+              <Messages
+                userId={userId}
+                messages={messages}
+                onOlderWanted={thread.loadMore}
+                onPlacePress={openPlace}
               />
             )
           }

@@ -1,10 +1,10 @@
 import { randomUUID } from "node:crypto"
 
 import { sql } from "kysely"
-import { beforeEach, describe, expect, it } from "vitest"
+import { beforeEach, describe, expect, it, onTestFinished } from "vitest"
 
-import { sendDigests } from "../application/friends/pushes"
-import { clientOf } from "./support/client"
+import { sendDigests } from "../../application/friends/pushes"
+import { clientOf } from "../support/client"
 import {
   addLink,
   addPlace,
@@ -17,8 +17,8 @@ import {
   minutesAgo,
   outcome,
   pocketsOf,
-} from "./support/records"
-import { serverForFile } from "./support/test-server"
+} from "../support/records"
+import { serverForFile } from "../support/test-server"
 
 const server = serverForFile()
 let ana, ben, cy
@@ -108,6 +108,42 @@ describe("a request", () => {
   it("may come at once from whoever declined", async () => {
     await answer(ben, await askFriendship(ana, ben), "declined")
     expect(await ask(ben, ana)).toBe("200")
+  })
+
+  it.each([
+    ["its id", ({ id }) => `/friends/requests/${id}`],
+    ["the person", ({ user }) => `/friends/${user.id}`],
+  ])(
+    "from whoever declined, withdrawn by %s, leaves the other's wait as it was",
+    async (_, pathOf) => {
+      await answer(ben, await askFriendship(ana, ben), "declined")
+      for (let round = 0; round < 2; round++) {
+        await ben.send("DELETE", pathOf(await askFriendship(ben, ana)))
+        expect((await ana.send("GET", "/friends")).incoming).toEqual([])
+        expect(await ask(ana, ben)).toBe("409 too_soon")
+      }
+    }
+  )
+
+  it("that was just accepted is not ended by withdrawing it", async () => {
+    const { id } = await befriend(ana, ben)
+    const { data } = await ana.attempt("DELETE", `/friends/requests/${id}`)
+    expect(data.error.message).toMatch(/^You are now friends/)
+    expect((await ben.send("GET", "/friends")).friends).toHaveLength(1)
+  })
+
+  it("names the days left to wait however often it is tried, and can be sent three times a day", async () => {
+    await answer(ben, await askFriendship(ana, ben), "declined")
+    server.services.hasRateLimits = true
+    onTestFinished(() => void (server.services.hasRateLimits = false))
+    for (let round = 0; round < 5; round++)
+      expect(await ask(ana, ben)).toBe("409 too_soon")
+    for (let round = 0; round < 3; round++)
+      await ana.send(
+        "DELETE",
+        `/friends/requests/${(await askFriendship(ana, cy)).id}`
+      )
+    expect(await ask(ana, cy)).toBe("429 too_many_tries")
   })
 })
 
@@ -285,6 +321,24 @@ describe("between friends", () => {
       })
     })
 
+    it("counts a friend's messages as unread until they are marked, and requests until they are answered", async () => {
+      const unread = (user) => user.send("GET", "/friends/unread")
+      const { data: first } = await say(ana, ben, { text: "1" })
+      await askFriendship(cy, ben)
+      await say(ana, ben, { text: "2" })
+      expect(await unread(ben)).toEqual({
+        requests: 1,
+        threads: [{ user_id: ana.id, count: 2 }],
+      })
+      expect(await unread(ana)).toEqual({ requests: 0, threads: [] })
+      await ben.send("PUT", `/friends/${ana.id}/read`, { message_id: first.id })
+      expect((await unread(ben)).threads).toEqual([
+        { user_id: ana.id, count: 1 },
+      ])
+      await ana.send("DELETE", `/friends/${ben.id}`)
+      expect((await unread(ben)).threads).toEqual([])
+    })
+
     it("shows a card only while its reader may see the place", async () => {
       await befriend(cy, ana)
       const card = (place) => outcome(say(ana, ben, { place_id: place.id }))
@@ -360,6 +414,21 @@ describe("push", () => {
     ])
   })
 
+  it("is given again until the device says that it has come", async () => {
+    for (const user of [ben, cy]) await turnOn(user)
+    await askFriendship(ana, ben)
+    const after = async (user, ids) =>
+      (await user.send("GET", `/pushes?received=${ids}`)).pushes
+    const lost = await after(ben, [])
+    expect(lost).toHaveLength(1)
+    await after(cy, [lost[0].id])
+    expect(await after(ben, [])).toEqual(lost)
+    expect([await after(ben, [lost[0].id]), await after(ben, [])]).toEqual([
+      [],
+      [],
+    ])
+  })
+
   it("says nothing of a request that was withdrawn or declined", async () => {
     for (const user of [ben, cy]) await turnOn(user)
     await askFriendship(ana, ben)
@@ -409,6 +478,34 @@ describe("push", () => {
       expect(await digests()).toEqual([])
       await aDayPasses()
       expect(await digests()).toHaveLength(1)
+    })
+
+    it("reaches each device of more readers than one slice holds, in a few statements", async () => {
+      await addSave(ana)
+      const { rows } = await sql`
+        with readers as (
+          insert into users (email) select gen_random_uuid() || '@pocketlist.example' from generate_series(1, 120) returning id
+        ), bonds as (
+          insert into friendships (requester_id, addressee_id, status, responded_at)
+          select id, ${ana.id}, 'accepted', now() from readers
+        ), signed_in as (
+          insert into sessions (token_hash, user_id) select gen_random_uuid(), id from readers, generate_series(1, 2)
+          returning id, user_id
+        )
+        insert into devices (session_id, user_id, token, platform) select id, user_id, 't', 'ios' from signed_in
+        returning session_id`.execute(server.db)
+      let statements = 0
+      const db = server.db.withPlugin({
+        transformQuery: ({ node }) => node,
+        transformResult: async ({ result }) => (statements++, result),
+      })
+      await sendDigests({ ...server.services, db })
+      const waiting = await server.db
+        .selectFrom("pushes")
+        .select("session_id")
+        .execute()
+      expect(waiting).toEqual(expect.arrayContaining(rows))
+      expect(statements).toBeLessThan(10)
     })
 
     it("that waited a day for the phone is not followed at once by another", async () => {

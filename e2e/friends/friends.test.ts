@@ -1,16 +1,12 @@
-import { expect, test } from "./support/fixtures"
-import { newFriend, saveByHand } from "./support/friends"
-import { saveSample } from "./support/seed"
+import { expect, test } from "../support/fixtures"
+import { newFriend, refocus, saveByHand } from "../support/friends"
+import { saveSample } from "../support/seed"
 
-/** As when the user returns to the app, which then checks for pushes without waiting for its timer. */
-const refocus = (phone) =>
-  phone.page.evaluate(() =>
-    document.dispatchEvent(new Event("visibilitychange"))
-  )
 const callOf = (phone, method, path) =>
   phone.page.waitForResponse(
     (response) =>
-      response.request().method() === method && response.url().endsWith(path)
+      response.request().method() === method &&
+      new URL(response.url()).pathname === path
   )
 
 async function listening(phone) {
@@ -101,6 +97,23 @@ test("check 8: a friend sees neither a pocket made private nor its activity", as
   await expect(noor.text("Only friends see their places")).toBeVisible()
 })
 
+test("two pushes that arrive together both show", async ({
+  phone,
+  server,
+  user,
+}) => {
+  await listening(phone)
+  await phone.goOffline()
+  for (const name of ["Noor Haddad", "Ravi Shah"])
+    await (
+      await server.newUser({ name })
+    ).send("POST", "/friends/requests", { handle: user.handle })
+  await phone.goOnline()
+  await refocus(phone)
+  await expect(phone.text("Noor Haddad wants to be friends.")).toBeVisible()
+  await expect(phone.text("Ravi Shah wants to be friends.")).toBeVisible()
+})
+
 test("push switched off offline stays off, and a declined request explains the wait", async ({
   phone,
   server,
@@ -181,48 +194,45 @@ test("the feed pages without repeats, and a friend's place can be saved", async 
   await expect(phone.text("You're offline")).toBeVisible()
 })
 
-test("a thread carries text and places, and a failed send keeps the text", async ({
+test("a friend's video opens from their place once it is saved, and from a place that was saved before", async ({
   newPhone,
   server,
   user,
 }) => {
   const friend = await newFriend(server, user)
-  for (const each of [user, friend]) await saveSample(each, "Casa Almendra")
-  await saveSample(user, "Sumac Alley", "Recommended")
-  const say = (text) =>
-    friend.send("POST", `/friends/${user.id}/messages`, { text })
-  for (let at = 1; at <= 12; at++) await say(`Idea ${at}`)
-  await say("Dinner on Friday? Somewhere we can walk to from the river.")
+  const keep = async (save, name, title) =>
+    friend.send("POST", `/saves/${(await save).id}/links`, {
+      url: `https://videos.example/${name}`,
+      title,
+    })
+  await keep(saveByHand(friend, "Avó Lurdes"), "dumplings", "Sunday lunch")
+  await keep(saveByHand(friend, "Tasca do Zé"), "brunch", "Late brunch")
+  await saveByHand(user, "tasca do ze", 38.7105)
   const phone = await newPhone(user)
-  await phone.goTo("Friends")
-  await expect(phone.button("Chat with Noor Haddad")).toBeVisible()
-  await phone.inspect("friends")
-  await phone.tap("Chat with Noor Haddad")
-  await expect(phone.text("Dinner on Friday?")).toBeInViewport()
-  await expect(phone.button("Casa Almendra")).toBeVisible()
+  const { page } = phone
+  await page.evaluate(() => (window.open = (url) => (window.opened = url)))
+  async function opened(name) {
+    await page.getByRole("link", { name }).click()
+    return page.evaluate(() => window.opened)
+  }
 
-  await phone.goOffline()
-  await phone.field("Message").fill("Yes! Eight o'clock?")
-  await phone.tap("Send")
-  await expect(phone.text("Not sent")).toBeVisible()
-  await expect(phone.field("Message")).toHaveValue("Yes! Eight o'clock?")
-  await phone.goOnline()
-  await phone.tap("Send")
-  await expect(phone.field("Message")).toHaveValue("")
+  await phone.goTo("Activity")
+  await phone.tap(/saved Tasca do Zé/)
+  await expect(phone.button("Add visit")).toBeVisible()
+  expect(await opened(/Late brunch/)).toBe("https://videos.example/brunch")
+  await phone.inspect("friends-videos")
+  await phone.tap("Back")
 
-  await phone.tap("Suggest a place")
-  await phone.inspect("suggest")
-  await phone.tap(/^Sumac Alley/)
-  await expect(phone.button(/Sumac Alley.*Middle Eastern/)).toBeInViewport()
-  await say("Booked.")
-  await expect(phone.text("Booked.")).toBeInViewport()
-  await phone.inspect("thread")
-  const { messages } = await friend.send("GET", `/friends/${user.id}/messages`)
-  expect(messages.slice(1, 4)).toMatchObject([
-    { place: { name: "Sumac Alley" } },
-    { text: "Yes! Eight o'clock?" },
-    { sender_id: friend.id },
-  ])
+  await phone.tap(/saved Avó Lurdes/)
+  await phone.tap("Save")
+  await expect(phone.button("Add visit")).toBeVisible()
+  await expect
+    .poll(async () => (await user.send("GET", "/saves")).saves[0].links.length)
+    .toBe(1)
+  await friend.send("DELETE", "/me")
+  await refocus(phone)
+  await expect(phone.text("Friends who saved this")).toBeHidden()
+  expect(await opened(/Sunday lunch/)).toBe("https://videos.example/dumplings")
 })
 
 test("a long profile reaches a friend's oldest save, also by its pocket", async ({

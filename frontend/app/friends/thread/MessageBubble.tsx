@@ -1,13 +1,15 @@
 import type { Message } from "@pocketlist/contract/api/friends"
 import { isSample, type Place } from "@pocketlist/contract/api/places"
-import type { ReactElement } from "react"
-import { StyleSheet, View } from "react-native"
+import { findLinks } from "@pocketlist/contract/links"
+import type { ReactElement, ReactNode } from "react"
+import { StyleSheet, Text, View } from "react-native"
 
 import { AppText } from "@/components/AppText"
 import { Picture } from "@/components/Picture"
 import { Tappable } from "@/components/Tappable"
 import { SPACE, TAP, useTheme } from "@/constants/theme"
 import { formatAgo } from "@/utils/dates"
+import { openOutside } from "@/utils/open-outside"
 import { dotted } from "@/utils/words"
 
 type MessageBubbleProps = {
@@ -36,7 +38,7 @@ export function MessageBubble({
           ]}
         >
           <AppText selectable tone={isOwn ? "onAccent" : "text"}>
-            {text}
+            {withLinks(text)}
           </AppText>
         </View>
       ) : null}
@@ -48,6 +50,24 @@ export function MessageBubble({
       </AppText>
     </View>
   )
+}
+
+function withLinks(text: string): ReactNode[] {
+  const links = findLinks(text)
+  return [
+    text.slice(0, links[0]?.start),
+    ...links.flatMap(({ url, start, end }, index) => [
+      <Text
+        key={start}
+        role="link"
+        style={styles.link}
+        onPress={() => openOutside(url)}
+      >
+        {text.slice(start, end)}
+      </Text>,
+      text.slice(end, links[index + 1]?.start),
+    ]),
+  ]
 }
 
 function PlaceCard({
@@ -99,5 +119,6 @@ const styles = StyleSheet.create({
     paddingLeft: SPACE.sm,
     borderWidth: 1,
   },
+  link: { textDecorationLine: "underline" },
   words: { flexShrink: 1 },
 })
