@@ -53,6 +53,13 @@ if (!existsSync(LOGO)) {
   }).toFile(LOGO)
 }
 
+runIfStale({
+  stamp: "backend/migrations/.built",
+  files: ["node_modules/@electric-sql/pglite/package.json"],
+  message: "Making the empty database…",
+  command: "node scripts/empty-database.mjs",
+})
+
 if (process.argv.includes("--web")) {
   const settings = Object.entries(process.env).filter(([name]) =>
     name.startsWith("EXPO_PUBLIC_")

@@ -103,13 +103,12 @@ function servicesOn(
   return async (work, options) => {
     const { url, folder, ...edges } = await openEdges()
     const log = createLog(settings.LOG_LEVEL)
-    const onError = (err: Error): void =>
-      log.warn({ err }, "lost a database connection")
     const db = await openDb({
       url,
       folder,
       migrations: MIGRATIONS,
-      onError,
+      onError: (err, message) => log.warn({ err }, message),
+      sharing: "borrow",
       ...options,
     })
     try {
@@ -147,15 +146,18 @@ async function start(settings: Settings): Promise<void> {
     throw new OperatorError(
       "Set SMTP_URL: in production, sign-in codes go out by email."
     )
-  await storedServices(settings)(async (services) => {
-    await preparePlaces(services)
-    await serve(services, {
-      host: settings.HOST,
-      port: settings.PORT,
-      trustedProxies: settings.TRUST_PROXY,
-      webDir: WEB_DIR,
-    })
-  })
+  await storedServices(settings)(
+    async (services) => {
+      await preparePlaces(services)
+      await serve(services, {
+        host: settings.HOST,
+        port: settings.PORT,
+        trustedProxies: settings.TRUST_PROXY,
+        webDir: WEB_DIR,
+      })
+    },
+    { sharing: "lend" }
+  )
 }
 
 /** The code 000000 signs anyone in, so the demo opens no stored data and listens on loopback only. */

@@ -2,12 +2,11 @@ import { join, sep } from "node:path"
 
 import { OperatorError } from "../domain/errors"
 import {
-  createBackupFolder,
   damaged,
   type Manifest,
   readManifest,
   readTable,
-  writeManifest,
+  writeBackup,
   writeTable,
 } from "../infrastructure/backups/backup-folder"
 import {
@@ -16,6 +15,7 @@ import {
   removeMediaNotIn,
 } from "../infrastructure/backups/media-copy"
 import { hasPhotoFolder } from "../infrastructure/pictures/photo-folder"
+import type { Db } from "../infrastructure/postgres/core/connection"
 import {
   appliedMigrations,
   applyNextMigration,
@@ -27,6 +27,7 @@ import {
   hasAccounts,
   listObjects,
   listTables,
+  readAtLeisure,
   readRows,
   type SchemaObject,
   settleRows,
@@ -45,28 +46,24 @@ export async function backUp(
     throw new OperatorError(
       `The database has photos, but ${mediaDir} has none. Set DATA_DIR as it is for the server.`
     )
-  await createBackupFolder(folder)
-  const snapshot = await db
-    .transaction()
-    .setIsolationLevel("repeatable read")
-    .execute(async (trx) => {
-      const tables: Manifest["tables"] = {}
-      for (const table of await listTables(trx))
-        tables[table] = await writeTable(folder, table, readRows(trx, table))
-      return {
-        created_at: new Date().toISOString(),
-        migrations: await appliedMigrations(trx),
-        tables,
-      }
-    })
-  const media = await copyMedia(mediaDir, join(folder, "media"))
-  const manifest: Manifest = {
-    format: 1,
-    ...snapshot,
-    media,
-  }
-  await writeManifest(folder, manifest)
-  return manifest
+  return writeBackup(folder, async () => {
+    const snapshot = await readAtLeisure(db, join(folder, "scratch"), (trx) =>
+      copyTables(trx, folder)
+    )
+    const media = await copyMedia(mediaDir, join(folder, "media"))
+    return { format: 1, ...snapshot, media }
+  })
+}
+
+async function copyTables(
+  trx: Db,
+  folder: string
+): Promise<Omit<Manifest, "format" | "media">> {
+  const created_at = new Date().toISOString()
+  const tables: Manifest["tables"] = {}
+  for (const table of await listTables(trx))
+    tables[table] = await writeTable(folder, table, readRows(trx, table))
+  return { created_at, migrations: await appliedMigrations(trx), tables }
 }
 
 /** Rebuilds the schema as the backup knew it, loads the rows and migrates them, all in one transaction. */

@@ -39,17 +39,14 @@ const JOBS: Job[] = [
   // A Postgres server vacuums by itself.
   {
     name: "vacuum",
-    schedule: "25 */6 * * *",
+    schedule: "2-59/5 * * * *",
     run: async ({ db, isEmbedded }) => (isEmbedded ? vacuum(db) : undefined),
   },
 ]
 
 async function runJob(services: Services, { name, run }: Job): Promise<void> {
   try {
-    // The embedded database has one process, and no second connection to hold a lock on.
-    await (services.isEmbedded
-      ? run(services)
-      : runAlone(services.db, name, () => run(services)))
+    await runAlone(services.db, name, () => run(services))
   } catch (err) {
     services.log.error({ err, job: name }, "job failed")
   }

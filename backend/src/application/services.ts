@@ -3,11 +3,11 @@ import type { Logger } from "pino"
 import type { FilePlace } from "../domain/import/file-rows"
 import type { PageTransport } from "../infrastructure/links/page-response"
 import type { Mailer } from "../infrastructure/mail/mailers"
-import type { Db } from "../infrastructure/postgres/core/connection"
+import type { Database } from "../infrastructure/postgres/core/database"
 
 /** What the use cases run on. */
 export type Services = {
-  db: Db
+  db: Database
   isEmbedded: boolean
   log: Logger
   mailer: Mailer

@@ -26,7 +26,7 @@ it("keeps a save through a restart, refuses 000000, and refuses a second process
     )
   ).toBe("422 wrong_code")
 
-  for (const args of [["start"], ["backup", `${install.folder}/backup`]])
+  for (const args of [["start"], ["restore", `${install.folder}/backup`]])
     expect(await install.run(...args)).toEqual({
       code: 1,
       output: expect.stringContaining("Stop the server first"),

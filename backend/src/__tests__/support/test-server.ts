@@ -1,3 +1,4 @@
+import { join } from "node:path"
 import { fileURLToPath } from "node:url"
 
 import { afterAll, beforeAll } from "vitest"
@@ -8,6 +9,7 @@ import { demoMailer } from "../../demo/demo-mailer"
 import { recordedTransport } from "../../demo/recorded-transport"
 import { samples } from "../../demo/samples"
 import { openDb } from "../../infrastructure/postgres/core/open"
+import { drain } from "../../interface/commands/serve"
 import { createLog } from "../../interface/logger"
 import { buildServer } from "../../interface/server"
 import { clientOf, signUp } from "./client"
@@ -17,6 +19,9 @@ const MIGRATIONS = fileURLToPath(
   new URL("../../../migrations", import.meta.url)
 )
 
+export const openTestDb = (location) =>
+  openDb({ migrations: MIGRATIONS, onError: () => {}, ...location })
+
 /**
  * The real server in this process, on loopback, with the sample places and no periodic jobs.
  * Its database is in memory, or on the server of TEST_DATABASE_URL. `overrides` replace services.
@@ -24,13 +29,9 @@ const MIGRATIONS = fileURLToPath(
 export async function startTestServer(overrides = {}, options = {}) {
   const [folder, database] = await Promise.all([
     scratchFolder(),
-    scratchDatabase(),
+    scratchDatabase(overrides.db && ""),
   ])
-  const db = await openDb({
-    url: database.url,
-    migrations: MIGRATIONS,
-    onError: () => {},
-  })
+  const db = overrides.db ?? (await openTestDb({ url: database.url }))
   const services = {
     db,
     isEmbedded: !database.url,
@@ -54,11 +55,21 @@ export async function startTestServer(overrides = {}, options = {}) {
     ...clientOf(origin),
     newUser: (profile?) => signUp(origin, profile),
     async stop() {
-      await app.close()
+      await drain(app)
       await Promise.all([db.destroy(), services.pages.close()])
       await Promise.all([folder.remove(), database.remove()])
     },
   }
+}
+
+/** The same, on the embedded database and the photos of a data folder, as `start` opens them. */
+export async function startOnFolder(dataDir, overrides = {}) {
+  const folder = join(dataDir, "postgres")
+  return startTestServer({
+    db: await openTestDb({ folder, sharing: "lend" }),
+    mediaDir: join(dataDir, "media"),
+    ...overrides,
+  })
 }
 
 /** One server for a whole test file. */

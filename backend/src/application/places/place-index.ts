@@ -29,10 +29,9 @@ export async function indexPlace(trx: Db, placeId: string): Promise<void> {
 
 /** One process at a time writes place data in bulk. While another does, this gives undefined. */
 export async function asOnlyWriter<T>(
-  { db, isEmbedded }: Services,
+  { db }: Services,
   work: () => Promise<T>
 ): Promise<T | undefined> {
-  if (isEmbedded) return work()
   let result: T | undefined
   await runAlone(db, "place-data", async () => {
     result = await work()

@@ -1,14 +1,14 @@
 // A backup is a folder: manifest.json, tables/NAME.jsonl.gz and media/. The manifest is written last.
-import { createReadStream, createWriteStream, existsSync } from "node:fs"
-import { mkdir, readFile } from "node:fs/promises"
-import { join } from "node:path"
-import { createInterface } from "node:readline"
+import { createReadStream, createWriteStream } from "node:fs"
+import { mkdir, readFile, rm } from "node:fs/promises"
+import { dirname, join } from "node:path"
 import { pipeline } from "node:stream/promises"
 import { createGunzip, createGzip } from "node:zlib"
 
 import * as z from "zod"
 
 import { OperatorError } from "../../domain/errors"
+import { flushFolder, makeFolder } from "../disk"
 import { writeAtomically } from "../pictures/atomic-file"
 
 const Manifest = z.object({
@@ -25,22 +25,32 @@ export type Manifest = z.infer<typeof Manifest>
 const tableFile = (folder: string, table: string): string =>
   join(folder, "tables", `${table}.jsonl.gz`)
 
-export async function createBackupFolder(folder: string): Promise<void> {
-  if (existsSync(folder))
+/** `fill` writes the tables and media. A backup that fails leaves nothing behind to fill the disk or pass for one. */
+export async function writeBackup(
+  folder: string,
+  fill: () => Promise<Manifest>
+): Promise<Manifest> {
+  await makeFolder(dirname(folder), 0o700)
+  await mkdir(folder, 0o700).catch((error: NodeJS.ErrnoException) => {
+    if (error.code !== "EEXIST") throw error
     throw new OperatorError(
       `${folder} exists already. Name a new folder for the backup.`
     )
-  await mkdir(join(folder, "tables"), { recursive: true, mode: 0o700 })
-}
-
-export function writeManifest(
-  folder: string,
-  manifest: Manifest
-): Promise<void> {
-  return writeAtomically(
-    join(folder, "manifest.json"),
-    Buffer.from(`${JSON.stringify(manifest, null, 2)}\n`)
-  )
+  })
+  try {
+    await makeFolder(join(folder, "tables"))
+    const manifest = await fill()
+    await flushFolder(join(folder, "tables"))
+    await writeAtomically(
+      join(folder, "manifest.json"),
+      Buffer.from(`${JSON.stringify(manifest, null, 2)}\n`)
+    )
+    await flushFolder(dirname(folder))
+    return manifest
+  } catch (error) {
+    await rm(folder, { recursive: true, force: true })
+    throw error
+  }
 }
 
 export async function readManifest(folder: string): Promise<Manifest> {
@@ -85,13 +95,15 @@ export async function* readTable(
   const input = createReadStream(tableFile(folder, table)).compose(
     createGunzip()
   )
-  let lines: string[] = []
+  const lines: string[] = []
+  let rest = ""
   try {
-    for await (const line of createInterface({ input }))
-      if (lines.push(line) === batchRows) {
-        yield lines
-        lines = []
-      }
+    // Not with readline, which in Node 24 also ends a line at a U+2028 in a note.
+    for await (const text of input.setEncoding("utf8")) {
+      lines.push(...(rest + text).split("\n"))
+      rest = lines.pop() ?? ""
+      if (lines.length >= batchRows) yield lines.splice(0)
+    }
   } catch (cause) {
     throw damaged(tableFile(folder, table), cause)
   }

@@ -3,8 +3,8 @@ import { existsSync } from "node:fs"
 import { readdir, readFile, rm } from "node:fs/promises"
 import { join, relative, sep } from "node:path"
 
+import { ignoreMissing } from "../disk"
 import { writeAtomically } from "../pictures/atomic-file"
-import { ignoreMissing } from "../pictures/photo-folder"
 import { damaged, type Manifest } from "./backup-folder"
 
 const hashOf = (bytes: Buffer): string =>

@@ -1,6 +1,8 @@
 import { randomUUID } from "node:crypto"
-import { mkdir, open, rename, rm, writeFile } from "node:fs/promises"
-import { dirname, resolve } from "node:path"
+import { rename, rm, writeFile } from "node:fs/promises"
+import { dirname } from "node:path"
+
+import { flushFolder, makeFolder } from "../disk"
 
 export const UNFINISHED_SUFFIX = ".tmp"
 
@@ -9,8 +11,7 @@ export async function writeAtomically(
   path: string,
   bytes: Uint8Array
 ): Promise<void> {
-  const folder = dirname(resolve(path))
-  const firstMade = await mkdir(folder, { recursive: true })
+  await makeFolder(dirname(path))
   const unfinished = `${path}.${randomUUID()}${UNFINISHED_SUFFIX}`
   try {
     await writeFile(unfinished, bytes, { flush: true })
@@ -19,14 +20,5 @@ export async function writeAtomically(
     await rm(unfinished, { force: true })
     throw error
   }
-  await flushFolders(folder, firstMade ? dirname(firstMade) : folder)
-}
-
-/** A new name lasts only once the folder that lists it is on the disk. */
-async function flushFolders(folder: string, top: string): Promise<void> {
-  // Windows can't flush a folder.
-  if (process.platform === "win32") return
-  const handle = await open(folder)
-  await handle.sync().finally(() => handle.close())
-  if (folder.length > top.length) await flushFolders(dirname(folder), top)
+  await flushFolder(dirname(path))
 }

@@ -2,6 +2,7 @@ import { existsSync } from "node:fs"
 import { readdir, readFile, rm, stat } from "node:fs/promises"
 import { join } from "node:path"
 
+import { ignoreMissing } from "../disk"
 import type { StoredFile } from "../postgres/records/photos"
 import { UNFINISHED_SUFFIX, writeAtomically } from "./atomic-file"
 
@@ -13,10 +14,6 @@ const DAY_MS = 24 * 60 * 60 * 1000
 // A folder per user, so that an account's photos go in one step.
 const pathOf = (mediaDir: string, file: StoredFile, size: PhotoSize): string =>
   join(mediaDir, "photos", file.owner_id, `${file.id}.${size}.jpg`)
-
-export function ignoreMissing(error: NodeJS.ErrnoException): undefined {
-  if (error.code !== "ENOENT") throw error
-}
 
 /** The first upload makes it, and nothing removes it. */
 export function hasPhotoFolder(mediaDir: string): boolean {

@@ -31,12 +31,15 @@ export function addBackupCommands(
     )
     .option("--replace", "replace the accounts that are there")
     .action((folder: string, options: { replace?: boolean }) =>
-      withServices(async (services) => {
-        const manifest = await restore(services, resolve(folder), options)
-        console.log(
-          `Restored ${summaryOf(manifest)} as of ${manifest.created_at}.`
-        )
-      })
+      withServices(
+        async (services) => {
+          const manifest = await restore(services, resolve(folder), options)
+          console.log(
+            `Restored ${summaryOf(manifest)} as of ${manifest.created_at}.`
+          )
+        },
+        { sharing: "none" }
+      )
     )
 }
 

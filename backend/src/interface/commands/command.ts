@@ -1,10 +1,8 @@
 import type { Services } from "../../application/services"
+import type { OpenOptions } from "../../infrastructure/postgres/core/open"
 
-/** Opens the stored data, runs the work on it and closes it. */
+/** Opens the stored data, also while a server runs on it, does the work and closes it. */
 export type WithServices = (
   work: (services: Services) => Promise<void>,
-  options?: {
-    /** Refuse if there is none, where the default is to start an empty database. */
-    mustExist?: boolean
-  }
+  options?: OpenOptions
 ) => Promise<void>

@@ -14,7 +14,7 @@ type Listening = ServerOptions & { host: string; port: number }
 const GRACE_MS = 10_000
 
 /** Fastify alone would wait for a proxy to drop its kept-alive connections, and for a stalled client without end. */
-async function drain(app: FastifyInstance): Promise<void> {
+export async function drain(app: FastifyInstance): Promise<void> {
   const idle = setInterval(() => app.server.closeIdleConnections(), 100)
   const stalled = setTimeout(() => app.server.closeAllConnections(), GRACE_MS)
   try {

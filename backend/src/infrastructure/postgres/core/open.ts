@@ -1,32 +1,49 @@
 import { existsSync } from "node:fs"
+import { join } from "node:path"
 
-import { Kysely, PostgresDialect, sql } from "kysely"
+import { sql } from "kysely"
 
 import { OperatorError } from "../../../domain/errors"
-import { type Db, type Tables } from "./connection"
+import type { Db } from "./connection"
+import { type Database, databaseOn, type Source } from "./database"
+import type { Sharing } from "./embedded/open"
 import { isMigrated, migrate } from "./migrate"
 
-type Location = {
+/** The embedded database before the first migration. scripts/ready.mjs makes it. */
+const TEMPLATE = "00000-empty.tgz"
+
+export type OpenOptions = {
+  /** Refuse if there is no data, where the default is to start an empty database. */
+  mustExist?: boolean
+  sharing?: Sharing
+}
+
+type Location = OpenOptions & {
   /** A Postgres server. Without one the database is embedded: in `folder`, or else in memory. */
   url?: string
   folder?: string
   migrations: string
-  mustExist?: boolean
-  onError: (error: Error) => void
+  onError: (error: Error, message: string) => void
 }
 
-export async function openDb({
-  url,
-  folder,
-  migrations,
-  mustExist,
-  onError,
-}: Location): Promise<Db> {
+async function openSource(location: Location): Promise<Source> {
+  const { url, folder, migrations, sharing = "none", onError } = location
+  if (url)
+    return (await import("./server-pool")).openServerPool(url, (error) =>
+      onError(error, "lost a database connection")
+    )
+  const { openEmbedded } = await import("./embedded/open")
+  return openEmbedded(
+    { folder, template: join(migrations, TEMPLATE) },
+    sharing,
+    onError
+  )
+}
+
+export async function openDb(location: Location): Promise<Database> {
+  const { url, folder, migrations, mustExist } = location
   if (mustExist && !url && folder && !existsSync(folder)) throw noData(folder)
-  const pool = url
-    ? (await import("./server-pool")).openServerPool(url, onError)
-    : await (await import("./embedded-pool")).openEmbeddedPool(folder)
-  const db = new Kysely<Tables>({ dialect: new PostgresDialect({ pool }) })
+  const db = databaseOn(await openSource(location))
   try {
     await checkUsable(db)
     if (mustExist && !(await isMigrated(db))) throw noData("that database")

@@ -1,12 +1,34 @@
-import type { PostgresPool } from "kysely"
 import pg from "pg"
 
 import { PARSERS } from "./connection"
+import type { Source, Unlock } from "./database"
+
+/** The lock lasts as long as its transaction, so it also holds behind a connection pooler. */
+async function tryLock(
+  pool: pg.Pool,
+  name: string
+): Promise<Unlock | undefined> {
+  const client = await pool.connect()
+  const unlock = (): Promise<void> =>
+    client.query("rollback").then(() => client.release(), client.release)
+  let isWon = false
+  try {
+    await client.query("begin")
+    // A statement with parameters would keep its snapshot until the next one, and so hold vacuum back.
+    const { rowCount } = await client.query(
+      `select where pg_try_advisory_xact_lock(hashtext(${pg.escapeLiteral(name)}))`
+    )
+    isWon = rowCount === 1
+    return isWon ? unlock : undefined
+  } finally {
+    if (!isWon) await unlock()
+  }
+}
 
 export function openServerPool(
   url: string,
   onError: (error: Error) => void
-): PostgresPool {
+): Source {
   const types = new pg.TypeOverrides()
   for (const [oid, parse] of Object.entries(PARSERS))
     types.setTypeParser(Number(oid), parse)
@@ -20,5 +42,9 @@ export function openServerPool(
   // Unheard, a dropped connection would end the process. The pool replaces it.
   pool.on("error", onError)
   pool.on("connect", (client) => client.on("error", onError))
-  return pool
+  return {
+    connect: () => pool.connect(),
+    end: () => pool.end(),
+    tryLock: (name) => tryLock(pool, name),
+  }
 }

@@ -1,9 +1,30 @@
 // Moves whole tables as JSON, which the embedded database and a server of any version read alike.
+import { rm } from "node:fs/promises"
+
 import { sql } from "kysely"
 
 import type { Db } from "./connection"
+import { type Database, databaseOn } from "./database"
 
 export const BATCH_ROWS = 2000
+
+/** Reads the data as of one moment, for as long as it takes, and holds nobody up. It may use the folder `scratch` meanwhile. */
+export async function readAtLeisure<T>(
+  db: Database,
+  scratch: string,
+  read: (trx: Db) => Promise<T>
+): Promise<T> {
+  const copy = await db.source.openCopy?.(scratch)
+  try {
+    return await (copy ? databaseOn(copy) : db)
+      .transaction()
+      .setIsolationLevel("repeatable read")
+      .execute(read)
+  } finally {
+    await copy?.end()
+    await rm(scratch, { recursive: true, force: true })
+  }
+}
 
 /** The tables that hold data, each after those that it refers to. */
 export async function listTables(db: Db): Promise<string[]> {

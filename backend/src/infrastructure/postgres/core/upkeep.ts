@@ -1,24 +1,26 @@
 import { sql } from "kysely"
 
 import type { Db } from "./connection"
+import type { Database } from "./database"
 
-/** Runs the work unless another process is running the work of that name. */
+/** Runs the work unless a process is running the work of that name. */
 export async function runAlone(
-  db: Db,
+  db: Database,
   name: string,
   work: () => Promise<void>
 ): Promise<void> {
-  await db.transaction().execute(async (trx) => {
-    // A statement with parameters would keep its snapshot until the next one, and so hold vacuum back.
-    const { rows } = await sql<{
-      won: boolean
-    }>`select pg_try_advisory_xact_lock(hashtext(${sql.lit(name)})) as won`.execute(
-      trx
-    )
-    if (rows[0]?.won) await work()
-  })
+  const unlock = await db.source.tryLock(name)
+  if (unlock) await work().finally(unlock)
 }
 
+/** What a Postgres server's autovacuum does, by its default thresholds. A table at a time, so that requests come between. */
 export async function vacuum(db: Db): Promise<void> {
-  await sql`vacuum analyze`.execute(db)
+  const { rows } = await sql<{ step: string; name: string }>`
+    select step, relname::text as name from pg_stat_user_tables, lateral (values
+      ('vacuum', n_dead_tup > 50 + n_live_tup * 0.2 or n_ins_since_vacuum > 1000 + n_live_tup * 0.2),
+      ('analyze', n_mod_since_analyze > 50 + n_live_tup * 0.1)
+    ) as steps (step, is_due)
+    where is_due`.execute(db)
+  for (const { step, name } of rows)
+    await sql`${sql.raw(step)} ${sql.table(name)}`.execute(db)
 }
