@@ -10,6 +10,9 @@ export const LIMITS = {
   bodyBytes: 256 * 1024,
   photoBytes: 10 * 1024 * 1024,
   photoPixels: 50_000_000,
+  /** For the formats that must be decoded whole. */
+  wholePhotoPixels: 16_000_000,
+  pictureSide: 20_000,
   photoSide: 2048,
   photosPerVisit: 10,
   /** Photos that several phones added to one visit while apart all stay, up to this many. */

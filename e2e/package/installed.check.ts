@@ -7,6 +7,7 @@ import { promisify } from "node:util"
 
 import { expect, test } from "@playwright/test"
 
+import { freePort } from "../../backend/src/__tests__/support/postgres-server"
 import { scratchFolder } from "../../backend/src/__tests__/support/scratch"
 import { startServerProcess } from "../../backend/src/__tests__/support/server-process"
 import { phoneOn } from "../support/phone"
@@ -40,9 +41,10 @@ for (const [source, specifierIn] of Object.entries(SOURCES))
     const pocketlist = async (args, env = {}) =>
       (await run(bin, args, { cwd, env: { ...process.env, ...env } })).stdout
 
+    const METRICS_PORT = String(await freePort())
     const server = await startServerProcess(
       "start",
-      { DATA_DIR: join(cwd, "data") },
+      { DATA_DIR: join(cwd, "data"), METRICS_PORT },
       [bin]
     )
     try {
@@ -55,7 +57,7 @@ for (const [source, specifierIn] of Object.entries(SOURCES))
       await expect(phone.text("Golden Lantern Dumplings")).toBeVisible()
       await expect
         .poll(async () =>
-          (await server.attempt("GET", "/metrics")).bytes.toString()
+          (await fetch(`http://127.0.0.1:${METRICS_PORT}/metrics`)).text()
         )
         .toContain("/saves/:id/links")
     } finally {

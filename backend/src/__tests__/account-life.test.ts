@@ -85,7 +85,7 @@ it("a deleted account leaves no row, file or token, and its friends carry on", a
 
   expect(await tablesHolding(traces)).toEqual([])
   expect(await files()).toEqual(["photos"])
-  expect(await outcome(ana.attempt("GET", "/sync"))).toBe("401 signed_out")
+  expect(await outcome(ana.attempt("GET", "/sync"))).toBe("401 account_deleted")
   expect(await ben.send("GET", `/saves/${copy.id}`)).toMatchObject(copy)
   expect(await ben.send("GET", `/sync?since=${cursor}`)).toMatchObject({
     deleted: [],

@@ -1,7 +1,10 @@
 import { Cron } from "croner"
 
+import { deleteOldCommits } from "../infrastructure/postgres/accounts/old-commits"
 import { deleteExpired } from "../infrastructure/postgres/accounts/sign-in"
 import { runAlone, vacuum } from "../infrastructure/postgres/core/upkeep"
+import { TOKEN_DAYS } from "./accounts/sign-in"
+import { measurePhotos } from "./accounts/storage"
 import { sendDigests } from "./friends/pushes"
 import { sweepThumbnails } from "./links/thumbnails"
 import { readWaitingLinks } from "./links/waiting-links"
@@ -20,7 +23,18 @@ const JOBS: Job[] = [
   {
     name: "expire-codes",
     schedule: "5 * * * *",
-    run: ({ db }) => deleteExpired(db),
+    run: ({ db }) => deleteExpired(db, TOKEN_DAYS),
+  },
+  {
+    name: "prune-commits",
+    schedule: "45 * * * *",
+    run: ({ db }) => deleteOldCommits(db, { days: TOKEN_DAYS, most: 100_000 }),
+  },
+  {
+    name: "measure-photos",
+    schedule: "@daily",
+    runsAtStart: true,
+    run: measurePhotos,
   },
   { name: "read-links", schedule: "*/5 * * * * *", run: readWaitingLinks },
   {

@@ -16,6 +16,10 @@ export type Services = {
   mediaDir: string
   migrationsDir: string
   hasRateLimits: boolean
+  /** The addresses and domains that may sign up. Without a list, all may. */
+  allowedEmails?: string[]
+  /** In bytes of photos. */
+  storagePerUser: number
   /** What a server offers until its first import. */
   samples: { places: FilePlace[]; links: { url: string; label: string }[] }
 }

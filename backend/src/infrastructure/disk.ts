@@ -1,4 +1,4 @@
-import { mkdir, open, readdir } from "node:fs/promises"
+import { mkdir, open, readdir, statfs } from "node:fs/promises"
 import { dirname, join, resolve } from "node:path"
 
 export const CAN_FLUSH_FOLDERS = process.platform !== "win32"
@@ -37,4 +37,14 @@ export function makeFolder(folder: string, mode?: number): Promise<void> {
   })
   making = made.catch(() => undefined)
   return made
+}
+
+/** What pictures leave free, so that the database can go on. */
+const RESERVE_BYTES = 500 * 2 ** 20
+
+export async function isDiskLow(folder: string): Promise<boolean> {
+  await makeFolder(folder)
+  const { blocks, bavail, bsize } = await statfs(folder)
+  // Some network file systems state no size.
+  return blocks > 0 && bavail * bsize < RESERVE_BYTES
 }

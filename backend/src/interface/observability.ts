@@ -1,14 +1,16 @@
-import type { FastifyInstance } from "fastify"
-import { Histogram, Registry } from "prom-client"
+import Fastify, { type FastifyInstance } from "fastify"
+import { Histogram, type Registry } from "prom-client"
 
 /** Logs and counts each request by its route's pattern. A URL is never logged: it may hold a link or a search. */
-export function observeRequests(app: FastifyInstance): void {
-  const registry = new Registry()
+export function observeRequests(
+  app: FastifyInstance,
+  registry?: Registry
+): void {
   const durations = new Histogram({
     name: "pocketlist_request_duration_seconds",
     help: "Time taken to answer a request",
     labelNames: ["method", "route", "status"],
-    registers: [registry],
+    registers: registry ? [registry] : [],
   })
 
   app.addHook("onResponse", async (request, reply) => {
@@ -23,8 +25,13 @@ export function observeRequests(app: FastifyInstance): void {
       "request"
     )
   })
+}
 
-  app.get("/metrics", { schema: { hide: true } }, async (_request, reply) =>
+/** Apart from the API, since it needs no sign-in and a proxy passes on every path. */
+export function buildMetricsServer(registry: Registry): FastifyInstance {
+  const app = Fastify()
+  app.get("/metrics", async (_request, reply) =>
     reply.type(registry.contentType).send(await registry.metrics())
   )
+  return app
 }

@@ -15,6 +15,7 @@ import {
   jsonSchemaTransform,
   validatorCompiler,
 } from "fastify-type-provider-zod"
+import type { Registry } from "prom-client"
 
 import type { Services } from "../application/services"
 import { notFound } from "../domain/errors"
@@ -53,6 +54,7 @@ export type ServerOptions = {
   webDir?: string
   /** The addresses or ranges of the proxies whose X-Forwarded-For names the real client. */
   trustedProxies?: string
+  metrics?: Registry
 }
 
 export async function buildServer(
@@ -65,6 +67,8 @@ export async function buildServer(
     logController: new LogController({ disableRequestLogging: true }),
     genReqId: () => randomUUID(),
     bodyLimit: LIMITS.bodyBytes,
+    // Fastify sets none, so an upload that stalls would hold its memory for good.
+    requestTimeout: 5 * 60_000,
     trustProxy: options.trustedProxies ?? false,
     // The longest link, percent-encoded in a query, must reach the check that names its limit.
     http: { maxHeaderSize: 64 * 1024 },
@@ -112,7 +116,7 @@ export async function buildServer(
     transform: jsonSchemaTransform,
   })
 
-  observeRequests(app)
+  observeRequests(app, options.metrics)
   const router = new Router(app, services)
   for (const addRoutes of ROUTES) addRoutes(router)
   app.get("/openapi.json", { schema: { hide: true } }, async () =>

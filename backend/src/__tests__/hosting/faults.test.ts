@@ -27,6 +27,26 @@ it("loses no acknowledged write or photo through kill -9", async () => {
   await expectAllKept(user, kept)
 })
 
+it("says why and ends when its embedded database can't write, and starts whole once it can", async () => {
+  const install = await newInstall("")
+  const FULL_DISK = join(install.folder, "full")
+  const server = await install.start({
+    FULL_DISK,
+    NODE_OPTIONS: `--import=${new URL("../support/full-disk.mjs", import.meta.url)}`,
+  })
+  const user = await server.newUser()
+  const kept = { visits: [], photos: [] }
+  const { ended } = await writeUntilFailure(user, kept)
+  await writeFile(FULL_DISK, "")
+  expect(await server.exited).toEqual({
+    code: 1,
+    output: expect.stringMatching(/database failed.*No space left on device/),
+  })
+  await ended
+  await install.start()
+  await expectAllKept(user, kept)
+})
+
 it.runIf(process.env.TEST_DATABASE_URL)(
   "loses nothing through a restart or a crash of Postgres, and recovers by itself",
   async () => {

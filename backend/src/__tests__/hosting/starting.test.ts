@@ -5,6 +5,7 @@ import { Agent, request } from "node:http"
 import { expect, it, onTestFinished } from "vitest"
 
 import { newInstall } from "../support/install"
+import { freePort } from "../support/postgres-server"
 import { addSave, outcome } from "../support/records"
 import { addRole, scratchDatabase } from "../support/scratch"
 import { runPocketlist, startServerProcess } from "../support/server-process"
@@ -90,6 +91,16 @@ it.runIf(process.env.TEST_DATABASE_URL)(
     expect(await cutOff).toMatchObject([{ code: "ECONNRESET" }])
   }
 )
+
+it("gives its metrics only on METRICS_PORT", async () => {
+  const METRICS_PORT = String(await freePort())
+  const server = await (await newInstall()).start({ METRICS_PORT })
+  await server.send("GET", "/health")
+  expect(await outcome(server.attempt("GET", "/metrics"))).toBe("404 not_found")
+  const metrics = await fetch(`http://127.0.0.1:${METRICS_PORT}/metrics`)
+  expect(await metrics.text()).toContain('route="/health"')
+  expect((await server.stop()).code).toBe(0)
+})
 
 it("runs the demo on loopback and in memory, whatever the settings say", async () => {
   const { env } = await newInstall()

@@ -53,7 +53,7 @@ it.runIf(process.env.TEST_DATABASE_URL)(
   }
 )
 
-it("believes X-Forwarded-For only from a proxy that TRUST_PROXY names", async () => {
+it("believes X-Forwarded-For only from a proxy on loopback, or those that TRUST_PROXY names", async () => {
   const install = await newInstall()
   /** How many of 31 requests are refused, where one client may make 30. */
   async function refused(server, forwardedFor) {
@@ -70,11 +70,11 @@ it("believes X-Forwarded-For only from a proxy that TRUST_PROXY names", async ()
     return answers.filter(({ status }) => status === 429).length
   }
 
-  const direct = await install.start()
+  const direct = await install.start({ TRUST_PROXY: "10.0.0.0/8, 192.0.2.1" })
   expect(await refused(direct, (n) => `203.0.113.${n}`)).toBe(1)
   await direct.stop()
 
-  const proxied = await install.start({ TRUST_PROXY: "10.0.0.0/8, 127.0.0.1" })
+  const proxied = await install.start()
   expect(await refused(proxied, (n) => `203.0.113.${n}`)).toBe(0)
   // The proxy adds the real client after whatever that client claimed.
   expect(await refused(proxied, (n) => `203.0.113.${n}, 198.51.100.1`)).toBe(1)

@@ -41,6 +41,7 @@ export async function startTestServer(overrides = {}, options = {}) {
     mediaDir: folder.path,
     migrationsDir: MIGRATIONS,
     hasRateLimits: false,
+    storagePerUser: Infinity,
     samples,
     ...overrides,
   }

@@ -3,7 +3,7 @@ import type { InputOf } from "@pocketlist/contract/endpoint"
 import { parseLink } from "@pocketlist/contract/links"
 
 import { invalid, Refusal, signedOut } from "../../domain/errors"
-import { removePhotosOf } from "../../infrastructure/pictures/photo-folder"
+import { discardPhotosOf } from "../../infrastructure/pictures/photo-folder"
 import {
   deleteUser,
   findUser,
@@ -58,17 +58,20 @@ function refuseTakenHandle(error: unknown): never {
 /** The photos go before the commit: if they can't, the account stays and the user can try again. */
 export async function deleteAccount(
   services: Services,
-  { userId }: Caller
+  { userId }: Pick<Caller, "userId">
 ): Promise<void> {
-  const thumbnailIds = await writeAs(services, userId, async ({ trx }) => {
-    const ids = await traces.listThumbnailsOf(trx, userId)
+  const left = await writeAs(services, userId, async ({ trx }) => {
+    const thumbnailIds = await traces.listThumbnailsOf(trx, userId)
     await deleteUser(trx, userId)
-    await removePhotosOf(services.mediaDir, userId)
-    return ids
+    const erasePhotos = await discardPhotosOf(services.mediaDir, userId)
+    return { thumbnailIds, erasePhotos }
   })
-  // After the commit, so that two accounts that go at once don't keep each other's. The sweep takes what fails here.
-  await forgetLinks(services, thumbnailIds).catch((err: unknown) =>
-    services.log.warn({ err }, "could not clear a deleted account's links")
+  // After the commit, so that two accounts that go at once don't keep each other's links. The sweeps take what fails here.
+  await Promise.all([
+    left.erasePhotos(),
+    forgetLinks(services, left.thumbnailIds),
+  ]).catch((err: unknown) =>
+    services.log.warn({ err }, "could not clear a deleted account's files")
   )
 }
 

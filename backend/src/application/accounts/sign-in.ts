@@ -2,7 +2,6 @@ import { createHash, randomBytes, randomInt } from "node:crypto"
 
 import { hash, verify } from "@node-rs/argon2"
 import type { SignedIn, User } from "@pocketlist/contract/api/accounts"
-import ipaddr from "ipaddr.js"
 
 import { invalid, Refusal, signedOut } from "../../domain/errors"
 import * as store from "../../infrastructure/postgres/accounts/sign-in"
@@ -15,37 +14,14 @@ import {
 import type { Db } from "../../infrastructure/postgres/core/connection"
 import { insertSystemPockets } from "../../infrastructure/postgres/records/pockets"
 import type { Caller, Services } from "../services"
-import { type RateLimit, refundAllowance, spendAllowance } from "./rate-limits"
+import { refundAllowance, signInLimits, spendAllowance } from "./rate-limits"
 
-const CODE_MINUTES = 10
-const CODE_TRIES = 5
+const CODE_RULES = { minutes: 10, tries: 5 }
+/** A token ends when it has gone unused for this long. */
+export const TOKEN_DAYS = 180
 
 const digest = (secret: string): string =>
   createHash("sha256").update(secret).digest("hex")
-
-/** One IPv6 client has a whole /64 to pick its address from. */
-function networkOf(client: string): string {
-  if (!ipaddr.isValid(client)) return client
-  return ipaddr.process(client).toByteArray().slice(0, 8).join(".")
-}
-
-function limitsOn(
-  name: string,
-  email: string,
-  client: string,
-  max: number
-): RateLimit[] {
-  return [
-    {
-      name: `${name}-client`,
-      subject: networkOf(client),
-      max: max * 6,
-      minutes: 15,
-    },
-    { name, subject: email, max, minutes: 15 },
-    { name: `${name}-day`, subject: email, max: max * 6, minutes: 24 * 60 },
-  ]
-}
 
 export async function requestCode(
   services: Services,
@@ -53,38 +29,41 @@ export async function requestCode(
   client: string
 ): Promise<void> {
   const { db, mailer, log } = services
-  await spendAllowance(services, limitsOn("code", email, client, 5))
+  const [ofClient, ...ofAddress] = signInLimits("code", { email, client }, 5)
+  await spendAllowance(services, [ofClient, ...ofAddress])
   const code = String(
     mailer.delivery === "demo" ? 0 : randomInt(1_000_000)
   ).padStart(6, "0")
-  await store.storeCode(db, email, digest(`${email} ${code}`), CODE_MINUTES)
   try {
     await mailer.sendCode(email, code)
   } catch (err) {
     log.error({ err }, "could not send a sign-in code")
+    await refundAllowance(services, ofAddress)
     throw new Refusal(
       502,
       "mail_failed",
       "The server couldn't send the email. Check the address, or try again later."
     )
   }
+  // Only now, or a code that never left would push out one that is in the inbox.
+  await store.storeCode(db, email, digest(`${email} ${code}`), CODE_RULES)
 }
 
 /** A code proves the address. That signs up, signs in, and may set a password. */
 export async function verifyCode(
-  { db }: Services,
-  input: { email: string; code: string; password?: string }
+  services: Services,
+  input: { email: string; code: string; password?: string },
+  client: string
 ): Promise<SignedIn> {
   const { email, code, password } = input
-  const signedIn = await db.transaction().execute(async (trx) => {
+  const limits = signInLimits("guess", { email, client }, 10)
+  await spendAllowance(services, limits)
+  const signedIn = await services.db.transaction().execute(async (trx) => {
+    const hashes = await store.spendCodeTry(trx, email, CODE_RULES)
     // Returns rather than throws, so that the wrong try is committed.
-    if (
-      (await store.spendCodeTry(trx, email, CODE_TRIES)) !==
-      digest(`${email} ${code}`)
-    )
-      return undefined
+    if (!hashes.includes(digest(`${email} ${code}`))) return undefined
     await store.deleteCode(trx, email)
-    const user = await findOrCreateUser(trx, email)
+    const user = await findOrCreateUser(services, trx, email)
     if (password !== undefined) {
       await updateUser(trx, user.id, {
         password_hash: await hash(password.normalize("NFKC")),
@@ -95,6 +74,7 @@ export async function verifyCode(
   })
   if (!signedIn)
     throw invalid("code", "That code is wrong or has expired.", "wrong_code")
+  await refundAllowance(services, limits)
   return signedIn
 }
 
@@ -106,7 +86,7 @@ export async function signInWithPassword(
   client: string
 ): Promise<SignedIn> {
   // Counted before the check, so that parallel guesses can't slip past the limit.
-  const limits = limitsOn("password", input.email, client, 10)
+  const limits = signInLimits("password", { email: input.email, client }, 10)
   await spendAllowance(services, limits)
   const row = await findUserByEmail(services.db, input.email)
   // An unknown address takes as long to refuse as a wrong password.
@@ -126,18 +106,33 @@ export async function authenticate(
   { db }: Services,
   token: string | undefined
 ): Promise<Caller> {
-  const session = token ? await store.findSession(db, digest(token)) : undefined
-  if (!session) throw signedOut()
-  return { userId: session.user_id, sessionId: session.id }
+  if (!token) throw signedOut()
+  const session = await store.resumeSession(db, digest(token), TOKEN_DAYS)
+  if (session) return { userId: session.user_id, sessionId: session.id }
+  throw (await store.isOfDeletedAccount(db, digest(token)))
+    ? new Refusal(401, "account_deleted", "This account has been deleted.")
+    : signedOut()
 }
 
 export function signOut({ db }: Services, caller: Caller): Promise<void> {
   return store.deleteSessions(db, "id", caller.sessionId)
 }
 
-async function findOrCreateUser(trx: Db, email: string): Promise<User> {
+/** Only someone who has proved an address learns that it is not allowed, since an account that exists always is. */
+async function findOrCreateUser(
+  { allowedEmails }: Services,
+  trx: Db,
+  email: string
+): Promise<User> {
   const existing = await findUserByEmail(trx, email)
   if (existing) return userOf(existing)
+  const names = [email, email.split("@")[1]]
+  if (allowedEmails && !allowedEmails.some((each) => names.includes(each)))
+    throw new Refusal(
+      403,
+      "not_invited",
+      "This server is for invited people only. Ask its owner to add your address."
+    )
   const created = await insertUser(trx, email)
   await insertSystemPockets(trx, created.id)
   return userOf(created)

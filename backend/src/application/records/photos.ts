@@ -8,6 +8,7 @@ import { preparePhoto } from "../../infrastructure/pictures/images"
 import * as folder from "../../infrastructure/pictures/photo-folder"
 import * as store from "../../infrastructure/postgres/records/photos"
 import { findRow, updateRows } from "../../infrastructure/postgres/records/rows"
+import { checkRoom, storageOf } from "../accounts/storage"
 import type { Caller, Services } from "../services"
 import { type Write, writeAs } from "./write"
 
@@ -43,8 +44,10 @@ export async function uploadPhoto(
       return { file_id: id, width: known.width, height: known.height }
 
     const size = { width: photo.width, height: photo.height }
+    const stored = storageOf(photo.full.length + photo.thumb.length)
+    await checkRoom(services, write, stored - (known?.bytes ?? 0))
     await folder.writePhoto(mediaDir, file, photo)
-    await updateRows(write.trx, "photo_files", file, size)
+    await updateRows(write.trx, "photo_files", file, { ...size, bytes: stored })
     write.changed("visits", await store.listVisitsNaming(write.trx, id))
     return { file_id: id, ...size }
   })
@@ -63,7 +66,7 @@ export async function readPhoto(
 }
 
 export async function sweepPhotos({ db, mediaDir }: Services): Promise<void> {
-  for (const file of await store.findAbandonedFiles(db, ABANDONED_DAYS))
+  for await (const file of store.findAbandonedFiles(db, ABANDONED_DAYS))
     await db.transaction().execute(async (trx) => {
       if (await store.deleteAbandonedFile(trx, file.id))
         await folder.removePhoto(mediaDir, file)

@@ -1,14 +1,13 @@
 import { mkdir, readdir, readFile, rm, stat } from "node:fs/promises"
 import { join } from "node:path"
 
-import sharp from "sharp"
-
+import { isDiskLow } from "../disk"
 import { writeAtomically } from "../pictures/atomic-file"
+import { shrinkPicture } from "../pictures/images"
 import type { PageTransport } from "./page-response"
 import { downloadImage } from "./pictures"
 
 const LONGEST_SIDE = 640
-const MAX_PIXELS = 25_000_000
 
 const folderIn = (mediaDir: string): string => join(mediaDir, "thumbnails")
 const fileOf = (mediaDir: string, id: string): string =>
@@ -28,19 +27,8 @@ export async function downloadThumbnail(
 ): Promise<Buffer | undefined> {
   const bytes = await downloadImage(pages, [imageUrl])
   if (!bytes) return undefined
-  try {
-    return await sharp(bytes, { limitInputPixels: MAX_PIXELS })
-      .autoOrient()
-      .resize(LONGEST_SIDE, LONGEST_SIDE, {
-        fit: "inside",
-        withoutEnlargement: true,
-      })
-      .flatten({ background: "white" })
-      .jpeg({ quality: 78 })
-      .toBuffer()
-  } catch {
-    return undefined
-  }
+  const small = await shrinkPicture(bytes, LONGEST_SIDE).catch(() => undefined)
+  return small?.jpeg
 }
 
 export async function writeThumbnailFile(
@@ -48,6 +36,7 @@ export async function writeThumbnailFile(
   id: string,
   jpeg: Buffer
 ): Promise<void> {
+  if (await isDiskLow(mediaDir)) return
   await writeAtomically(fileOf(mediaDir, id), jpeg)
 }
 

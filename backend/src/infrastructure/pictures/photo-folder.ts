@@ -1,8 +1,8 @@
 import { existsSync } from "node:fs"
-import { readdir, readFile, rm, stat } from "node:fs/promises"
-import { join } from "node:path"
+import { readdir, readFile, rename, rm, stat } from "node:fs/promises"
+import { dirname, join } from "node:path"
 
-import { ignoreMissing } from "../disk"
+import { flushFolder, ignoreMissing } from "../disk"
 import type { StoredFile } from "../postgres/records/photos"
 import { UNFINISHED_SUFFIX, writeAtomically } from "./atomic-file"
 
@@ -10,6 +10,10 @@ export type PhotoSize = "full" | "thumb"
 
 const SIZES = ["full", "thumb"] as const
 const DAY_MS = 24 * 60 * 60 * 1000
+const DISCARDED_SUFFIX = ".discarded"
+
+const erase = (path: string): Promise<void> =>
+  rm(path, { recursive: true, force: true })
 
 // A folder per user, so that an account's photos go in one step.
 const pathOf = (mediaDir: string, file: StoredFile, size: PhotoSize): string =>
@@ -44,26 +48,53 @@ export async function removePhoto(
   mediaDir: string,
   file: StoredFile
 ): Promise<void> {
-  for (const size of SIZES)
-    await rm(pathOf(mediaDir, file, size), { force: true })
+  for (const size of SIZES) await erase(pathOf(mediaDir, file, size))
 }
 
-export function removePhotosOf(
+export async function sizeOfPhoto(
+  mediaDir: string,
+  file: StoredFile
+): Promise<number> {
+  let bytes = 0
+  for (const size of SIZES)
+    bytes +=
+      (await stat(pathOf(mediaDir, file, size)).catch(ignoreMissing))?.size ?? 0
+  return bytes
+}
+
+/** Takes one quick step however many photos there are, and gives the function that erases them. Failing that, the sweep does. */
+export async function discardPhotosOf(
   mediaDir: string,
   ownerId: string
-): Promise<void> {
-  return rm(join(mediaDir, "photos", ownerId), { recursive: true, force: true })
+): Promise<() => Promise<void>> {
+  const folder = join(mediaDir, "photos", ownerId)
+  await rename(folder, folder + DISCARDED_SUFFIX).then(
+    () => flushFolder(dirname(folder)),
+    ignoreMissing
+  )
+  return () => erase(folder + DISCARDED_SUFFIX)
 }
 
-/** Removes what a crash left half written. */
+/** Removes what a crash left half written or half erased. */
 export async function removeUnfinished(mediaDir: string): Promise<void> {
-  const root = join(mediaDir, "photos")
-  const names = await readdir(root, { recursive: true }).catch(ignoreMissing)
-  for (const name of names ?? []) {
-    if (!name.endsWith(UNFINISHED_SUFFIX)) continue
-    const path = join(root, name)
-    const stats = await stat(path).catch(ignoreMissing)
-    if (stats && stats.mtimeMs < Date.now() - DAY_MS)
-      await rm(path, { force: true })
+  for (const folder of await pathsIn(join(mediaDir, "photos"), "isDirectory")) {
+    if (folder.endsWith(DISCARDED_SUFFIX)) await erase(folder)
+    for (const path of await pathsIn(folder, "isFile")) {
+      if (!path.endsWith(UNFINISHED_SUFFIX)) continue
+      const stats = await stat(path).catch(ignoreMissing)
+      if (stats && stats.mtimeMs < Date.now() - DAY_MS) await erase(path)
+    }
   }
+}
+
+async function pathsIn(
+  folder: string,
+  kind: "isDirectory" | "isFile"
+): Promise<string[]> {
+  const entries = await readdir(folder, { withFileTypes: true }).catch(
+    ignoreMissing
+  )
+  return (entries ?? [])
+    .filter((entry) => entry[kind]())
+    .map(({ name }) => join(folder, name))
 }

@@ -1,14 +1,20 @@
 import { once } from "node:events"
 
 import type { FastifyInstance } from "fastify"
+import { Registry } from "prom-client"
 
 import { startJobs } from "../../application/jobs"
 import { warmUpCities } from "../../application/places/geocode"
 import type { Services } from "../../application/services"
 import { OperatorError } from "../../domain/errors"
+import { buildMetricsServer } from "../observability"
 import { buildServer, type ServerOptions } from "../server"
 
-type Listening = ServerOptions & { host: string; port: number }
+type Listening = ServerOptions & {
+  host: string
+  port: number
+  metricsPort?: number
+}
 
 /** Longer than the reading of a link, the slowest request. */
 const GRACE_MS = 10_000
@@ -28,14 +34,24 @@ export async function drain(app: FastifyInstance): Promise<void> {
 /** Serves until SIGTERM or SIGINT, then finishes the requests in flight. */
 export async function serve(
   services: Services,
-  { host, port, ...options }: Listening
+  { host, port, metricsPort, ...options }: Listening
 ): Promise<void> {
-  const app = await buildServer(services, options)
-  const address = await app.listen({ host, port }).catch((cause: Error) => {
-    throw new OperatorError(
-      `Can't listen on ${host}:${port} (${cause.message}). Set PORT or HOST to another.`
-    )
-  })
+  const metrics = new Registry()
+  const app = await buildServer(services, { ...options, metrics })
+  const metricsApp = buildMetricsServer(metrics)
+  const listen = (
+    server: FastifyInstance,
+    port: number,
+    setting: string
+  ): Promise<string> =>
+    server.listen({ host, port }).catch(async (cause: Error) => {
+      await metricsApp.close()
+      throw new OperatorError(
+        `Can't listen on ${host}:${port} (${cause.message}). Set ${setting} or HOST to another.`
+      )
+    })
+  if (metricsPort) await listen(metricsApp, metricsPort, "METRICS_PORT")
+  const address = await listen(app, port, "PORT")
   const stopJobs = startJobs(services)
   warmUpCities(services)
   const stopped = Promise.race([
@@ -45,5 +61,5 @@ export async function serve(
   process.stderr.write(`\n  Pocketlist is ready. Open ${address}\n\n`)
 
   await stopped
-  await Promise.all([drain(app), stopJobs()])
+  await Promise.all([drain(app), drain(metricsApp), stopJobs()])
 }

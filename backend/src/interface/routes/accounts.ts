@@ -19,8 +19,8 @@ export function accountRoutes(router: Router): void {
   router.open(accounts.requestCode, (services, { body }, { request }) =>
     requestCode(services, body.email, request.ip)
   )
-  router.open(accounts.verifyCode, (services, { body }) =>
-    verifyCode(services, body)
+  router.open(accounts.verifyCode, (services, { body }, { request }) =>
+    verifyCode(services, body, request.ip)
   )
   router.open(accounts.signInWithPassword, (services, { body }, { request }) =>
     signInWithPassword(services, body, request.ip)

@@ -1,6 +1,6 @@
 import type { Profile, User } from "@pocketlist/contract/api/accounts"
 import { photoPath } from "@pocketlist/contract/api/photos"
-import type { Selectable, Updateable } from "kysely"
+import { type Selectable, sql, type Updateable } from "kysely"
 
 import type { Db, Tables } from "../core/connection"
 
@@ -41,6 +41,31 @@ export function findUserByEmail(
     .selectAll()
     .where("email", "=", email)
     .executeTakeFirst()
+}
+
+/** By address or by handle, which can't be alike. */
+export function findUserByName(
+  db: Db,
+  name: string
+): Promise<UserRow | undefined> {
+  return db
+    .selectFrom("users")
+    .selectAll()
+    .where((eb) => eb.or({ email: name, handle: name }))
+    .executeTakeFirst()
+}
+
+export type Account = Pick<UserRow, "email" | "handle" | "created_at"> &
+  Record<"saves" | "photos" | "bytes", number>
+
+export async function readAccounts(db: Db, ids: string[]): Promise<Account[]> {
+  const { rows } = await sql<Account>`
+    select email, handle, created_at, (select count(*) from saves where owner_id = users.id) as saves, files.*
+    from users, lateral (
+      select count(bytes) as photos, coalesce(sum(bytes), 0) as bytes from photo_files where owner_id = users.id
+    ) as files
+    where id = any(${ids}::uuid[])`.execute(db)
+  return rows
 }
 
 export function insertUser(db: Db, email: string): Promise<UserRow> {

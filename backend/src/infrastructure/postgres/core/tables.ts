@@ -50,6 +50,7 @@ export interface Changes {
 }
 
 export interface Commits {
+  created_at: Generated<string>
   number: number
   op_id: string | null
   owner_id: string
@@ -83,6 +84,11 @@ export interface Friendships {
   requester_id: string
   responded_at: string | null
   status: Generated<FriendshipStatus>
+}
+
+export interface IssuedTokens {
+  token_hash: string
+  user_id: string | null
 }
 
 export interface LinkMetadata {
@@ -126,6 +132,7 @@ export interface Migrations {
 }
 
 export interface PhotoFiles {
+  bytes: number | null
   height: number | null
   id: string
   owner_id: string
@@ -244,6 +251,7 @@ export interface Sessions {
   created_at: Generated<string>
   id: Generated<string>
   token_hash: string
+  used_at: Generated<string>
   user_id: string
 }
 
@@ -278,6 +286,8 @@ export interface ShownVisits {
 
 export interface SignInCodes {
   code_hash: string
+  earlier_expires_at: string | null
+  earlier_hash: string | null
   email: string
   expires_at: string
   tries: Generated<number>
@@ -351,6 +361,7 @@ export interface DB {
   digests: Digests
   friends: Friends
   friendships: Friendships
+  issued_tokens: IssuedTokens
   link_metadata: LinkMetadata
   merged_saves: MergedSaves
   messages: Messages

@@ -1,6 +1,7 @@
 import { sql } from "kysely"
 
 import type { Db } from "../core/connection"
+import { idsInSlices } from "../core/slices"
 import { isPhotoShownTo } from "../friends/shown-visits"
 import { selectAll } from "./rows"
 
@@ -104,19 +105,24 @@ export function findReadableFile(
 }
 
 /** Notes which files nothing names, and lists those that nothing has named for that many days. */
-export async function findAbandonedFiles(
+export async function* findAbandonedFiles(
   db: Db,
   days: number
-): Promise<StoredFile[]> {
-  await sql`
-    update photo_files set unused_since = case when unused_since is null then now() end
-    where (unused_since is null) <> (${IS_AVATAR} or exists (select from photos where file_id = photo_files.id))
-  `.execute(db)
-  return selectAll(
-    db,
-    sql<StoredFile>`
-      select id, owner_id from photo_files where unused_since < now() - make_interval(days => ${days})`
-  )
+): AsyncGenerator<StoredFile> {
+  // Not `exists`, which Postgres may answer by reading all of `photos` for each slice.
+  const isNamed = sql`${IS_AVATAR} or (select true from photos where file_id = photo_files.id limit 1) is true`
+  for await (const ids of idsInSlices(db, "photo_files")) {
+    const inSlice = sql`id = any(${ids}::uuid[])`
+    await sql`
+      update photo_files set unused_since = case when unused_since is null then now() end
+      where ${inSlice} and (unused_since is null) <> (${isNamed})`.execute(db)
+    yield* await selectAll(
+      db,
+      sql<StoredFile>`
+        select id, owner_id from photo_files
+        where ${inSlice} and unused_since < now() - make_interval(days => ${days})`
+    )
+  }
 }
 
 /** False if the file has been claimed again in the meantime. */

@@ -1,0 +1,76 @@
+import { LIMITS } from "@pocketlist/contract/limits"
+import type { FastifyRequest } from "fastify"
+
+import { invalid, Refusal } from "../domain/errors"
+
+export type Upload = { bytes: Buffer; fields: Record<string, unknown> }
+
+/** Uploads wait in memory for their turn to be decoded. */
+const MOST_BYTES_HELD = 20 * LIMITS.photoBytes
+let bytesHeld = 0
+
+async function readForm(
+  request: FastifyRequest,
+  hold: (bytes: number) => boolean
+): Promise<Partial<Upload>> {
+  const fields: Upload["fields"] = {}
+  let bytes: Buffer | undefined
+  for await (const part of request.parts()) {
+    if (part.type === "field") {
+      fields[part.fieldname] = part.value
+      continue
+    }
+    // Read to its end even when it can't be kept, or the sender would see a broken connection and not the answer.
+    let chunks: Buffer[] | undefined = []
+    for await (const chunk of part.file)
+      if (chunks && hold(chunk.length)) chunks.push(chunk)
+      else chunks = undefined
+    if (part.file.truncated)
+      throw new Refusal(
+        413,
+        "too_large",
+        `A photo can be at most ${LIMITS.photoBytes / 1024 / 1024} MB.`
+      )
+    if (!chunks)
+      throw new Refusal(
+        429,
+        "busy",
+        "The server is busy with other photos. Try again in a moment."
+      )
+    if (part.fieldname === "file") bytes = Buffer.concat(chunks)
+  }
+  return { bytes, fields }
+}
+
+/** Reads a form whose field `file` is a picture, and handles it, within one bound on all the uploads in memory. */
+export async function withUpload<T>(
+  request: FastifyRequest,
+  handle: (upload: Upload) => Promise<T>
+): Promise<T> {
+  let own = 0
+  function letGo(): void {
+    bytesHeld -= own
+    own = 0
+  }
+  function hold(bytes: number): boolean {
+    own += bytes
+    bytesHeld += bytes
+    if (bytesHeld > MOST_BYTES_HELD) letGo()
+    return own > 0
+  }
+
+  try {
+    const { bytes, fields = {} } = await readForm(request, hold).catch(
+      (error: unknown): Partial<Upload> => {
+        if (error instanceof Refusal) throw error
+        // A form that breaks off, or is no form, has no file.
+        return {}
+      }
+    )
+    if (!bytes)
+      throw invalid("file", "Send one photo as the multipart field `file`.")
+    return await handle({ bytes, fields })
+  } finally {
+    letGo()
+  }
+}
