@@ -78,6 +78,42 @@ test("a bad address, an unreachable server and a wrong code each get a message a
   await phone.inspect("code")
 })
 
+test("a code can be entered after a failed resend and a step back, and a double tap sends one", async ({
+  newPhone,
+  user,
+}) => {
+  const phone = await newPhone()
+  await phone.tap("I have a code")
+  await expect(phone.text("Enter an email address like")).toBeVisible()
+  await phone.field("Email").fill(user.email)
+  await phone.tap("Email me a code")
+  await expect(phone.field("Code")).toBeVisible()
+
+  const resends = []
+  await phone.page.route("**/auth/code/request", (route) => resends.push(route))
+  await phone.button("Send a new code").dblclick()
+  await expect.poll(() => resends.length).toBe(1)
+  await resends[0].fulfill({
+    status: 502,
+    headers: { "x-pocketlist": "1" },
+    json: {
+      error: {
+        code: "mail_failed",
+        message: "The server couldn't send the email.",
+      },
+    },
+  })
+  await expect(phone.text("couldn't send the email")).toBeVisible()
+  await phone.inspect("code-resend-failed")
+
+  await phone.tap("Use another email")
+  await phone.tap("I have a code")
+  await phone.field("Code").fill("000000")
+  await phone.tap("Continue")
+  await expect(phone.text(EMPTY_STATE)).toBeVisible()
+  expect(resends).toHaveLength(1)
+})
+
 test("a password set in Settings signs in after signing out", async ({
   phone,
   user,

@@ -1,7 +1,6 @@
 import type { CodeDelivery } from "@pocketlist/contract/api/accounts"
 import { type ReactElement, type ReactNode, useState } from "react"
 
-import { attempt } from "@/actions/attempt"
 import { requestCode, verifyCode } from "@/api/session/session"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
@@ -19,7 +18,7 @@ type CodeFormProps = {
   children?: ReactNode
 }
 
-/** Proves an address with the code that was just sent, and may set a password. */
+/** Proves an address with a code that was sent to it, and may set a password. */
 export function CodeForm({
   email,
   delivery,
@@ -31,6 +30,7 @@ export function CodeForm({
   const [code, setCode] = useState("")
   const [password, setPassword] = useState("")
   const { run, isBusy, error, field } = useAction("code", "password")
+  const resending = useAction()
 
   const verify = (): Promise<void> =>
     run(async () => {
@@ -42,12 +42,12 @@ export function CodeForm({
       onDone?.()
     })
   const resend = (): Promise<void> =>
-    attempt(() =>
+    resending.run(() =>
       requestCode(email).then(() => notify("A new code is on its way."))
     )
 
   const whereabouts = {
-    email: `We sent a 6-digit code to ${email}.`,
+    email: `Enter the 6-digit code that was sent to ${email}.`,
     terminal: `This server sends no email. The code for ${email} is printed in the terminal that runs it.`,
     demo: "This is a demo, so the code is 000000.",
   }[delivery]
@@ -77,7 +77,13 @@ export function CodeForm({
       />
       {error ? <Notice isError message={error} /> : null}
       <Button label={action} isBusy={isBusy} onPress={verify} />
-      <Button label="Send a new code" variant="tinted" onPress={resend} />
+      {resending.error ? <Notice isError message={resending.error} /> : null}
+      <Button
+        label="Send a new code"
+        variant="tinted"
+        isBusy={resending.isBusy}
+        onPress={resend}
+      />
       {children}
     </Block>
   )

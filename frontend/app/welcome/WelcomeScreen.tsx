@@ -1,6 +1,7 @@
-import type { CodeDelivery } from "@pocketlist/contract/api/accounts"
+import { accounts, type CodeDelivery } from "@pocketlist/contract/api/accounts"
 import { type ReactElement, useState } from "react"
 
+import { validated } from "@/api/client"
 import {
   connectTo,
   requestCode,
@@ -38,6 +39,11 @@ export function WelcomeScreen(): ReactElement {
       const codes = await connectTo(address)
       await requestCode(email)
       setDelivery(codes)
+    })
+  const enterCode = (): Promise<void> =>
+    run(async () => {
+      validated(accounts.requestCode.body, { email })
+      setDelivery(await connectTo(address))
     })
   const signIn = (): Promise<void> =>
     run(async () => {
@@ -127,6 +133,7 @@ export function WelcomeScreen(): ReactElement {
             onPress={sendCode}
           />
         )}
+        <Button label="I have a code" variant="plain" onPress={enterCode} />
       </Block>
       <Block>
         <Field
