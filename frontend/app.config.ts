@@ -13,10 +13,15 @@ const SHARE_TARGET = {
     activationRule: {
       supportsText: true,
       supportsWebUrlWithMaxCount: 1,
+      supportsImageWithMaxCount: 10,
       supportsMovieWithMaxCount: 1,
     },
   },
-  android: { enabled: true, singleShareMimeTypes: ["text/plain", "video/*"] },
+  android: {
+    enabled: true,
+    singleShareMimeTypes: ["text/plain", "image/*", "video/*"],
+    multipleShareMimeTypes: ["image/*"],
+  },
 }
 
 const PHOTO_PERMISSIONS = {
@@ -30,7 +35,15 @@ const LOCATION_PERMISSIONS = {
     "Find food places near you and see how far away they are.",
   locationAlwaysAndWhenInUsePermission: false,
   locationAlwaysPermission: false,
-  motionUsagePermission: false,
+  // The app never asks, but App Store Connect refuses a build with expo-location and no such text.
+  motionUsagePermission:
+    "Pocketlist does not read your motion activity. Its location library can, so iOS requires this note.",
+}
+
+const BUILD_PROPERTIES = {
+  android: { usesCleartextTraffic: true },
+  // Built with Xcode 27, an app without the scene life cycle crashes at launch.
+  ios: { enableSceneSupport: true },
 }
 
 const config: ExpoConfig = {
@@ -75,7 +88,7 @@ const config: ExpoConfig = {
     // Also keeps the token out of Android's backup, from which it could not be decrypted.
     ["expo-secure-store", { faceIDPermission: false }],
     ["./plugins/with-storage-cap", { megabytes: 512 }],
-    ["expo-build-properties", { android: { usesCleartextTraffic: true } }],
+    ["expo-build-properties", BUILD_PROPERTIES],
     ["react-native-maps", { androidGoogleMapsApiKey: googleMapsKey }],
     ["expo-dev-client", { addGeneratedScheme: isDevelopment }],
   ],

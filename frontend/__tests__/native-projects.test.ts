@@ -43,14 +43,14 @@ beforeAll(() => {
 afterAll(() => rmSync(project, { recursive: true, force: true }))
 
 describe("the Android project", () => {
-  test("is a share target for text and videos", () => {
+  test.each([
+    ["SEND", ["text/plain", "image/*", "video/*"]],
+    ["SEND_MULTIPLE", ["image/*"]],
+  ])("is a share target for %s of %j", (action, types) => {
     const filter = read(MANIFEST)
       .split("<intent-filter")
-      .find((part) => part.includes('"android.intent.action.SEND"'))
-    expect(filter.match(/(?<=mimeType=")[^"]+/g)).toEqual([
-      "text/plain",
-      "video/*",
-    ])
+      .find((part) => part.includes(`"android.intent.action.${action}"`))
+    expect(filter.match(/(?<=mimeType=")[^"]+/g)).toEqual(types)
   })
 
   test("drops an old share before the sharing module sees it again", () => {
@@ -59,7 +59,7 @@ describe("the Android project", () => {
     ).toMatch(/LAUNCHED_FROM_HISTORY[^]*ACTION_MAIN[^]*super\.onCreate/)
   })
 
-  test("keeps the words that come with a shared video, cold and warm", () => {
+  test("keeps the words that come with a shared video, cold and warm, and a picture that has no link", () => {
     const activity = read(
       "android/app/src/main/java/app/pocketlist/MainActivity.kt"
     )
@@ -69,6 +69,7 @@ describe("the Android project", () => {
           `keepSharedWords\\(intent\\)(\\s*//.*)?\\s*super\\.${method}`
         )
       )
+    expect(activity).toMatch(/"image\/".*!words\.contains\(":\/\/"\)\) return/)
   })
 
   test("asks only for what the app uses", () => {
@@ -120,7 +121,23 @@ describe("the Android project", () => {
 })
 
 describe("the iOS project", () => {
-  test("has a share extension for text, links and videos that wakes the app", () => {
+  test("has the scene life cycle, with Expo's delegate to pass links on", () => {
+    const { UISceneConfigurations } = readPlist(
+      "Pocketlist/Info.plist"
+    ).UIApplicationSceneManifest
+    expect(
+      UISceneConfigurations.UIWindowSceneSessionRoleApplication
+    ).toMatchObject([{ UISceneDelegateClassName: "EXExpoAppSceneDelegate" }])
+    const delegate = read("ios/Pocketlist/AppDelegate.swift")
+    expect(delegate).toContain(
+      "ExpoAppDelegate, ExpoReactNativeFactoryProvider"
+    )
+    expect(delegate).toContain("RCTLinkingManager.application(app, open: url")
+    // The scene starts it instead.
+    expect(delegate).not.toContain("startReactNative")
+  })
+
+  test("has a share extension for text, links, pictures and videos that wakes the app", () => {
     const extension = readPlist("expo-sharing-extension/Info.plist")
     expect(
       extension.NSExtension.NSExtensionAttributes.NSExtensionActivationRule
@@ -128,6 +145,7 @@ describe("the iOS project", () => {
       NSExtensionActivationDictionaryVersion: 2,
       NSExtensionActivationSupportsText: true,
       NSExtensionActivationSupportsWebURLWithMaxCount: 1,
+      NSExtensionActivationSupportsImageWithMaxCount: 10,
       NSExtensionActivationSupportsMovieWithMaxCount: 1,
     })
     const app = readPlist("Pocketlist/Info.plist")
@@ -148,6 +166,7 @@ describe("the iOS project", () => {
       "NSCameraUsageDescription",
       "NSLocalNetworkUsageDescription",
       "NSLocationWhenInUseUsageDescription",
+      "NSMotionUsageDescription",
       "NSPhotoLibraryUsageDescription",
     ])
     expect(read("ios/Pocketlist/Info.plist")).not.toContain(

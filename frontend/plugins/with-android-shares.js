@@ -6,7 +6,8 @@ const BEFORE_CREATING = `    if (savedInstanceState != null || (intent.flags and
     }
     keepSharedWords(intent)`
 
-// expo-sharing drops the words, and so the link, that come with a video file, and any that are styled.
+// expo-sharing drops the words, and so the link, that come with a file, and any that are styled.
+// It passes on words or a file, never both, and a picture says more than words with no link.
 const METHODS = `  override fun onNewIntent(intent: android.content.Intent) {
     keepSharedWords(intent)
     super.onNewIntent(intent)
@@ -16,6 +17,7 @@ const METHODS = `  override fun onNewIntent(intent: android.content.Intent) {
     if (share.action != android.content.Intent.ACTION_SEND) return
     val words: String = share.getCharSequenceExtra(android.content.Intent.EXTRA_TEXT)?.toString() ?: return
     if (words.isBlank()) return
+    if (share.type?.startsWith("image/") == true && !words.contains("://")) return
     share.putExtra(android.content.Intent.EXTRA_TEXT, words)
     share.setType("text/plain")
   }
