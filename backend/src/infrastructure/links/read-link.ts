@@ -17,7 +17,7 @@ import { threads } from "./readers/threads"
 import { tiktok } from "./readers/tiktok"
 import { webPage } from "./readers/web-page"
 import { youtube } from "./readers/youtube"
-import { type Arrival, follow, jsonOf, pageOf, type Reader } from "./source"
+import { type Arrival, arrivalOf, follow, jsonOf, type Reader } from "./source"
 import { isWallUrl } from "./walls"
 
 export type LinkMetadata = {
@@ -150,7 +150,8 @@ export async function readLink(
 
 /** Reads a page that someone else fetched. */
 export function readFetchedPage(link: ParsedLink, html: string): LinkMetadata {
-  const page = pageOf(responseOf("text/html; charset=utf-8", html))
-  const post = page && postNamedBy(page, link)
-  return metadataOf(post ?? link, { url: link.url, page })
+  const response = responseOf("text/html; charset=utf-8", html)
+  const arrival = arrivalOf(link.url, response)
+  const post = arrival.page && postNamedBy(arrival.page, link)
+  return metadataOf(post ?? link, arrival)
 }

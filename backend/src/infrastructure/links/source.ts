@@ -36,17 +36,22 @@ function redirectOf({ status, headers }: PageResponse): string | undefined {
 }
 
 /** The other web page that a page sends its visitor on to. */
-function refreshOf({ url, response, page }: Arrival): string | undefined {
-  const content = page && (page.refresh?.content ?? response?.headers.refresh)
+function refreshOf(
+  url: string,
+  response: PageResponse,
+  page: Page
+): string | undefined {
+  const content = page.refresh?.content ?? response.headers.refresh
   const [, seconds, ...targets] = REFRESH.exec(content ?? "") ?? []
   if (!(Number(seconds) <= MAX_REFRESH_SECONDS)) return undefined
   const target = URL.parse(targets.join(""), url)
   if (!target || target.href === url || !parseLink(target.href))
     return undefined
-  // That is a site's own page for browsers without scripts, which only asks for them.
-  const isNotice =
-    page?.refresh?.isNoscript && target.host === new URL(url).host
-  return isNotice ? undefined : target.href
+  if (target.host !== new URL(url).host) return target.href
+  // Within a site, these lead only to a plea for scripts, or through a challenge.
+  return page.refresh?.isNoscript || isWall(response, page)
+    ? undefined
+    : target.href
 }
 
 /** Follows redirects and refreshes one at a time, so that the transport vets each. It never opens a wall. */
@@ -59,8 +64,7 @@ export async function follow(
 ): Promise<Arrival> {
   if (hop > PAGE_LIMITS.redirects || isWallUrl(url)) return { url }
   const response = await pages.get(url, signal)
-  const here = { url, response, page: pageOf(response) }
-  const target = redirectOf(response) ?? refreshOf(here)
+  const { target, ...here } = arrivalOf(url, response)
   if (!target) return here
   const next = new URL(target, url).href
   const link = parseLink(next)
@@ -94,13 +98,21 @@ function asUtf8(body: Buffer, type: string): Buffer {
     : Buffer.from(decodeBuffer(body, options))
 }
 
-/** The page of a response, unless it is an error, a wall or not HTML. */
-export function pageOf(response: PageResponse | undefined): Page | undefined {
-  if (response?.status !== 200) return undefined
+/** A response with its page, unless that is an error, a wall or not HTML, and with where it leads. */
+export function arrivalOf(
+  url: string,
+  response: PageResponse
+): Arrival & { target?: string } {
   const type = response.headers["content-type"] || "text/html"
-  if (!/html/i.test(type)) return undefined
+  if (response.status !== 200 || !/html/i.test(type))
+    return { url, response, target: redirectOf(response) }
   const page = parsePage(asUtf8(response.body, type))
-  return isWall(response, page) ? undefined : page
+  return {
+    url,
+    response,
+    page: isWall(response, page) ? undefined : page,
+    target: refreshOf(url, response, page),
+  }
 }
 
 export function jsonOf(response: PageResponse | undefined): unknown {

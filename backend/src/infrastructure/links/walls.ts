@@ -13,7 +13,7 @@ const WALL_ADDRESSES = [
 const WALL_TITLES = [
   /(?:log ?in|sign ?in)(?: ?to \S+| or sign up.*)?|before you continue(?: to .*)?/,
   /(?:just a|one) moment(?:,? please)?|please wait|attention required|pardon our interruption/,
-  /(?:you are being )?redirect(?:ing|ed)?|(?:u[nm] (?:instant|momento)|(?:nur )?einen moment(?: bitte)?)(?:…|\.\.\.)/,
+  /(?:u[nm] (?:instant|momento)|(?:nur )?einen moment(?: bitte)?)(?:…|\.\.\.)/,
   /access (?:to this page has been )?(?:denied|blocked)|request (?:rejected|blocked)|(?:sorry, )?you have been blocked/,
   /(?:vercel )?(?:security|robot|bot|browser) (?:check(?:point)?|verification|detection|challenge(?: screen)?)/,
   /(?:human )?verification(?: required)?|client challenge|challenge validation|ddos[ -](?:guard|protection)|(?:radware .*|re|h)?captcha(?: page)?/,

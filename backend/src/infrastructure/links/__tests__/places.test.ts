@@ -204,6 +204,21 @@ describe("other pages", () => {
     expect(facts?.title).toBe(title)
   })
 
+  test.each([
+    ["Redirecting…", "/moved", "Pho 9"],
+    ["Please wait...", NEXT, "Pho 9"],
+    ["Checking your browser", "/moved", undefined],
+  ])(
+    "a page titled %s that refreshes to %s is read as %s",
+    async (title, target, expected) => {
+      const { facts } = await read(PAGE, {
+        [PAGE]: html(`<title>${title}</title>`, refresh(`1;url=${target}`)),
+        "https://": html("<title>Pho 9</title>"),
+      })
+      expect(facts?.title).toBe(expected)
+    }
+  )
+
   test("tags in comments and scripts, and a drawing's title, are not the page's", async () => {
     const decoy = tags({ "og:title": "Decoy" })
     const facts = await factsOf(

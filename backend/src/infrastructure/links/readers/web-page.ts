@@ -5,6 +5,8 @@ import type { Page } from "../page"
 import type { Reader } from "../source"
 import { restaurantOf } from "./schema-org"
 
+const STOCK_TITLE =
+  /^(?:Facebook|(?:you are being )?redirect(?:ing|ed)?[ .…]*)$/i
 // How Facebook opens a video's title and a page's description.
 const VIEW_COUNTS = /^[\d.,KM]{1,9} (?:views|reactions)\b[^|]{0,60}\| /
 const LIKE_COUNTS = /^.{1,100}?\. [\d,]{1,12} likes\b[^.]{0,80}\.\s*/
@@ -38,7 +40,7 @@ export const webPage: Reader = {
     const { meta } = page
     const title =
       meta.get("og:title") ?? meta.get("twitter:title") ?? page.title
-    if (title === "Facebook") return undefined
+    if (STOCK_TITLE.test(title)) return undefined
     return {
       title: title.replace(VIEW_COUNTS, ""),
       imageUrl: meta.get("og:image") ?? meta.get("twitter:image"),
