@@ -22,3 +22,9 @@ where created_by is not null and not exists (select from saves where place_id = 
 
 create index areas_spot on areas using spgist (mercator(lat, lng));
 create index areas_size on areas (place_count);
+
+-- Overture's files hold Foursquare's places too, whose licence asks for its notice.
+update place_imports
+set attribution = 'Overture Maps Foundation, overturemaps.org, CDLA Permissive 2.0. Includes Foursquare data under Apache 2.0: '
+  || 'Copyright 2024 Foursquare Labs, Inc. All rights reserved. See opensource.foursquare.com/places-notice-txt/'
+where attribution = 'Overture Maps Foundation, CDLA Permissive 2.0';

@@ -26,7 +26,11 @@ import {
   loadCities,
   notableCities,
 } from "../../infrastructure/cities/city-list"
-import { regions } from "../../infrastructure/cities/gazetteer"
+import {
+  captionAreas,
+  loadTownFinder,
+  regions,
+} from "../../infrastructure/cities/gazetteer"
 import type { Db } from "../../infrastructure/postgres/core/connection"
 import {
   findAreasIn,
@@ -115,7 +119,7 @@ async function findNamed(
 }
 
 /** The areas that the text names, the likeliest first. */
-export async function findAreas(
+async function findAreas(
   db: Db,
   typed: string,
   position?: Point
@@ -148,7 +152,8 @@ export async function geocode(
 
 /** Reads the city list between requests, so that neither the start nor the first match waits for it. */
 export function warmUpCities({ log }: Services): void {
-  loadCities().catch((err: unknown) =>
-    log.error({ err }, "can't read the city list")
-  )
+  captionAreas()
+    .then(loadTownFinder)
+    .then(loadCities)
+    .catch((err: unknown) => log.error({ err }, "can't read the city list"))
 }

@@ -30,7 +30,7 @@ async function addSamples(services: Services): Promise<void> {
     place,
     row,
   }))
-  const { added, updated } = await storeBatch(services.db, arrivals, null)
+  const { added, updated } = await storeBatch(services.db, arrivals)
   if (added + updated > 0) await learnAreas(services.db)
 }
 

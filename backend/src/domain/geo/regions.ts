@@ -72,6 +72,9 @@ export function regionOf({
   )
 }
 
+export const fullNameOf = (area: KnownArea): string =>
+  [area.name, regionOf(area)].filter(Boolean).join(", ")
+
 /** Whether squashed text, perhaps half typed, names the area's state or country. */
 export function isInRegion({ code }: KnownArea, typed: string): boolean {
   if (!code) return false

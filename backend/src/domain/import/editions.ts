@@ -10,7 +10,13 @@ const MOST_MISSING_SHARE = 0.25
 const A_FEW = 2
 
 /** Whether the file is the earlier one brought up to date, rather than a neighbouring city or a part of it. */
-export function isEdition({ kept, missing }: Overlap): boolean {
+export function isEdition({
+  kept,
+  missing,
+}: {
+  kept: number
+  missing: unknown[]
+}): boolean {
   const share = missing.length / (kept + missing.length)
   return share <= MOST_MISSING_SHARE || missing.length <= Math.min(A_FEW, kept)
 }

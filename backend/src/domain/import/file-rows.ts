@@ -11,17 +11,20 @@ export type SkipReason =
   | "not a food place"
   | "closed"
   | "no name"
-  | "only a translated name or a brand; --any-name keeps these"
   | "name or id too long"
   | "no valid position"
   | "too few columns"
   | "too many columns"
   | "repeats an earlier row"
+  | "already listed from another source"
 
 /** The sources whose ids mean the same in every file, with the credit that they ask for. */
 export const OPEN_SOURCES = {
   osm: "© OpenStreetMap contributors, ODbL 1.0",
-  overture: "Overture Maps Foundation, CDLA Permissive 2.0",
+  overture:
+    "Overture Maps Foundation, overturemaps.org, CDLA Permissive 2.0. Includes Foursquare data under Apache 2.0: " +
+    "Copyright 2024 Foursquare Labs, Inc. All rights reserved. See opensource.foursquare.com/places-notice-txt/",
+  alltheplaces: "All the Places, alltheplaces.xyz, CC0 1.0",
 }
 
 /** A place as a file states it. Without a source, its id is the file's own. */
@@ -29,8 +32,6 @@ export type StatedRow = {
   source?: keyof typeof OPEN_SOURCES
   id?: string
   name?: string
-  /** The source has no main name for it, so `name` is a translation or its brand. */
-  isSideName?: boolean
   alt_names?: (string | undefined)[]
   address?: string
   area?: string
@@ -39,17 +40,31 @@ export type StatedRow = {
   category?: string
   website?: string
   instagram?: string
+  phone?: string
+  hours?: string
   isClosed?: boolean
 }
 
-export type FilePlace = KeyedPlace &
-  Pick<StatedRow, "source" | "isSideName"> & { id: string }
+/** All that is stored of what a file says about a place. */
+export type PlaceDetails = KeyedPlace & {
+  phone: string | null
+  hours: string | null
+}
 
-/** `at` tells the operator where in the file it is. */
-export type FileRow = { at: string; place: FilePlace | SkipReason }
+export type FilePlace = PlaceDetails &
+  Pick<StatedRow, "source"> & { id: string }
+
+export type FileRow = {
+  /** Tells the operator where in the file it is. */
+  at: string
+  place: FilePlace | SkipReason
+  /** The place and date, where the row says only how things stood on that day. */
+  inspection?: { id: string; date: string }
+}
 
 const MOST_ALT_NAMES = 8
 const SAME_SPOT_METRES = 50
+const BARE_HOST = /^\s*((?:[a-z\d-]+\.)+[a-z]{2,})(?=[/?\s]|$)/i
 const UNTIDY = /[\p{Cc}\p{Cs}]|[^\S ]| {2}/u
 const BLANKS = /[\s\p{Cc}\p{Cs}]+/gu
 
@@ -93,7 +108,6 @@ export function placeOf(row: StatedRow): FilePlace | SkipReason {
     source: row.source,
     id: id || madeUpId(name, lat, lng),
     name,
-    isSideName: row.isSideName,
     alt_names: [...new Set(row.alt_names?.map((other) => tidy(other)))]
       .filter((other) => other && other !== name && !isTooLong(other))
       .slice(0, MOST_ALT_NAMES),
@@ -102,8 +116,16 @@ export function placeOf(row: StatedRow): FilePlace | SkipReason {
     lat,
     lng,
     category: clipped(row.category, LIMITS.placeName),
-    website: clipped(row.website, LIMITS.address),
+    website: clipped(
+      row.website?.replace(BARE_HOST, "https://$1"),
+      LIMITS.address
+    ),
     instagram: clipped(row.instagram, LIMITS.placeName),
+    phone: clipped(row.phone, LIMITS.placeName),
+    hours: clipped(
+      row.hours?.trim().replace(/;?[\r\n]+/g, "; "),
+      LIMITS.address
+    ),
   }
 }
 

@@ -1,18 +1,14 @@
 import { fold } from "@pocketlist/contract/fold"
 
 import { remembered } from "../remembered"
-
-const anyWord = (words: string): RegExp =>
-  new RegExp(
-    `\\b(${words
-      .trim()
-      .split(/\s*,\s*/)
-      .join("|")})(e?s)?\\b`
-  )
+import { anyWord } from "./any-word"
 
 const SOMEWHERE_TO_EAT = anyWord(`restaurant, cafe, coffee, bar, pub, bistro,
   brasserie, diner, bakery, takeaway, take out, cuisine, cooking, deli, grill,
-  fast food, plant based, salon de the`)
+  fast food, plant based, salon de the, food court, eatery, tavern, pizza, pizzeria, ice cream,
+  restaurante, restauración, restauração, ristorante, trattoria, cafetería, lanchonete, padaria, panadería, boulangerie,
+  restauration rapide, restauration traditionnelle, *gaststätte, imbiss, bäckerei, restaurang, ravintola, restauracja,
+  restoran, ресторан, кафе, 음식점, 제과, 카페, 주점, 飲食店, 喫茶, レストラン, カフェ, 料理, 餐廳, 餐館, 餐飲, 小吃, ร้านอาหาร`)
 
 /** What turns up in lists of licensed or inspected premises, and in general lists of businesses. */
 const SOMETHING_ELSE = anyWord(`supermarket, grocery, convenience, retail,
@@ -26,18 +22,40 @@ const SOMETHING_ELSE = anyWord(`supermarket, grocery, convenience, retail,
   bank, atm, office, lawyer, church, library, museum, cinema, gym, salon, barber,
   hairdresser, laundry, laundromat, parking, fuel, gas station, petrol station,
   garage, car repair, car wash, hardware, clothing, clothes, furniture, florist,
-  bookshop, bookstore, electronics, liquor store, department store`)
+  bookshop, bookstore, electronics, liquor store, department store, long term care, assisted living, aged care,
+  senior center, childrens services, kindergarten, preschool, shelter, prison, jail, correctional, food pantry,
+  école, collège, lycée, scolaire, crèche, garderie, hôpital, ehpad, maison de retraite, restauration collective,
+  supermarché, hypermarché, épicerie, boucherie, pharmacie, grossiste, entrepôt, abattoir, coiffure, station service,
+  escuela, colegio, escolar, guardería, residencia, geriátrico, clínica, supermercado, hipermercado, minimercado,
+  abarrotes, carnicería, farmacia, mayorista, almacén, fábrica, peluquería, gasolinera, ferretería, banco,
+  escola, lar de idosos, mercearia, açougue, talho, atacadista, armazém, cabeleireiro,
+  scuola, scolastica, asilo, ospedale, casa di riposo, supermercato, macelleria, ingrosso, parrucchiere,
+  *schule, kita, *tagesstätte, krankenhaus, klinik, pflegeheim, altenheim, seniorenheim, supermarkt, *handel, apotheke,
+  drogerie, metzgerei, tankstelle, friseur, hersteller, *school, kinderopvang, kinderdagverblijf, ziekenhuis,
+  verpleeghuis, apotheek, *skola, *skole, barnehage, børnehave, sjukhus, sykehus, sykehjem, plejehjem, äldreboende,
+  apotek, *butik, *butikk, koulu, päiväkoti, szkoła, przedszkole, szpital, apteka, sklep, okul, hastane, eczane,
+  sekolah, rumah sakit, apotik, школа, детский сад, больница, аптека, магазин, супермаркет,
+  학교, 유치원, 어린이집, 병원, 요양, 급식, 편의점, 슈퍼마켓, 약국, 미용, 학원, 부동산, 제조, 자동판매기, 소매, 도매,
+  學校, 幼稚園, 幼兒園, 保育, 病院, 醫院, 診所, 給食, 老人ホーム, コンビニ, スーパーマーケット, 薬局, 藥店, 美容, 製造業, 販売業,
+  自動販売機, 超市, 便利商店, 便利店, 批發, 零售, 工廠, โรงเรียน, โรงพยาบาล, ร้านสะดวกซื้อ`)
 
-/** A table's categories are free text, in any language, so only the plain cases are turned away. Of a list, all must be. */
-export const isPlainlyNotFood = remembered((category) => {
+const kindOf = remembered((category) => {
   const listed = category.split(/[,;|]/).map(fold).filter(Boolean)
-  return (
-    listed.length > 0 &&
-    listed.every(
-      (words) => SOMETHING_ELSE.test(words) && !SOMEWHERE_TO_EAT.test(words)
-    )
-  )
+  if (listed.some((words) => SOMEWHERE_TO_EAT.test(words))) return "food"
+  return listed.length > 0 &&
+    listed.every((words) => SOMETHING_ELSE.test(words))
+    ? "other"
+    : "unknown"
 })
+
+/**
+ * A table's categories are free text, in any language, so only the plain cases are turned away: one of the row's
+ * columns lists nothing but other things, and none names somewhere to eat.
+ */
+export function isPlainlyNotFood(categories: string[]): boolean {
+  const kinds = categories.map(kindOf)
+  return kinds.includes("other") && !kinds.includes("food")
+}
 
 /** "fast_food" as "Fast food". Text that is no code stays as it is. */
 export function readableCategory(category: string): string {

@@ -55,9 +55,8 @@ async function quietMoment(): Promise<void> {
   }
 }
 
-/** Loads ahead of the first request: what matching needs at once, and the rest when it holds nobody up. */
+/** Loads every name ahead of the first request for one, when that holds nobody up. */
 export async function loadCities(): Promise<void> {
-  await notableCities()
   await quietMoment()
   await shelves()
 }

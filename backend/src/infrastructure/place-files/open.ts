@@ -5,14 +5,17 @@ import { basename, join } from "node:path"
 import { buffer } from "node:stream/consumers"
 
 import { OperatorError } from "../../domain/errors"
+import { withLaterClosures } from "../../domain/import/closures"
 import type { FileRow } from "../../domain/import/file-rows"
-import { readCsv } from "./csv"
+import type { ColumnUse } from "../../domain/import/import-report"
 import { download } from "./download"
-import { readGeoJson } from "./geojson"
+import { readJsonRecords } from "./json-records"
 import { readOverpass } from "./overpass"
-import { readParquet } from "./parquet"
+import { readParquet } from "./overture/parquet"
 import { readPbf } from "./pbf"
 import { headText, type LocalFile, type PlaceFile } from "./place-file"
+import { parseChosenColumns } from "./tables/columns"
+import { readCsv } from "./tables/csv"
 
 const HEAD_BYTES = 64 * 1024
 
@@ -45,8 +48,7 @@ function rowsOf(file: LocalFile): AsyncIterable<FileRow> {
   const text = headText(file)
   if (!/^[\s\x1e]*(\{|\[\s*[{\]])/.test(text)) return readCsv(file)
   const list = /"(elements|features)"\s*:\s*\[/.exec(text)?.[1]
-  if (list === "elements") return readOverpass(file)
-  return readGeoJson(file, !list && !/^\s*\[/.test(text))
+  return list === "elements" ? readOverpass(file) : readJsonRecords(file)
 }
 
 function explain(error: unknown): string {
@@ -55,18 +57,18 @@ function explain(error: unknown): string {
   if (code === "ENOENT") return "There is no such file."
   if (code === "EISDIR") return "It is a folder. Import its files one by one."
   if (code === "EACCES") return "You have no permission to read it."
-  if (code === "ERR_ENCODING_INVALID_ENCODED_DATA")
-    return "It is not whole UTF-8 text. Save it as UTF-8, or name its encoding, as in --encoding windows-1252."
   return `It is damaged or cut short (${message}).`
 }
 
 async function* readRows(
   name: string,
-  { path, encoding }: Omit<LocalFile, "head">
+  file: Omit<LocalFile, "head">
 ): AsyncGenerator<FileRow> {
   try {
-    const head = await buffer(createReadStream(path, { end: HEAD_BYTES - 1 }))
-    yield* rowsOf({ path, head, encoding })
+    const head = await buffer(
+      createReadStream(file.path, { end: HEAD_BYTES - 1 })
+    )
+    yield* withLaterClosures(() => rowsOf({ ...file, head }))
   } catch (error) {
     throw new OperatorError(`Can't read ${name}. ${explain(error)}`)
   }
@@ -74,17 +76,25 @@ async function* readRows(
 
 export type ReadOptions = {
   encoding?: string
+  /** Such as "address=Street". */
+  column?: string[]
   onDownload?: (bytes: number) => void
 }
 
 /** A URL is downloaded first: Parquet is read from its end, and OpenStreetMap's ways take a second pass. */
 export async function withPlaceFile<T>(
   location: string,
-  { encoding, onDownload }: ReadOptions,
+  { encoding, column = [], onDownload }: ReadOptions,
   work: (file: PlaceFile) => Promise<T>
 ): Promise<T> {
+  const chosen = parseChosenColumns(column)
+  const columns: ColumnUse = new Map()
   const run = (name: string, path: string): Promise<T> =>
-    work({ name, rows: readRows(name, { path, encoding }) })
+    work({
+      name,
+      columns,
+      rows: readRows(name, { path, encoding, chosen, columns }),
+    })
   if (!/^https?:\/\//i.test(location) || !URL.canParse(location))
     return run(basename(location), location)
 

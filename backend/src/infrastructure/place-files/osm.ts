@@ -1,5 +1,6 @@
 import type { Point } from "@pocketlist/contract/geo"
 
+import { joinAddress, streetLine } from "../../domain/import/addresses"
 import {
   type FileRow,
   placeOf,
@@ -36,8 +37,6 @@ const OTHER_NAMES = [
   "official_name",
 ]
 const TRANSLATED_NAME = /^name:[a-z]{2,3}([-_]\w+)?$/
-const HAS_NUMBER_FIRST =
-  /\b(street|st|road|rd|avenue|ave|lane|drive|way|place|square|boulevard)$|^(rue|avenue|boulevard|place|quai) /i
 
 function kindOf({ amenity, shop }: Tags): string | undefined {
   return (
@@ -50,26 +49,20 @@ const isClosed = ({ disused, abandoned, opening_hours }: Tags): boolean =>
   disused === "yes" || abandoned === "yes" || opening_hours === "closed"
 
 function addressOf(tags: Tags): string {
-  const street = tags["addr:street"] ?? tags["addr:place"] ?? ""
-  const number = street && tags["addr:housenumber"]
-  const line = HAS_NUMBER_FIRST.test(street)
-    ? [number, street]
-    : [street, number]
+  const street = tags["addr:street"] ?? tags["addr:place"]
   const town = [tags["addr:postcode"], tags["addr:city"]]
   return (
     tags["addr:full"] ??
-    [line, town]
-      .map((parts) => parts.filter(Boolean).join(" "))
-      .filter(Boolean)
-      .join(", ")
+    joinAddress([
+      tags["addr:street_address"] ??
+        streetLine(street ?? tags.address, tags["addr:housenumber"]),
+      town.filter(Boolean).join(" "),
+    ])
   )
 }
 
 /** All but the position. Undefined for anything that is no place to eat or drink. */
-export function statedByTags(
-  id: string | undefined,
-  tags: Tags
-): StatedRow | undefined {
+export function statedByTags(tags: Tags): StatedRow | undefined {
   const kind = kindOf(tags)
   if (!kind) return undefined
   const translated = Object.keys(tags).filter((key) =>
@@ -80,10 +73,7 @@ export function statedByTags(
   )
   const cuisines = tags.cuisine?.split(/\s*[;,]\s*/).slice(0, 3) ?? []
   return {
-    source: "osm",
-    id,
     name: [tags.name, ...others, tags.brand].find((name) => name?.trim()),
-    isSideName: !tags.name?.trim(),
     alt_names: others,
     address: addressOf(tags),
     area:
@@ -94,6 +84,8 @@ export function statedByTags(
       .join(", "),
     website: tags.website ?? tags["contact:website"],
     instagram: tags["contact:instagram"] ?? tags.instagram,
+    phone: (tags.phone ?? tags["contact:phone"])?.split(";")[0],
+    hours: tags.opening_hours,
   }
 }
 
@@ -165,7 +157,12 @@ export async function* readOsm(read: ReadElements): AsyncGenerator<FileRow> {
       // Most of a map is roads and buildings, which nobody would count as skipped.
       if (!tags?.amenity && !tags?.shop) continue
       const at = `${type}/${id}`
-      const row = statedByTags(at, tags)
+      const stated = statedByTags(tags)
+      const row: StatedRow | undefined = stated && {
+        ...stated,
+        source: "osm",
+        id: at,
+      }
       if (!row) yield { at, place: "not a food place" }
       else if (lat === undefined) outlines.push(outlineOf(at, row, element))
       else yield { at, place: placeOf({ ...row, lat, lng: lon }) }

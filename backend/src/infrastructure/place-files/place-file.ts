@@ -1,23 +1,51 @@
 import { createReadStream } from "node:fs"
 
-import { getEncoding } from "encoding-sniffer"
+import {
+  getBOMEncoding,
+  normalizeEncoding,
+  TextDecoder,
+} from "@exodus/bytes/encoding.js"
 
 import { OperatorError } from "../../domain/errors"
+import type { Box } from "../../domain/geo/cells"
 import type { FileRow } from "../../domain/import/file-rows"
+import type { ColumnUse } from "../../domain/import/import-report"
+import type { ChosenColumns } from "./tables/columns"
 
-export type PlaceFile = { name: string; rows: AsyncIterable<FileRow> }
+export type PlaceFile = {
+  name: string
+  rows: AsyncIterable<FileRow> | FileRow[]
+  /** Filled in as the rows are read. */
+  columns?: ColumnUse
+  /** Where it holds all of its source's places. */
+  covers?: Box
+}
 
 /** A file on disk, with its first bytes. */
-export type LocalFile = { path: string; head: Buffer; encoding?: string }
+export type LocalFile = {
+  path: string
+  head: Buffer
+  encoding?: string
+  chosen: ChosenColumns
+  columns: ColumnUse
+}
+
+/** Windows's names for the East Asian encodings, which the web's standard lacks. */
+const CODE_PAGES: Record<string, string> = {
+  cp932: "shift_jis",
+  cp936: "gbk",
+  cp949: "euc-kr",
+  cp950: "big5",
+}
 
 /** A byte order mark outranks the stated encoding. */
 function encodingOf({ head, encoding = "utf-8" }: LocalFile): string {
-  try {
-    new TextDecoder(encoding)
-  } catch {
+  const stated = normalizeEncoding(
+    CODE_PAGES[encoding.toLowerCase()] ?? encoding
+  )
+  if (!stated)
     throw new OperatorError(`"${encoding}" is not the name of an encoding.`)
-  }
-  return getEncoding(head, { maxBytes: 3, defaultEncoding: encoding })
+  return getBOMEncoding(head) ?? stated
 }
 
 export function headText(file: LocalFile): string {
@@ -27,7 +55,14 @@ export function headText(file: LocalFile): string {
 /** Throws on bytes that are not of the encoding, rather than store garbled names. */
 export async function* readText(file: LocalFile): AsyncGenerator<string> {
   const decoder = new TextDecoder(encodingOf(file), { fatal: true })
-  for await (const bytes of createReadStream(file.path))
-    yield decoder.decode(bytes, { stream: true })
-  yield decoder.decode()
+  try {
+    for await (const bytes of createReadStream(file.path))
+      yield decoder.decode(bytes, { stream: true })
+    yield decoder.decode()
+  } catch (error) {
+    if (!(error instanceof TypeError)) throw error
+    throw new OperatorError(
+      `It is not whole ${decoder.encoding.toUpperCase()} text. Save it as UTF-8, or name its encoding, as in --encoding windows-1252.`
+    )
+  }
 }

@@ -2,6 +2,7 @@ import { SAMPLE_SOURCE } from "@pocketlist/contract/api/places"
 import { fold } from "@pocketlist/contract/fold"
 import { metresBetween } from "@pocketlist/contract/geo"
 
+import type { Box } from "../../../domain/geo/cells"
 import { isEdition, looksCutShort } from "../../../domain/import/editions"
 import {
   type FilePlace,
@@ -14,12 +15,14 @@ import {
   type ImportRecord,
   listImportedRows,
   listImports,
+  listPlacesIn,
   markAsEditions,
   unlistPlaces,
 } from "../../../infrastructure/postgres/places/imports"
 
 const SAMPLE_SIZE = 200
 const PAGE_SIZE = 20_000
+const UNLISTED_AT_ONCE = 500
 const SAME_CITY_METRES = 5000
 
 /**
@@ -59,7 +62,7 @@ export async function chooseSource(
 }
 
 type ImportRun = {
-  current: ImportRecord
+  current: Pick<ImportRecord, "id" | "source">
   /** The earlier imports that brought any place of the file. */
   metImports: Set<number>
   holds: (providerId: string) => boolean
@@ -88,26 +91,45 @@ async function compare(
   return { kept, lastKeptRow, missing }
 }
 
+async function unlistAll(db: Db, places: { id: string }[]): Promise<void> {
+  const ids = places.map(({ id }) => id)
+  for (let start = 0; start < ids.length; start += UNLISTED_AT_ONCE)
+    await unlistPlaces(db, ids.slice(start, start + UNLISTED_AT_ONCE))
+}
+
+/** Unlists the source's places in the box that it no longer has there, unless they are too many to have closed. */
+export async function unlistVanishedIn(
+  db: Db,
+  box: Box,
+  { current, holds, prune }: ImportRun
+): Promise<{ unlisted: number; spared: number }> {
+  const listed = await listPlacesIn(db, current.source, box)
+  const missing = listed.filter(({ provider_id }) => !holds(provider_id))
+  if (!prune && !isEdition({ kept: listed.length - missing.length, missing }))
+    return { unlisted: 0, spared: missing.length }
+  await unlistAll(db, missing)
+  return { unlisted: missing.length, spared: 0 }
+}
+
 /** Unlists what the file's earlier editions held and it does not. `spared` is what it lacks but is no proof against. */
 export async function unlistVanished(
   db: Db,
-  reading: ImportRun
+  run: ImportRun
 ): Promise<{ unlisted: number; spared: number }> {
   const imports = await listImports(db)
   const firstOf = ({ id, edition_of }: ImportRecord): number => edition_of ?? id
-  const met = imports.filter(({ id }) => reading.metImports.has(id))
-  const editions = [reading.current.id]
+  const met = imports.filter(({ id }) => run.metImports.has(id))
+  const editions = [run.current.id]
   let [unlisted, spared] = [0, 0]
   for (const first of new Set(met.map(firstOf))) {
     const ids = imports
       .filter((past) => firstOf(past) === first)
       .map(({ id }) => id)
-    const overlap = await compare(db, ids, reading)
-    const vanished = overlap.missing.map(({ id }) => id)
-    const isWhole = !reading.isBrokenOff && !looksCutShort(overlap)
-    if (reading.prune || (isWhole && isEdition(overlap))) {
-      for (let start = 0; start < vanished.length; start += PAGE_SIZE)
-        await unlistPlaces(db, vanished.slice(start, start + PAGE_SIZE))
+    const overlap = await compare(db, ids, run)
+    const vanished = overlap.missing
+    const isWhole = !run.isBrokenOff && !looksCutShort(overlap)
+    if (run.prune || (isWhole && isEdition(overlap))) {
+      await unlistAll(db, vanished)
       unlisted += vanished.length
       editions.push(...ids)
     } else spared += vanished.length

@@ -1,13 +1,9 @@
 import { SAMPLE_SOURCE } from "@pocketlist/contract/api/places"
 
 import { OperatorError } from "../../../domain/errors"
+import { type FilePlace, OPEN_SOURCES } from "../../../domain/import/file-rows"
 import {
-  type FilePlace,
-  type FileRow,
-  OPEN_SOURCES,
-} from "../../../domain/import/file-rows"
-import {
-  describeSkips,
+  describeRows,
   emptyReport,
   type ImportReport,
   noteSkip,
@@ -21,29 +17,30 @@ import {
 import type { PlaceFile } from "../../../infrastructure/place-files/place-file"
 import type { Db } from "../../../infrastructure/postgres/core/connection"
 import {
-  type ImportRecord,
   insertImport,
+  listImports,
   markFinished,
   unlistSource,
 } from "../../../infrastructure/postgres/places/imports"
 import { settleIndexes } from "../../../infrastructure/postgres/places/place-index"
 import type { Services } from "../../services"
 import { asOnlyWriter, learnAreas } from "../place-index"
-import { type Arrival, storeBatch } from "./batch"
-import { chooseSource, unlistVanished } from "./editions"
+import { type Arrival, type Run, storeBatch } from "./batch"
+import { chooseSource, unlistVanished, unlistVanishedIn } from "./editions"
 
 export type ImportOptions = ReadOptions & {
   attribution?: string
   /** Unlist what the file lacks, however much that is. */
   prune?: boolean
-  /** Also keep the places that lack a main name. */
-  anyName?: boolean
   onProgress?: (report: ImportReport) => void
 }
 
-const BATCH_SIZE = 1000
-/** So that the database writes on several cores while this process reads on. */
-const BATCHES_AT_ONCE = 6
+const BATCHES = {
+  /** Several at once, so that the database writes on several cores while this process reads on. */
+  server: { size: 1000, atOnce: 6 },
+  /** Small, since every request waits while one is written. */
+  embedded: { size: 250, atOnce: 1 },
+}
 
 type PlacedRow = { at: string; place: FilePlace }
 
@@ -51,19 +48,20 @@ type PlacedRow = { at: string; place: FilePlace }
 class Import {
   private readonly report = emptyReport()
   private readonly seen = new SeenIds()
-  private readonly sentWords = new SeenIds()
   private readonly metImports = new Set<number>()
   private readonly storing = new Set<Promise<void>>()
-  private record?: ImportRecord
+  private record?: Run
   private placesRead = 0
 
   constructor(
     private readonly db: Db,
+    private readonly batching: { size: number; atOnce: number },
     private readonly file: PlaceFile,
     private readonly options: ImportOptions
   ) {}
 
   async run(): Promise<ImportReport> {
+    this.report.columns = this.file.columns
     try {
       for await (const batch of this.batches(this.file.rows))
         await this.store(batch)
@@ -77,60 +75,58 @@ class Import {
       )
     }
     if (!this.record) {
-      const skips = describeSkips(this.report)
-      const lines = [`${this.file.name} holds no food places.`, ...skips]
+      const lines = [
+        `${this.file.name} holds no food places.`,
+        ...describeRows(this.report),
+      ]
       throw new OperatorError(lines.join("\n"))
     }
     await this.finish(this.record)
     return this.report
   }
 
-  private async *batches(
-    rows: AsyncIterable<FileRow>
-  ): AsyncGenerator<PlacedRow[]> {
+  private async *batches(rows: PlaceFile["rows"]): AsyncGenerator<PlacedRow[]> {
     let batch: PlacedRow[] = []
     for await (const { at, place } of rows) {
       if (typeof place === "string") noteSkip(this.report, place, at)
-      else if (place.isSideName && !this.options.anyName)
-        noteSkip(
-          this.report,
-          "only a translated name or a brand; --any-name keeps these",
-          at
-        )
-      else if (batch.push({ at, place }) === BATCH_SIZE) {
+      else if (batch.push({ at, place }) === this.batching.size) {
         yield batch
         batch = []
       }
-      if (++this.report.rows % BATCH_SIZE === 0)
+      if (++this.report.rows % this.batching.size === 0)
         this.options.onProgress?.(this.report)
     }
     if (batch.length > 0) yield batch
   }
 
-  private async begin(places: FilePlace[]): Promise<ImportRecord> {
+  private async begin(places: FilePlace[]): Promise<Run> {
     const { db, file, options } = this
     const open = places[0]?.source
     const attribution = options.attribution ?? (open && OPEN_SOURCES[open])
     this.report.attribution = attribution
-    return insertImport(db, {
+    const { id, source } = await insertImport(db, {
       source: open ?? (await chooseSource(db, file.name, places)),
       file_name: file.name,
       attribution: attribution ?? null,
     })
+    const hasOtherSources = (await listImports(db)).some(
+      (past) => past.source !== source
+    )
+    return { id, source, hasOtherSources, sentWords: new SeenIds() }
   }
 
   private async store(batch: PlacedRow[]): Promise<void> {
     this.record ??= await this.begin(batch.map(({ place }) => place))
-    const arrivals: Arrival[] = []
+    const arrivals: (Arrival & PlacedRow)[] = []
     for (const { at, place } of batch) {
       place.area ??=
         (await loadTownFinder())(place, place.address)?.name ?? null
       const providerId = `${this.record.source}:${place.id}`
       if (this.seen.add(providerId))
-        arrivals.push({ providerId, place, row: ++this.placesRead })
+        arrivals.push({ providerId, place, at, row: ++this.placesRead })
       else noteSkip(this.report, "repeats an earlier row", at)
     }
-    const stored = this.storeAndCount(arrivals, this.record.id)
+    const stored = this.storeAndCount(arrivals, this.record)
     this.storing.add(stored)
     // One that fails stays, to be thrown at the next wait.
     stored.then(
@@ -138,16 +134,22 @@ class Import {
       () => undefined
     )
     // For any one, since a batch that has to merge the index's pending terms takes as long as ten others.
-    if (this.storing.size >= BATCHES_AT_ONCE) await Promise.race(this.storing)
+    if (this.storing.size >= this.batching.atOnce)
+      await Promise.race(this.storing)
   }
 
-  private async storeAndCount(arrivals: Arrival[], id: number): Promise<void> {
-    const { added, updated, recognised } = await storeBatch(
+  private async storeAndCount(
+    arrivals: (Arrival & PlacedRow)[],
+    run: Run
+  ): Promise<void> {
+    const { added, updated, recognised, twins } = await storeBatch(
       this.db,
       arrivals,
-      id,
-      this.sentWords
+      run
     )
+    for (const { at, place } of arrivals)
+      if (twins.has(place))
+        noteSkip(this.report, "already listed from another source", at)
     this.report.added += added
     this.report.updated += updated
     this.report.unchanged += recognised.length - updated
@@ -156,15 +158,21 @@ class Import {
     this.options.onProgress?.(this.report)
   }
 
-  private async finish(current: ImportRecord): Promise<void> {
-    const { unlisted, spared } = await unlistVanished(this.db, {
+  private async finish(current: Run): Promise<void> {
+    const { covers } = this.file
+    const read = {
       current,
       metImports: this.metImports,
-      holds: (providerId) => this.seen.has(providerId),
+      holds: (providerId: string) => this.seen.has(providerId),
       prune: this.options.prune ?? false,
       isBrokenOff: "too few columns" in this.report.skipped,
-    })
-    Object.assign(this.report, { unlisted, spared })
+    }
+    Object.assign(
+      this.report,
+      await (covers
+        ? unlistVanishedIn(this.db, covers, read)
+        : unlistVanished(this.db, read))
+    )
     await this.db.transaction().execute(async (trx) => {
       await unlistSource(trx, SAMPLE_SOURCE)
       await markFinished(trx, current.id)
@@ -177,20 +185,30 @@ class Import {
   }
 }
 
-/** Adds the food places of a file or URL, and brings those of its earlier editions up to date. */
-export async function importPlaces(
+/** Adds the file's food places, and brings those of its earlier editions up to date. */
+export async function importFile(
   services: Services,
-  location: string,
-  options: ImportOptions = {}
+  file: PlaceFile,
+  options: ImportOptions
 ): Promise<ImportReport> {
+  const batching = services.isEmbedded ? BATCHES.embedded : BATCHES.server
   const report = await asOnlyWriter(services, () =>
-    withPlaceFile(location, options, (file) =>
-      new Import(services.db, file, options).run()
-    )
+    new Import(services.db, batching, file, options).run()
   )
   if (!report)
     throw new OperatorError(
       "Another import is running. Try again when it has finished."
     )
   return report
+}
+
+/** The same for a path or a URL. */
+export function importPlaces(
+  services: Services,
+  location: string,
+  options: ImportOptions = {}
+): Promise<ImportReport> {
+  return withPlaceFile(location, options, (file) =>
+    importFile(services, file, options)
+  )
 }

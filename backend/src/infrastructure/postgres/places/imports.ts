@@ -1,23 +1,27 @@
 import { sql } from "kysely"
 
-import type { KeyedPlace } from "../../../domain/matching/keys/match-keys"
+import type { Box } from "../../../domain/geo/cells"
+import type { PlaceDetails } from "../../../domain/import/file-rows"
 import type { IndexEntry } from "../../../domain/search/index-entry"
 import type { Db } from "../core/connection"
+import { liesIn } from "./boxes"
 import { DETAIL_COLUMNS } from "./place-index"
-import { sketchOf, termsOf } from "./search-terms"
+import { anyWordQuery, sketchOf, termsOf } from "./search-terms"
 
 /** Where a place came from. A sample has no import. */
 type Origin = { import_id: number | null; import_row: number | null }
 
-export type KnownPlace = KeyedPlace &
+export type KnownPlace = PlaceDetails &
   Origin & { id: string; provider_id: string; listed: boolean }
 
 export type PlaceWrite = Origin & {
   id: string
   provider_id: string
-  place: KeyedPlace
+  place: PlaceDetails
   entry: IndexEntry
 }
+
+const MOST_NEIGHBOURS = 200
 
 const columns = (names: readonly string[], table?: string) =>
   sql.join(names.map((name) => (table ? sql.id(table, name) : sql.id(name))))
@@ -51,6 +55,8 @@ function given(writes: PlaceWrite[]) {
     category: ({ place }) => place.category,
     website: ({ place }) => place.website,
     instagram: ({ place }) => place.instagram,
+    phone: ({ place }) => place.phone,
+    hours: ({ place }) => place.hours,
     cell: ({ entry }) => entry.cell,
     keys: ({ entry }) => entry.keys.join(ITEM),
     folded_name: ({ entry }) => entry.foldedName,
@@ -64,7 +70,7 @@ function given(writes: PlaceWrite[]) {
     sql`string_to_array(coalesce(${sql.id(column)}, ''), ${separator})`
   return sql`(
     select id::uuid, provider_id, import_id::int, import_row::int, name, ${listOf("alt_names")} as alt_names,
-      coalesce(address, '') as address, area, lat::float8, lng::float8, category, website, instagram,
+      coalesce(address, '') as address, area, lat::float8, lng::float8, category, website, instagram, phone, hours,
       cell::int, ${listOf("keys")} as keys, array_to_tsvector(${listOf("terms", " ")}) as terms,
       array_to_tsvector(string_to_array(sketch, ' ')) as sketch, folded_name
     from rows from (${sql.join(lists)}) cells (${columns(Object.keys(cells))})
@@ -139,6 +145,55 @@ export async function listImportedRows(
     select id, provider_id, import_row from places
     where listed and ${isFrom(source)} and provider_id > ${after} and import_id = any(${importIds}::int[])
     order by provider_id limit ${limit}`.execute(db)
+  return rows
+}
+
+/** A source's listed places in the box. */
+export async function listPlacesIn(
+  db: Db,
+  source: string,
+  box: Box
+): Promise<ListedRow[]> {
+  const { rows } = await sql<ListedRow>`
+    select id, provider_id, import_row from places
+    where listed and created_by is null and ${liesIn(box)} and starts_with(provider_id, ${`${source}:`})`.execute(
+    db
+  )
+  return rows
+}
+
+type Neighbour = Pick<
+  KnownPlace,
+  "id" | "name" | "alt_names" | "lat" | "lng"
+> & {
+  import_id: number
+  /** Which of the spots it is at. */
+  spot: number
+}
+
+/** The places that other sources list in each spot's box, and whose names may have one of its words. */
+export async function findNeighbours(
+  db: Db,
+  source: string,
+  spots: (Box & { words: string[] })[]
+): Promise<Neighbour[]> {
+  const sought = spots.map(({ words, ...box }, spot) => ({
+    ...box,
+    spot,
+    query: anyWordQuery(words) || null,
+  }))
+  const { rows } = await sql<Neighbour>`
+    select spot, found.*
+    from json_to_recordset(${JSON.stringify(sought)})
+      as (spot int, south float8, north float8, west float8, east float8, query tsquery),
+    lateral (
+      select id as near_id from places
+      where listed and created_by is null and mercator(lat, lng) <@ box(mercator(south, west), mercator(north, east))
+        and ts_match_vq(sketch, query) is not false limit ${MOST_NEIGHBOURS}
+    ) near, lateral (
+      select id, name, alt_names, lat, lng, import_id from places
+      where id = near_id and import_id is not null and not starts_with(provider_id, ${`${source}:`}) limit 1
+    ) found`.execute(db)
   return rows
 }
 

@@ -20,6 +20,8 @@ export const DETAIL_COLUMNS = [
   "category",
   "website",
   "instagram",
+  "phone",
+  "hours",
 ] as const
 
 const SHORTEST_WORD = 3

@@ -86,6 +86,10 @@ export const exactQuery = (words: Wanted[]): string =>
 export const sketchQuery = (words: Wanted[]): string =>
   queryOf(words, WORLD_TILE, asking(sketchTerm))
 
+/** The text of a tsquery for the sketches of names that have any of the words. */
+export const anyWordQuery = (words: string[]): string =>
+  words.map((word) => sketchTerm("", word)).join("|")
+
 const typed = ({ spellings: [word = ""] }: Wanted): string => word
 
 /** Whether the rest of the search narrows it more cheaply than its last word's ending would. */

@@ -3,14 +3,22 @@ import { pipeline } from "node:stream"
 import { parse } from "csv-parse"
 import { parse as parseAll } from "csv-parse/sync"
 
-import { OperatorError } from "../../domain/errors"
-import type { FileRow, SkipReason } from "../../domain/import/file-rows"
-import { type Columns, findColumns, placeOfCells } from "./columns"
-import { headText, type LocalFile, readText } from "./place-file"
+import { OperatorError } from "../../../domain/errors"
+import type { FileRow, SkipReason } from "../../../domain/import/file-rows"
+import { headText, type LocalFile, readText } from "../place-file"
+import { rowOfCells } from "./cells"
+import {
+  checkChosen,
+  type ChosenColumns,
+  type Columns,
+  findColumns,
+  lackingFields,
+  noteColumns,
+} from "./columns"
 
 const DELIMITERS = [",", ";", "\t", "|"]
-const REQUIRED = ["name", "lat", "lng"] as const
 const MOST_TITLE_ROWS = 30
+const MOST_SHOWN = 300
 const LENIENT = {
   record_delimiter: ["\r\n", "\n", "\r"],
   relax_column_count: true,
@@ -28,20 +36,27 @@ type Header = {
 }
 
 /** The header is the first row that names the required columns, under whichever delimiter it does so. */
-function findHeader(head: string): Header {
+function findHeader(head: string, chosen: ChosenColumns): Header {
   const candidates = DELIMITERS.flatMap((delimiter) => {
     const options = { to: MOST_TITLE_ROWS, skip_records_with_error: true }
     const rows = parseAll(head, { ...LENIENT, ...options, delimiter })
     return rows.map((cells, index) => {
-      const columns = findColumns(cells)
-      const lacking = REQUIRED.filter((field) => columns[field].length === 0)
+      const columns = findColumns(cells, chosen)
+      const lacking = lackingFields(columns)
       return { delimiter, row: index + 1, cells, columns, lacking }
     })
   })
-  const [best] = candidates.sort((a, b) => a.lacking.length - b.lacking.length)
-  if (best?.lacking.length === 0) return best
+  const width = ({ cells }: Header): number =>
+    Math.min(cells.filter(Boolean).length, 3)
+  const [best] = candidates.sort(
+    (a, b) => a.lacking.length - b.lacking.length || width(b) - width(a)
+  )
+  const { cells = [], lacking = ["name"] } = best ?? {}
+  checkChosen(cells, chosen)
+  if (best && lacking.length === 0) return best
   throw new OperatorError(
-    `As a CSV file it needs a header row with the columns name, lat and lng. It has no column for ${(best?.lacking ?? REQUIRED).join(" or ")}.`
+    `As a CSV file it needs a header row with the columns name, lat and lng. It has no column for ${lacking.join(" or ")}. ` +
+      `If one has another heading, name it, as in --column ${lacking[0]}=<heading>. Its columns are: ${cells.join(", ").slice(0, MOST_SHOWN)}`
   )
 }
 
@@ -60,24 +75,26 @@ function flawOf(
 }
 
 export async function* readCsv(file: LocalFile): AsyncGenerator<FileRow> {
-  const header = findHeader(headText(file))
-  const [nameColumn = 0] = header.columns.name
+  const header = findHeader(headText(file), file.chosen)
+  noteColumns(file.columns, header.cells, header.columns)
   const parser = parse({ ...LENIENT, delimiter: header.delimiter })
   // An error on the way ends the loop below too.
   pipeline(readText(file), parser, () => undefined)
   let [row, fewestCells] = [0, header.cells.length]
   let held: { row: number; cells: string[] } | undefined
-  const rowOf = (at: number, cells: string[], fewest = 0): FileRow => ({
-    at: `row ${at}`,
-    place:
-      flawOf(cells, fewest, header.cells.length) ??
-      placeOfCells(cells, header.columns),
-  })
+  function rowOf(number: number, cells: string[], fewest = 0): FileRow {
+    const [at, flaw] = [
+      `row ${number}`,
+      flawOf(cells, fewest, header.cells.length),
+    ]
+    return flaw
+      ? { at, place: flaw }
+      : { at, ...rowOfCells(cells, header.columns) }
+  }
   for await (const cells of parser as AsyncIterable<string[]>) {
     const isHeader =
       ++row <= header.row ||
-      (cells[nameColumn] === header.cells[nameColumn] &&
-        cells.join() === header.cells.join())
+      (cells[0] === header.cells[0] && cells.join() === header.cells.join())
     if (isHeader || cells.every(isBlank)) continue
     if (held) {
       yield rowOf(held.row, held.cells)
