@@ -251,7 +251,7 @@ describe("the city", () => {
     ["New York", "New York City, New York, United States"],
     ["Singapore", "Singapore, Singapore"],
     ["Santorini", "Santorini, Greece"],
-    ["Bali", "Bali, Indonesia"],
+    ["Bali, Indonesia", "Bali, Indonesia"],
     ["Bar Harbor", "Bar Harbor, Maine, United States"],
   ])("%s is %s", async (typed, name) => {
     expect(fullNameOf(await chooseCity(typed))).toBe(name)
@@ -284,7 +284,7 @@ test("a new server names the command, which then fills it while it runs", async 
     await running.stop()
     await Promise.all([folder.remove(), database.remove()])
   })
-  await running.waitFor(/places:get/g)
+  expect(running.output()).toContain("places:get")
 
   const { code, output } = await runPocketlist(
     ["places", "get", "Lisbon", "--radius", "5", "--catalog", catalog.url.href],

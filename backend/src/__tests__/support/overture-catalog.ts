@@ -122,12 +122,10 @@ export async function startCatalog(files) {
       return {
         links: [
           { rel: "root", href: "../../../catalog.json" },
-          ...catalog.files
-            .map(itemPath)
-            .map((item, at) => ({
-              rel: "item",
-              href: `${at % 2 ? origin + folder : "."}/${item}`,
-            })),
+          ...catalog.files.map(itemPath).map((item, at) => ({
+            rel: "item",
+            href: `${at % 2 ? origin + folder : "."}/${item}`,
+          })),
         ],
       }
     const at = catalog.files

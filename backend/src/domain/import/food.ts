@@ -5,7 +5,7 @@ import { anyWord } from "./any-word"
 
 const SOMEWHERE_TO_EAT = anyWord(`restaurant, cafe, coffee, bar, pub, bistro,
   brasserie, diner, bakery, takeaway, take out, cuisine, cooking, deli, grill,
-  fast food, plant based, salon de the, food court, eatery, tavern, pizza, pizzeria, ice cream,
+  fast food, plant based, salon de the, food court, eatery, tavern, pizza, pizzeria,
   restaurante, restauración, restauração, ristorante, trattoria, cafetería, lanchonete, padaria, panadería, boulangerie,
   restauration rapide, restauration traditionnelle, *gaststätte, imbiss, bäckerei, restaurang, ravintola, restauracja,
   restoran, ресторан, кафе, 음식점, 제과, 카페, 주점, 飲食店, 喫茶, レストラン, カフェ, 料理, 餐廳, 餐館, 餐飲, 小吃, ร้านอาหาร`)
@@ -35,8 +35,8 @@ const SOMETHING_ELSE = anyWord(`supermarket, grocery, convenience, retail,
   verpleeghuis, apotheek, *skola, *skole, barnehage, børnehave, sjukhus, sykehus, sykehjem, plejehjem, äldreboende,
   apotek, *butik, *butikk, koulu, päiväkoti, szkoła, przedszkole, szpital, apteka, sklep, okul, hastane, eczane,
   sekolah, rumah sakit, apotik, школа, детский сад, больница, аптека, магазин, супермаркет,
-  학교, 유치원, 어린이집, 병원, 요양, 급식, 편의점, 슈퍼마켓, 약국, 미용, 학원, 부동산, 제조, 자동판매기, 소매, 도매,
-  學校, 幼稚園, 幼兒園, 保育, 病院, 醫院, 診所, 給食, 老人ホーム, コンビニ, スーパーマーケット, 薬局, 藥店, 美容, 製造業, 販売業,
+  학교, 유치원, 어린이집, 병원, 요양, 급식, 편의점, 약국, 미용, 학원, 부동산, 제조, 자동판매기, 소매, 도매,
+  學校, 幼稚園, 幼兒園, 保育, 病院, 醫院, 診所, 給食, 老人ホーム, コンビニエンスストア, スーパーマーケット, 薬局, 藥店, 美容, 製造業, 販売業,
   自動販売機, 超市, 便利商店, 便利店, 批發, 零售, 工廠, โรงเรียน, โรงพยาบาล, ร้านสะดวกซื้อ`)
 
 const kindOf = remembered((category) => {

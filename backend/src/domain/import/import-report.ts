@@ -64,8 +64,8 @@ function describeSkips({ skipped }: ImportReport): string[] {
 
 /** How the file was understood. */
 export const describeRows = (report: ImportReport): string[] => [
-  ...describeColumns(report),
   ...describeSkips(report),
+  ...describeColumns(report),
 ]
 
 export function describeImport(report: ImportReport): string[] {

@@ -15,8 +15,7 @@ const SEATS = new Set(["PPLA", "PPLA2"])
 /** Lets requests run, and says when to do so again: later on a busy server, or the reading would never end. */
 async function giveWay(): Promise<number> {
   const pausedAt = performance.now()
-  // Without a reference, a server that is stopping doesn't wait for the rest.
-  await pause(0, undefined, { ref: false })
+  await pause(0)
   const now = performance.now()
   const slice = (now - pausedAt) * SLICE_MS.perPaused
   return now + Math.min(SLICE_MS.most, Math.max(SLICE_MS.least, slice))

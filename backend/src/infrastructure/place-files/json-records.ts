@@ -108,7 +108,7 @@ function rowOfRecord(
 /** Where the records are: in a FeatureCollection, each a JSON text of its own, or in the outermost lists. */
 function recordsIn(head: string): (path: JsonPath) => boolean {
   const isList = /^\s*\[/.test(head)
-  if (!isList && /"features"\s*:\s*\[\s*[{\]]/.test(head))
+  if (!isList && /"features"\s*:\s*\[\s*\{/.test(head))
     return ([key, index]) => key === "features" && typeof index === "number"
   const isWrapped =
     /:\s*\[\s*\{/.test(head) &&

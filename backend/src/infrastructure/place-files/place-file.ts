@@ -38,31 +38,34 @@ const CODE_PAGES: Record<string, string> = {
   cp950: "big5",
 }
 
-/** A byte order mark outranks the stated encoding. */
-function encodingOf({ head, encoding = "utf-8" }: LocalFile): string {
+/** Decodes the file piece by piece, and ends with no bytes. It throws rather than garble a name. A byte order mark outranks the stated encoding. */
+function decoderOf({
+  head,
+  encoding = "utf-8",
+}: LocalFile): (bytes?: Buffer) => string {
   const stated = normalizeEncoding(
     CODE_PAGES[encoding.toLowerCase()] ?? encoding
   )
   if (!stated)
     throw new OperatorError(`"${encoding}" is not the name of an encoding.`)
-  return getBOMEncoding(head) ?? stated
-}
-
-export function headText(file: LocalFile): string {
-  return new TextDecoder(encodingOf(file)).decode(file.head)
-}
-
-/** Throws on bytes that are not of the encoding, rather than store garbled names. */
-export async function* readText(file: LocalFile): AsyncGenerator<string> {
-  const decoder = new TextDecoder(encodingOf(file), { fatal: true })
-  try {
-    for await (const bytes of createReadStream(file.path))
-      yield decoder.decode(bytes, { stream: true })
-    yield decoder.decode()
-  } catch (error) {
-    if (!(error instanceof TypeError)) throw error
-    throw new OperatorError(
-      `It is not whole ${decoder.encoding.toUpperCase()} text. Save it as UTF-8, or name its encoding, as in --encoding windows-1252.`
-    )
+  const decoder = new TextDecoder(getBOMEncoding(head) ?? stated, {
+    fatal: true,
+  })
+  return (bytes) => {
+    try {
+      return decoder.decode(bytes, { stream: bytes !== undefined })
+    } catch {
+      throw new OperatorError(
+        `It is not whole ${decoder.encoding.toUpperCase()} text. Save it as UTF-8, or name its encoding, as in --encoding windows-1252.`
+      )
+    }
   }
+}
+
+export const headText = (file: LocalFile): string => decoderOf(file)(file.head)
+
+export async function* readText(file: LocalFile): AsyncGenerator<string> {
+  const decode = decoderOf(file)
+  for await (const bytes of createReadStream(file.path)) yield decode(bytes)
+  yield decode()
 }

@@ -9,6 +9,8 @@ import {
   type ImportOptions,
   importPlaces,
 } from "../../application/places/import/import-places"
+import { readPlaceSources } from "../../application/places/sources"
+import type { Services } from "../../application/services"
 import { boxAround } from "../../domain/geo/cells"
 import { fullNameOf } from "../../domain/geo/regions"
 import {
@@ -155,6 +157,13 @@ function addImport(places: Command, withServices: WithServices): void {
         end(describeImport(report))
       })
     )
+}
+
+/** What a starting server says while it has only its samples. */
+export async function placeAdvice(services: Services): Promise<string> {
+  if (!(await readPlaceSources(services)).samples) return ""
+  return `  It knows only sample places. To load your city's, run this in another terminal:
+    npm run places:get -- "Taipei"    (from the package: pocketlist places get "Taipei")\n\n`
 }
 
 export function addPlaceCommands(

@@ -9,6 +9,7 @@ import type { Services } from "../../application/services"
 import { OperatorError } from "../../domain/errors"
 import { buildMetricsServer } from "../observability"
 import { buildServer, type ServerOptions } from "../server"
+import { placeAdvice } from "./places"
 
 type Listening = ServerOptions & {
   host: string
@@ -37,6 +38,7 @@ export async function serve(
   { host, port, metricsPort, ...options }: Listening
 ): Promise<void> {
   const metrics = new Registry()
+  const advice = await placeAdvice(services)
   const app = await buildServer(services, { ...options, metrics })
   const metricsApp = buildMetricsServer(metrics)
   const listen = (
@@ -58,7 +60,7 @@ export async function serve(
     once(process, "SIGTERM"),
     once(process, "SIGINT"),
   ])
-  process.stderr.write(`\n  Pocketlist is ready. Open ${address}\n\n`)
+  process.stderr.write(`\n  Pocketlist is ready. Open ${address}\n\n${advice}`)
 
   await stopped
   await Promise.all([drain(app), drain(metricsApp), stopJobs()])

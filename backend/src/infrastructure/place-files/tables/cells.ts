@@ -11,6 +11,7 @@ import { isPlainlyNotFood, readableCategory } from "../../../domain/import/food"
 import type { Columns, Field } from "./columns"
 import { positionInCell, positionInCells } from "./positions"
 
+const THOUSANDS = /^(\d\d?)[\s,.](?=\d{3}$)/
 const NOTHING = /^\s*(-|n\/a|#n\/a|null|\\N)?\s*$/i
 
 /** A spreadsheet may write 12 as 12.0. */
@@ -29,7 +30,9 @@ type Values = (field: Field) => string[]
 function addressOf(values: Values): string {
   const [[whole], [number]] = [
     values("address"),
-    values("house_number").map(wholeNumber),
+    values("house_number").map((cell) =>
+      wholeNumber(cell).replace(THOUSANDS, "$1")
+    ),
   ]
   // Beside the coordinates' own columns, "Location" is the address.
   const line =

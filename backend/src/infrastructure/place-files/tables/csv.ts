@@ -60,7 +60,8 @@ function findHeader(head: string, chosen: ChosenColumns): Header {
   )
 }
 
-const isBlank = (cell: string): boolean => cell.trim() === ""
+/** Text that was pasted from a chat may end in its code fence. */
+const isBlank = (cell: string): boolean => /^\s*(```\s*)?$/.test(cell)
 
 /** An unquoted delimiter shifts a row's cells, so that none can be trusted. */
 function flawOf(

@@ -4,17 +4,18 @@ import {
   positionOf,
 } from "@pocketlist/contract/links/positions/coordinates"
 
-const DEGREES = /^([+-]?(?:\d+\.?\d*|\.\d+)(?:e[+-]?\d+)?) ?°? ?([nsew]?)$/i
+const DEGREES =
+  /^\(?([+-]?(?:\d+\.?\d*|\.\d+)(?:e[+-]?\d+)?) ?°? ?([nsew)-]?)$/i
 const PLAIN_DEGREES = /^-?\d+\.\d+$/
 
-/** No coordinate reaches a thousand, so a comma in one is a decimal comma. */
+/** No coordinate reaches a thousand, so a comma in one is a decimal comma. A spreadsheet may write -5 as (5) or 5-. */
 function parseDegrees(text: string): number {
   if (PLAIN_DEGREES.test(text)) return Number(text)
   const [, number, side = ""] =
     DEGREES.exec(
       text.normalize("NFKC").trim().replace(",", ".").replace("−", "-")
     ) ?? []
-  return /[sw]/i.test(side) ? -Number(number) : Number(number)
+  return /[sw)-]/i.test(side) ? -Number(number) : Number(number)
 }
 
 export function positionInCells(lat = "", lng = ""): Point | undefined {
