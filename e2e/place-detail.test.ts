@@ -4,8 +4,10 @@ import { PHONE } from "./support/browser"
 import { expect, test } from "./support/fixtures"
 import { saveSample } from "./support/seed"
 import {
+  addVisit,
   makePrivate,
   openPlace,
+  photoFiles,
   pocketNamed,
   queuedOps,
 } from "./support/visits"
@@ -13,11 +15,6 @@ import {
 const PLACE = "Golden Lantern Dumplings"
 const VIDEO = "https://videos.example/dumplings"
 
-const addVisit = (user, save, fields) =>
-  user.send("POST", `/saves/${save.id}/visits`, {
-    visited_on: "2026-05-05",
-    ...fields,
-  })
 const savesOf = async (user) => (await user.send("GET", "/saves")).saves
 
 test("links and visits can be added, removed and brought back, and Delete save counts what goes", async ({
@@ -70,7 +67,8 @@ test("links and visits can be added, removed and brought back, and Delete save c
     save.place.lng,
   ])
 
-  await phone.tap(/^Remove link/)
+  await phone.tap(/^Copy or remove the link/)
+  await phone.tap(/Remove link/)
   await expect(link).toBeHidden()
   await phone.tap("Undo")
   await expect(link).toBeVisible()
@@ -224,11 +222,82 @@ test("a long log draws only the visits in view, also while the editor covers it"
   for (let at = 0; at < 80; at++) await addVisit(user, save, { rating: 3 })
   const phone = await newPhone(user)
   await openPlace(phone, PLACE)
-  await expect(phone.text("80 visits")).toBeVisible()
+  await phone.tap("Show all 80 visits")
   await phone.tap("Add visit")
   await phone.field("Note").fill("The usual")
   await expect(phone.button("Discard")).toBeVisible()
   expect(await phone.page.getByText("5 May 2026").count()).toBeLessThan(40)
   await phone.tap("Save visit")
-  await expect(phone.text("The usual")).toBeInViewport()
+  await expect(phone.text(/^The usual$/)).toBeInViewport()
+
+  await phone.tap("Add visit")
+  await phone.page.getByLabel("Date").fill("2020-02-02")
+  await phone.field("Note").fill("The very first")
+  await phone.tap("Save visit")
+  await expect(phone.text(/^The very first$/)).toBeInViewport()
+  await phone.tap("Edit or delete the visit on 2 Feb 2020")
+  await phone.tap(/Edit visit/)
+  await phone.page.getByLabel("Date").fill("2026-06-06")
+  await phone.tap("Save visit")
+  await phone.button("Add visit").waitFor()
+  await expect(phone.text(/^The very first$/)).toBeInViewport()
+})
+
+test("a place leads with the cover until it has photos, and a whole caption can be read and copied", async ({
+  user,
+  newPhone,
+}) => {
+  const save = await saveSample(user, PLACE)
+  const description = `What to order:\n${"Pork and chive\n".repeat(6)}Black sesame buns`
+  await user.send("GET", `/resolve?url=${VIDEO}`)
+  await user.send("POST", `/saves/${save.id}/links`, {
+    url: VIDEO,
+    description,
+  })
+  await expect
+    .poll(() => savesOf(user))
+    .toMatchObject([{ links: [{ thumbnail_url: expect.any(String) }] }])
+  const phone = await newPhone(user, {
+    permissions: ["clipboard-read", "clipboard-write"],
+  })
+  const { page } = phone
+  await openPlace(phone, PLACE)
+  await expect(phone.button(/^Watch on/).locator("img")).toBeInViewport()
+  await phone.tap("Read the whole caption")
+  const caption = phone.text("Black sesame buns")
+  expect((await caption.boundingBox()).height).toBeGreaterThan(8 * 20)
+  await phone.tap("Copy caption")
+  expect(await page.evaluate(() => navigator.clipboard.readText())).toBe(
+    description
+  )
+
+  const fields = { rating: 5, note: "Thin skins" }
+  const visit = await addVisit(user, save, fields, await photoFiles(3))
+  await page.reload()
+  const photo = phone.button("Open photo 1 of 3")
+  await expect(photo.locator("img").first()).toBeInViewport()
+  await expect(phone.button(/^Watch on/)).toBeHidden()
+  const heading = (name) => page.getByRole("heading", { name, exact: true })
+  const parts = [
+    photo,
+    heading(PLACE),
+    phone.text("“Thin skins”"),
+    heading("Videos"),
+    heading("1 visit"),
+    phone.button("Open in maps"),
+  ]
+  const tops = await Promise.all(
+    parts.map(async (part) => (await part.boundingBox()).y)
+  )
+  expect(tops).toEqual(tops.toSorted((a, b) => a - b))
+
+  await phone.tap("Photo 3 of 3")
+  await expect(phone.text("3 of 3")).toBeVisible()
+  const remove_file_ids = [visit.photos[2].file_id]
+  await user.send("PATCH", `/visits/${visit.id}`, { remove_file_ids })
+  await phone.goOnline()
+  await expect(phone.text("2 of 2")).toBeVisible()
+  await expect(
+    page.getByRole("dialog").getByAltText("Photo 2").last()
+  ).toBeInViewport()
 })

@@ -44,7 +44,9 @@ test("check 5: a visit with 4 stars, a note and 2 photos moves the save to Visit
   await phone.tap("Save visit")
 
   await expect(phone.radio("Visited")).toBeChecked()
-  await expect(page.getByRole("img", { name: "4 of 5 stars" })).toBeInViewport()
+  await expect(
+    page.getByRole("img", { name: "4 of 5 stars" }).last()
+  ).toBeInViewport()
   await expect(phone.text(note)).toBeVisible()
   await expect(thumbnails(phone)).toHaveCount(2)
   await expect.poll(() => widthsOf(user, save)).toEqual([800, 800])
@@ -208,7 +210,7 @@ test("a photo that fails after 3 retries gets the retry badge, which sends it", 
   await expect(phone.button(/^Retry/)).toBeHidden()
 })
 
-test("photos leave the phone upright, at most 2048 px, never enlarged and with no position", async ({
+test("photos leave the phone upright, at most 2048 px, never enlarged, on white and with no position", async ({
   user,
   newPhone,
 }) => {
@@ -217,6 +219,8 @@ test("photos leave the phone upright, at most 2048 px, never enlarged and with n
   const webp = await sharp((await photoFile(3)).buffer)
     .webp()
     .toBuffer()
+  const create = { width: 90, height: 60, channels: 4, background: "#0000" }
+  const clear = await sharp({ create }).png().toBuffer()
   await openPlace(phone, PLACE)
   await phone.tap("Add visit")
   await choosePhotos(phone, [
@@ -225,6 +229,7 @@ test("photos leave the phone upright, at most 2048 px, never enlarged and with n
     await photoFile(1, { width: 3000, height: 4000 }),
     await photoFile(2),
     { name: "misnamed.jpg", mimeType: "image/jpeg", buffer: webp },
+    { name: "clear.png", mimeType: "image/png", buffer: clear },
   ])
   await expect(phone.text("Couldn't read 1 file as a photo.")).toBeVisible({
     timeout: 60_000,
@@ -232,7 +237,7 @@ test("photos leave the phone upright, at most 2048 px, never enlarged and with n
   const copies = phone.page
     .getByRole("button", { name: /^Photo \d$/ })
     .locator("img")
-  await expect(copies).toHaveCount(4)
+  await expect(copies).toHaveCount(5)
   const encoded = await copies.evaluateAll((images) =>
     Promise.all(
       images.map(async ({ src }) => [
@@ -254,7 +259,9 @@ test("photos leave the phone upright, at most 2048 px, never enlarged and with n
     ["jpeg", 1536, 2048, undefined],
     ["jpeg", 800, 600, undefined],
     ["jpeg", 800, 600, undefined],
+    ["jpeg", 90, 60, undefined],
   ])
+  expect((await files[4].stats()).channels[0].min).toBeGreaterThan(250)
   // A quarter turn clockwise takes the black corner to the top right.
   const [red] = await files[0]
     .extract({ left: 1500, top: 30, width: 1, height: 1 })
@@ -263,7 +270,9 @@ test("photos leave the phone upright, at most 2048 px, never enlarged and with n
   expect(red).toBeLessThan(30)
 
   await phone.tap("Save visit")
-  await expect.poll(() => widthsOf(user, save)).toEqual([1536, 1536, 800, 800])
+  await expect
+    .poll(() => widthsOf(user, save))
+    .toEqual([1536, 1536, 800, 800, 90])
 })
 
 test("dates are the user's own: an evening in the west is still today", async ({
@@ -338,4 +347,49 @@ test("Log a visit takes a typed name offline, and backing out saves nothing", as
       visits: [{ rating: 5 }],
     },
   ])
+})
+
+test("a visit begun at a new place waits on Home, and typing the name again finds it", async ({
+  user,
+  newPhone,
+}) => {
+  const phone = await newPhone(user)
+  const { page } = phone
+  async function addByName(name) {
+    await phone.tap("Log a visit")
+    await phone.field("Where did you eat?").fill(name)
+    await phone.tap(/^Add “/)
+  }
+  await addByName("A stall")
+  await phone.button("Use this place").waitFor()
+  await phone.tap("Back")
+
+  await page.context().setGeolocation({ latitude: 38.711, longitude: -9.137 })
+  await page.context().grantPermissions(["geolocation"])
+  await phone.tap("Log a visit")
+  await expect(phone.button(/O Polvo Distraído/)).toBeVisible()
+  await expect(phone.button("Use this place")).toBeHidden()
+  await phone.tap("Back")
+
+  await addByName("Avó's kitchen")
+  await phone.field("Note").fill("Duck rice")
+  await phone.tap("Back")
+  await expect(phone.button(/Finish your visit to Avó's kitchen/)).toBeVisible()
+  await addByName("avos kitchen")
+  await expect(phone.field("Note")).toHaveValue("Duck rice")
+  await phone.tap("Save visit")
+  await expect(phone.text("1 visit")).toBeVisible()
+
+  await phone.tap(MENU)
+  await phone.tap(/Edit visit/)
+  await phone.field("Note").fill("Duck rice, twice")
+  await phone.tap("Back")
+  await expect(phone.button(/^Finish editing/)).toBeVisible()
+  await phone.tap(MENU)
+  await phone.tap(/Delete visit/)
+  await expect(phone.text("No visits yet")).toBeVisible()
+  await expect(phone.button(/^Finish/)).toBeHidden()
+  await expect
+    .poll(async () => (await user.send("GET", "/saves")).saves)
+    .toHaveLength(1)
 })

@@ -8,6 +8,8 @@ import { Icon, type IconName } from "./Icon"
 
 export type PictureProps = {
   uri?: string
+  /** While this stays the same, the last image shows until the next has loaded. */
+  subject?: string
   /** Empty for a picture that only repeats the text beside it. */
   alt?: string
   /** The side of a square. Any other shape comes from `style`. */
@@ -22,6 +24,7 @@ export type PictureProps = {
 
 export function Picture({
   uri,
+  subject = uri,
   alt = "",
   size,
   icon = "image-outline",
@@ -45,7 +48,7 @@ export function Picture({
       {uri ? (
         <Image
           source={{ uri }}
-          recyclingKey={uri}
+          recyclingKey={subject}
           // The file is local already, and a second copy would outlive its deletion.
           cachePolicy="memory"
           accessibilityLabel={alt}

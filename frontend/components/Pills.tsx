@@ -1,11 +1,10 @@
 import type { ReactElement, ReactNode } from "react"
 import { ScrollView, StyleSheet, View } from "react-native"
 
-import { RADIUS, SPACE, TAP, useTheme } from "@/constants/theme"
+import { SPACE } from "@/constants/theme"
 
-import { AppText } from "./AppText"
-import { Icon, type IconName } from "./Icon"
-import { Tappable } from "./Tappable"
+import type { IconName } from "./Icon"
+import { PillButton } from "./PillButton"
 import { useChosenInView } from "./useChosenInView"
 
 export type Pill<T> = {
@@ -35,7 +34,6 @@ export function Pills<T>({
   kind = "radio",
   children,
 }: PillsProps<T>): ReactElement {
-  const theme = useTheme()
   const { chosenRef, lineRef, scrollerProps } = useChosenInView(value)
   return (
     <ScrollView
@@ -54,41 +52,22 @@ export function Pills<T>({
       >
         {pills.map((pill) => {
           const isChosen = pill.value === value
-          const color = pill.color ?? theme.accent
-          const ink = isChosen ? theme.onAccent : theme.text
-          const colors = {
-            backgroundColor: isChosen ? color : theme.surface,
-            borderColor: isChosen ? color : theme.hairline,
-          }
           const state =
             kind === "tab"
               ? { "aria-selected": isChosen }
               : { "aria-checked": isChosen }
           return (
-            <Tappable
+            <PillButton
               key={String(pill.value)}
+              ref={isChosen ? chosenRef : undefined}
               role={kind}
-              aria-label={pill.label}
               {...state}
+              label={pill.label}
+              color={pill.color}
+              icon={pill.icon}
+              isChosen={isChosen}
               onPress={() => onChange(pill.value)}
-              style={styles.target}
-            >
-              <View
-                ref={isChosen ? chosenRef : undefined}
-                style={[styles.pill, colors]}
-              >
-                {pill.icon && (
-                  <Icon
-                    name={pill.icon}
-                    size={14}
-                    color={isChosen ? ink : color}
-                  />
-                )}
-                <AppText variant="label" style={{ color: ink }}>
-                  {pill.label}
-                </AppText>
-              </View>
-            </Tappable>
+            />
           )
         })}
       </View>
@@ -101,15 +80,4 @@ const styles = StyleSheet.create({
   scroller: { flexGrow: 0, flexShrink: 0 },
   line: { flexDirection: "row", gap: 6 },
   inset: { paddingHorizontal: SPACE.edge },
-  target: { minHeight: TAP, minWidth: TAP, justifyContent: "center" },
-  pill: {
-    flexDirection: "row",
-    alignItems: "center",
-    justifyContent: "center",
-    gap: 5,
-    paddingHorizontal: 10,
-    paddingVertical: 7,
-    borderWidth: 1,
-    borderRadius: RADIUS.round,
-  },
 })

@@ -18,6 +18,8 @@ type RowProps = Pick<PressableProps, "role" | "aria-label" | "aria-checked"> & {
   accessory?: ReactNode
   /** Under the subtitle. */
   children?: ReactNode
+  /** Across the row's foot, outside its tap area. */
+  below?: ReactNode
   onPress?: () => void
   onLongPress?: () => void
 }
@@ -30,6 +32,7 @@ export function Row({
   trailing,
   accessory,
   children,
+  below,
   onPress,
   onLongPress,
   ...access
@@ -59,7 +62,13 @@ export function Row({
     </>
   )
   return (
-    <View style={[styles.row, { borderColor: theme.hairline }]}>
+    <View
+      style={[
+        styles.row,
+        !!below && styles.wrapping,
+        { borderColor: theme.hairline },
+      ]}
+    >
       {onPress ? (
         <Pressable
           role="button"
@@ -77,6 +86,7 @@ export function Row({
         <View style={styles.main}>{content}</View>
       )}
       {trailing ? <View style={styles.trailing}>{trailing}</View> : null}
+      {below ? <View style={styles.below}>{below}</View> : null}
     </View>
   )
 }
@@ -95,6 +105,8 @@ const styles = StyleSheet.create({
     paddingHorizontal: SPACE.edge,
     paddingVertical: SPACE.md,
   },
+  wrapping: { flexWrap: "wrap" },
+  below: { width: "100%" },
   words: { flex: 1, gap: 2 },
   trailing: {
     flexDirection: "row",

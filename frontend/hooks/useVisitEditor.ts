@@ -2,22 +2,27 @@ import { useEffect, useMemo, useState } from "react"
 import { useStore } from "zustand"
 
 import { attempt } from "@/actions/attempt"
-import { addDraftPhotos, takeInPhotos } from "@/actions/visits/draft-photos"
 import {
+  addDraftPhotos,
+  removeDraftPhoto,
+  takeInPhotos,
+} from "@/actions/visits/draft-photos"
+import { type Meal, mealsIn } from "@/actions/visits/meals"
+import {
+  type DraftFields,
   hasChanges,
   isWorthKeeping,
   movedTo,
   rebased,
-  type VisitDraft,
-  type VisitFields,
+  VisitDraft,
 } from "@/actions/visits/visit-draft"
 import {
   discardVisitDrafts,
+  draftsIn,
   keepVisitDraft,
   readVisitDraft,
   saveOfDraft,
   unfinishedVisits,
-  visitDraftsIn,
 } from "@/actions/visits/visit-drafts"
 import {
   type PhotoSource,
@@ -26,7 +31,6 @@ import {
 } from "@/api/photos/photo-picker"
 import { local } from "@/database/store"
 import { viewOf } from "@/database/view"
-import { notify } from "@/utils/notify"
 
 import { useAction } from "./useAction"
 import type { SaveSummary } from "./useRecords"
@@ -38,7 +42,7 @@ export type VisitEditor = {
   /** The visit being edited has been deleted, so saving adds it anew. */
   isOrphan: boolean
   change(changes: Partial<VisitDraft>): void
-  edit(fields: Partial<VisitFields>): void
+  edit(fields: Partial<DraftFields>): void
   addPhotos(source: PhotoSource): void
   movePhoto(fileId: string, index: number): void
   removePhoto(fileId: string): void
@@ -48,7 +52,13 @@ export type VisitEditor = {
 
 function useVisitDrafts(): VisitDraft[] {
   const table = useStore(local, ({ tables }) => tables.drafts)
-  return useMemo(() => visitDraftsIn(table), [table])
+  return useMemo(() => draftsIn(table, VisitDraft), [table])
+}
+
+/** The visits that photos have begun, and that wait for their places. */
+export function useMeals(): Meal[] {
+  const table = useStore(local, ({ tables }) => tables.drafts)
+  return useMemo(() => mealsIn(table), [table])
 }
 
 /** The visits that were begun and neither saved nor discarded. */
@@ -97,21 +107,11 @@ export function useVisitEditor(opened: VisitDraft): VisitEditor {
     const pocketId = save?.pocket.id ?? draft.pocketId
     void attempt(() => keepVisitDraft({ ...current(), pocketId, ...changes }))
   }
-  function edit(fields: Partial<VisitFields>): void {
+  function edit(fields: Partial<DraftFields>): void {
     change({ fields: { ...current().fields, ...fields } })
   }
   function movePhoto(fileId: string, index: number): void {
     edit({ file_ids: movedTo(current().fields.file_ids, fileId, index) })
-  }
-  // A photo taken here is in no library, so a slip of the thumb must not end it.
-  function removePhoto(fileId: string): void {
-    const { file_ids } = current().fields
-    edit({ file_ids: file_ids.filter((id) => id !== fileId) })
-    const onPress = (): void =>
-      readVisitDraft(opened.id)
-        ? movePhoto(fileId, file_ids.indexOf(fileId))
-        : notify("It's too late to undo that.")
-    notify("Photo removed", { label: "Undo", onPress })
   }
   return {
     draft,
@@ -124,7 +124,8 @@ export function useVisitEditor(opened: VisitDraft): VisitEditor {
         addDraftPhotos(current(), (room) => pickFiles(source, room))
       ),
     movePhoto,
-    removePhoto,
+    removePhoto: (fileId) =>
+      void attempt(() => removeDraftPhoto(current(), fileId)),
     isAddingPhotos: isBusy,
     photoError: error,
   }

@@ -8,7 +8,7 @@ import { useDebounce } from "use-debounce"
 import { searchSaves } from "@/database/save-search"
 
 import { type Fetched, useFetched } from "./useFetched"
-import { type SaveSummary, useSaves } from "./useRecords"
+import { useSaves } from "./useRecords"
 
 const NEARBY_METRES = 1000
 const SAME_STREET_METRES = 150
@@ -32,18 +32,23 @@ function metresTo(place: Place, position: Point): number {
   return place.approximate ? Math.max(metres, SAME_STREET_METRES) : metres
 }
 
-function nearestFirst(saves: SaveSummary[], position: Point): SaveSummary[] {
-  return saves
-    .map((save) => ({ save, metres: metresTo(save.place, position) }))
+export function nearestFirst<T>(
+  items: T[],
+  position: Point,
+  placeOf: (item: T) => Place
+): T[] {
+  return items
+    .map((item) => ({ item, metres: metresTo(placeOf(item), position) }))
     .sort((a, b) => a.metres - b.metres)
-    .map(({ save }) => save)
+    .map(({ item }) => item)
 }
 
 /** Where the user may be eating, or ate when a photo was taken at that position. */
 export function useVisitPlaces(typed: string, position?: Point): VisitPlaces {
   const saves = useSaves()
   const ranked = useMemo(
-    () => (position ? nearestFirst(saves, position) : saves),
+    () =>
+      position ? nearestFirst(saves, position, ({ place }) => place) : saves,
     [saves, position]
   )
   const isNear = (place: Place): boolean =>

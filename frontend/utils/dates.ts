@@ -9,17 +9,33 @@ export function noonOf(day: string): Date {
   return new Date(`${day}T12:00:00`)
 }
 
-// Made once: a formatter is slow to make and lists show hundreds of dates. It works in UTC, so travel changes nothing.
-const DAY_FORMAT = new Intl.DateTimeFormat(undefined, {
+/** A formatter is slow to make and lists show hundreds of dates, so it is made once. It works in UTC, so travel changes nothing. */
+function formatter(
+  options: Intl.DateTimeFormatOptions
+): (day: string) => string {
+  let format: Intl.DateTimeFormat | undefined
+  return (day) => {
+    format ??= new Intl.DateTimeFormat(undefined, {
+      ...options,
+      timeZone: "UTC",
+    })
+    return format.format(new Date(day))
+  }
+}
+
+export const formatDay = formatter({
   day: "numeric",
   month: "short",
   year: "numeric",
-  timeZone: "UTC",
 })
+export const formatWeekday = formatter({ weekday: "short" })
+/** Takes a day, or `YYYY-MM`. */
+export const formatMonth = formatter({ month: "long", year: "numeric" })
 
-export function formatDay(day: string): string {
-  return DAY_FORMAT.format(new Date(day))
-}
+const formatUtcTime = formatter({ hour: "numeric", minute: "2-digit" })
+
+/** The time on the clock of a `YYYY-MM-DDThh:mm:ss`, which names no zone. */
+export const formatClock = (time: string): string => formatUtcTime(`${time}Z`)
 
 export function formatAgo(instant: string): string {
   const minutes = Math.floor((Date.now() - Date.parse(instant)) / 60_000)

@@ -4,11 +4,37 @@ import type { Pocket } from "@pocketlist/contract/records"
 
 import { editProfile } from "@/api/session/session"
 import { submit } from "@/api/sync/submit"
+import { readView } from "@/database/view"
 import { ask, type Choice, confirm } from "@/utils/ask"
+import { sharedVisitsWarning } from "@/utils/reveal"
 import { counted } from "@/utils/words"
 
-export function visibilityOp({ id }: Pocket, visibility: Visibility): Op {
+const paragraphs = (...parts: (string | false | undefined)[]): string =>
+  parts.filter(Boolean).join("\n\n")
+
+function visibilityOp({ id }: Pocket, visibility: Visibility): Op {
   return { type: "editPocket", params: { id }, body: { visibility } }
+}
+
+function warningFor(opened: Pocket[]): string | undefined {
+  const inside = readView().saves.filter(({ pocket }) =>
+    opened.some(({ id }) => id === pocket.id)
+  )
+  return sharedVisitsWarning(inside.flatMap(({ visits }) => visits))
+}
+
+/** Asks first if friends would come to see notes and photos. */
+export async function setVisibility(
+  pocket: Pocket,
+  visibility: Visibility
+): Promise<void> {
+  const message = visibility === "friends" && warningFor([pocket])
+  const title = `Show ${pocket.name} to friends?`
+  if (
+    !message ||
+    (await confirm({ title, message, action: "Show to friends" }))
+  )
+    await submit(visibilityOp(pocket, visibility))
 }
 
 /** Its saves move to Want to go, and never come into friends' view unasked. */
@@ -43,7 +69,10 @@ export async function deletePocket(
   const moving = `Its ${counted(saveCount, "save")} will move to ${want.name}${wouldReveal ? ", which friends can see" : ""}.`
   const ops = await ask({
     title: `Delete ${pocket.name}?`,
-    message: saveCount > 0 ? moving : "It is empty.",
+    message:
+      saveCount > 0
+        ? paragraphs(moving, wouldReveal && warningFor([pocket]))
+        : "It is empty.",
     choices,
   })
   if (ops) await submit(...ops)
@@ -59,7 +88,10 @@ export async function setDefaultVisibility(
   if (others.length === 0) return
   const isAgreed = await confirm({
     title: "Change your existing pockets too?",
-    message: others.map(({ name }) => name).join(", "),
+    message: paragraphs(
+      others.map(({ name }) => name).join(", "),
+      visibility === "friends" && warningFor(others)
+    ),
     action:
       visibility === "private" ? "Make them private" : "Show them to friends",
   })

@@ -37,7 +37,7 @@ export async function moveSave(
 function confirmReveal(save: SaveSummary, pocket: Pocket): Promise<boolean> {
   return confirm({
     title: `Show ${save.place.name} to friends?`,
-    message: revealWarning(save.pocket, pocket),
+    message: revealWarning(save.pocket, pocket, save.visits),
     action: "Move and show to friends",
   })
 }
@@ -112,7 +112,7 @@ function confirmMerge(save: SaveSummary, other: SaveSummary): Promise<boolean> {
   return confirm({
     title: `Merge with ${other.place.name}?`,
     message: reveals
-      ? `${merge} ${revealWarning(save.pocket, other.pocket)}`
+      ? `${merge} ${revealWarning(save.pocket, other.pocket, save.visits)}`
       : merge,
     action: reveals ? "Merge and show to friends" : "Merge",
   })

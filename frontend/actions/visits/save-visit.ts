@@ -63,7 +63,8 @@ async function queueVisit(draft: VisitDraft): Promise<SavedVisit | undefined> {
     throw new Error(
       `A place can have at most ${counted(LIMITS.visitsPerSave, "visit")}.`
     )
-  const moves = save && draft.movesToVisited ? await moveOps(view, save) : []
+  const moves =
+    save && draft.movesToVisited ? await moveOps(view, save, draft) : []
   if (!moves) return undefined
 
   // The ids of what was deleted can't be used again.
@@ -76,12 +77,20 @@ async function queueVisit(draft: VisitDraft): Promise<SavedVisit | undefined> {
   }
   // The move comes first, so that the visit has the privacy of the pocket that it ends in.
   await submit(
+    ...(moves.length > 0 && exists ? unsharingOps(draft) : []),
     ...(save ? moves : saveOps(view, draft, saveId)),
     ...(exists ? editOps(draft) : [creation])
   )
   // Not worth the wait: a draft that a kill leaves behind equals the visit, so it never shows.
   discardVisitDraft(draft.id).catch(() => {})
   return { saveId, visitId }
+}
+
+/** Goes ahead of a move, which would else show the visit to friends for a moment. */
+function unsharingOps({ id, base, fields }: VisitDraft): Op[] {
+  return base.shared && !fields.shared
+    ? [{ type: "editVisit", params: { id }, body: { shared: false } }]
+    : []
 }
 
 function editOps(draft: VisitDraft): Op[] {
@@ -95,12 +104,18 @@ function saveOps(view: View, draft: VisitDraft, id: string): Op[] {
   if (!view.records.pockets.has(pocketId))
     throw new Error("Choose a pocket for this place.")
   const body = { id, place_id: place.id, pocket_id: pocketId }
-  return [...placeOps(draft), { type: "createSave", body, place }]
+  return [
+    ...placeOps(draft),
+    { type: "createSave", body, place },
+    // Another phone may have saved the place meanwhile, in another pocket.
+    { type: "editSave", params: { id }, body: { pocket_id: pocketId } },
+  ]
 }
 
 async function moveOps(
   { pockets }: View,
-  { id, place, pocket }: SaveSummary
+  { id, place, pocket, visits }: SaveSummary,
+  draft: VisitDraft
 ): Promise<Op[] | undefined> {
   const visited = pockets.find(({ kind }) => kind === "visited")
   if (!visited || visited.id === pocket.id) return []
@@ -108,9 +123,10 @@ async function moveOps(
   const body = { pocket_id: visited.id, reveal }
   const move: Op[] = [{ type: "editSave", params: { id }, body }]
   if (!reveal) return move
+  const others = visits.filter((visit) => visit.id !== draft.id)
   return ask<Op[]>({
     title: `Show ${place.name} to friends?`,
-    message: revealWarning(pocket, visited),
+    message: revealWarning(pocket, visited, [...others, draft.fields]),
     choices: [
       { label: `Keep it in ${pocket.name}`, value: [] },
       { label: "Move and show to friends", value: move },

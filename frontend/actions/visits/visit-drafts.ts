@@ -1,4 +1,7 @@
-import { BLANK_VISIT, type Visit } from "@pocketlist/contract/records"
+import type { Place } from "@pocketlist/contract/api/places"
+import { fold } from "@pocketlist/contract/fold"
+import type { Visit } from "@pocketlist/contract/records"
+import type * as z from "zod"
 
 import type { PlaceChoice } from "@/actions/saves/place-choice"
 import { saveOfChoice } from "@/actions/saves/save-place"
@@ -11,10 +14,11 @@ import {
   type SaveSummary,
   type View,
 } from "@/database/view"
-import { dayOf } from "@/utils/dates"
 import { newId } from "@/utils/ids"
 
 import {
+  blankContent,
+  type DraftContent,
   draftKeyOf,
   fieldsOfVisit,
   isWorthKeeping,
@@ -23,21 +27,24 @@ import {
 
 const PREFIX = draftKeyOf("")
 
-export function visitDraftsIn(table: Tables["drafts"]): VisitDraft[] {
+/** Those of the visits' drafts that have that shape. */
+export function draftsIn<T>(table: Tables["drafts"], shape: z.ZodType<T>): T[] {
   return [...table].flatMap(([key, stored]) =>
-    key.startsWith(PREFIX) ? (VisitDraft.safeParse(stored).data ?? []) : []
+    key.startsWith(PREFIX) ? (shape.safeParse(stored).data ?? []) : []
   )
 }
 
 export function readVisitDrafts(): VisitDraft[] {
-  return visitDraftsIn(local.getState().tables.drafts)
+  return draftsIn(local.getState().tables.drafts, VisitDraft)
 }
 
 export function readVisitDraft(id: string): VisitDraft | undefined {
   return drafts.read(draftKeyOf(id), VisitDraft)
 }
 
-export function keepVisitDraft(draft: VisitDraft): Promise<void> {
+export function keepVisitDraft(
+  draft: VisitDraft | DraftContent
+): Promise<void> {
   return drafts.write(draftKeyOf(draft.id), draft)
 }
 
@@ -71,20 +78,31 @@ export function unfinishedVisits(view: View, all: VisitDraft[]): VisitDraft[] {
 type Subject = PlaceChoice & Pick<VisitDraft, "saveId" | "pocketId">
 
 function begin(subject: Subject, visit?: Visit): VisitDraft {
-  const fields = visit
-    ? fieldsOfVisit(visit)
-    : { ...BLANK_VISIT, visited_on: dayOf(new Date()), file_ids: [] }
+  const content = {
+    ...blankContent(),
+    ...(visit && { id: visit.id, fields: fieldsOfVisit(visit) }),
+  }
   return {
-    version: 1,
-    id: visit?.id ?? newId(),
+    ...content,
     ...subject,
     isEdit: visit !== undefined,
-    base: fields,
-    fields,
-    incoming: [],
+    base: content.fields,
     movesToVisited: visit === undefined,
     isPicking: false,
   }
+}
+
+function subjectOf({ id, place, pocket }: SaveSummary): Subject {
+  return { saveId: id, place, pocketId: pocket.id }
+}
+
+/** A fresh draft. A place that is not saved stays so until its visit is. */
+export function draftAt(choice: PlaceChoice): VisitDraft {
+  const view = readView()
+  const save = saveOfChoice(view, choice)
+  if (save) return begin(subjectOf(save))
+  const visited = view.pockets.find(({ kind }) => kind === "visited")
+  return begin({ ...choice, saveId: newId(), pocketId: visited?.id ?? "" })
 }
 
 /** The draft left for a visit, or for the save's next one, else a fresh one. Undefined if there is nothing to edit. */
@@ -102,22 +120,30 @@ export function openVisitDraft(
   if (left || !save) return left
   const visit = save.visits.find(({ id }) => id === visitId)
   if (visitId && !visit) return undefined
-  const { id, place, pocket } = save
-  return begin({ saveId: id, place, pocketId: pocket.id }, visit)
+  return begin(subjectOf(save), visit)
 }
 
-/** Gives what to open the editor with. A place that is not saved stays so until its visit is. */
-export async function beginVisitAt(
-  choice: PlaceChoice
-): Promise<{ saveId: string; visitId?: string }> {
+export type EditorParams = { saveId: string; visitId?: string }
+
+/** A place that exists only in a draft has a new id each time that its name is typed. */
+function isAt({ place, isNew }: VisitDraft, choice: PlaceChoice): boolean {
+  const nameOf = ({ name }: Place): string => fold(name) || name
+  return isNew && choice.isNew
+    ? nameOf(place) === nameOf(choice.place)
+    : place.id === choice.place.id
+}
+
+/** Gives what to open the editor with: the visit that was begun at that place, else a new one. */
+export async function beginVisitAt(choice: PlaceChoice): Promise<EditorParams> {
   const view = readView()
   const save = saveOfChoice(view, choice)
   if (save) return { saveId: save.id }
-  const visited = view.pockets.find(({ kind }) => kind === "visited")
   const draft =
-    unfinishedVisits(view, readVisitDrafts()).find(
-      ({ place }) => place.id === choice.place.id
-    ) ?? begin({ ...choice, saveId: newId(), pocketId: visited?.id ?? "" })
-  await keepVisitDraft(draft)
+    unfinishedVisits(view, readVisitDrafts()).find((left) =>
+      isAt(left, choice)
+    ) ?? draftAt(choice)
+  // The latest word on where it is counts, unless that would lose a pin.
+  const losesPin = choice.place.approximate && !draft.place.approximate
+  await keepVisitDraft(losesPin ? draft : { ...draft, ...choice })
   return { saveId: draft.saveId, visitId: draft.id }
 }

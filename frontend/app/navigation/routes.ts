@@ -21,7 +21,9 @@ export type Routes = {
   SwapPlace: { saveId: string }
   /** `visitId` names a visit, or the draft of one. */
   VisitEditor: { saveId: string; visitId?: string }
-  LogVisit: undefined
+  /** `mealId` names the photos to find a place for. */
+  LogVisit: { mealId?: string } | undefined
+  Diary: undefined
   Nearby: undefined
   FoodMap: { pocketId?: string } | undefined
   Videos: undefined
@@ -37,7 +39,14 @@ export type Routes = {
 }
 
 export type SectionName =
-  "pockets" | "nearby" | "map" | "videos" | "friends" | "activity" | "settings"
+  | "pockets"
+  | "diary"
+  | "nearby"
+  | "map"
+  | "videos"
+  | "friends"
+  | "activity"
+  | "settings"
 export type Sections = Record<
   SectionName,
   NavigatorScreenParams<Routes> | undefined

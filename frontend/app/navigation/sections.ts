@@ -1,6 +1,7 @@
 import type { LinkingOptions } from "@react-navigation/native"
 import { Platform } from "react-native"
 
+import { DIARY_SCREENS } from "@/app/diary/screens"
 import { FEED_SCREENS } from "@/app/feed/screens"
 import { FRIEND_SCREENS } from "@/app/friends/screens"
 import { HOME_SCREENS } from "@/app/home/screens"
@@ -21,6 +22,7 @@ export const SCREENS: ScreenList = {
   ...INTAKE_SCREENS,
   ...PLACE_SCREENS,
   ...VISIT_SCREENS,
+  ...DIARY_SCREENS,
   ...NEARBY_SCREENS,
   ...MAP_SCREENS,
   ...VIDEO_SCREENS,
@@ -33,6 +35,7 @@ export type Section = { name: SectionName; root: keyof Routes; icon: IconName }
 
 export const SECTIONS: Section[] = [
   { name: "pockets", root: "Home", icon: "bookmarks-outline" },
+  { name: "diary", root: "Diary", icon: "book-outline" },
   { name: "nearby", root: "Nearby", icon: "navigate-outline" },
   { name: "map", root: "FoodMap", icon: "map-outline" },
   { name: "videos", root: "Videos", icon: "play-circle-outline" },

@@ -1,30 +1,35 @@
-import { type ReactElement, useLayoutEffect, useState } from "react"
+import { type ReactElement, useLayoutEffect, useRef, useState } from "react"
 import { StyleSheet, View } from "react-native"
 
 import { attempt } from "@/actions/attempt"
 import { deleteSave } from "@/actions/saves/save-actions"
 import { FriendsWhoSaved } from "@/app/friends/FriendsWhoSaved"
 import { useParams, useStack } from "@/app/navigation/routes"
+import { PlaceOnMap } from "@/app/shared/PlaceOnMap"
 import { VisitLog } from "@/app/visits/VisitLog"
 import { Button } from "@/components/Button"
 import { IconButton } from "@/components/IconButton"
 import { Screen } from "@/components/Screen"
-import { SPACE } from "@/constants/theme"
+import { SectionHeading } from "@/components/SectionHeading"
+import { pocketColor, SPACE, useTheme } from "@/constants/theme"
 import { useSave } from "@/hooks/useRecords"
 
+import { PlacePictures } from "./detail/PlacePictures"
+import { PlaceSummary } from "./detail/PlaceSummary"
+import { VideoLinks } from "./detail/VideoLinks"
 import { MissingSave } from "./MissingSave"
-import { PlaceSummary } from "./PlaceSummary"
-import { VideoLinks } from "./VideoLinks"
 
-/** Scrolled this far, the name is cut off, so the header takes it over. */
+/** Scrolled this far past the pictures, the name is cut off, so the header takes it over. */
 const NAME_CUT_AT = 16
 
 export function PlaceDetailScreen(): ReactElement {
-  const { saveId, visitId } = useParams<"PlaceDetail">()
+  const params = useParams<"PlaceDetail">()
+  const theme = useTheme()
   const stack = useStack()
-  const save = useSave(saveId)
+  const save = useSave(params.saveId)
   const id = save?.id
   const [isNameHidden, setNameHidden] = useState(false)
+  const picturesHeight = useRef(0)
   const title = (isNameHidden && save?.place.name) || "Place"
   useLayoutEffect(() => {
     const headerRight = () => id && <SaveButtons saveId={id} />
@@ -45,13 +50,37 @@ export function PlaceDetailScreen(): ReactElement {
     >
       <VisitLog
         save={save}
-        shownVisitId={visitId}
-        onScroll={(y) => setNameHidden(y > NAME_CUT_AT)}
-      >
-        <PlaceSummary save={save} />
-        <VideoLinks save={save} />
-        <FriendsWhoSaved placeId={save.place.id} />
-      </VisitLog>
+        shown={params}
+        onScroll={(y) =>
+          setNameHidden(y > picturesHeight.current + NAME_CUT_AT)
+        }
+        header={
+          <>
+            <View
+              onLayout={({ nativeEvent }) => {
+                picturesHeight.current = nativeEvent.layout.height
+              }}
+            >
+              <PlacePictures save={save} />
+            </View>
+            <PlaceSummary save={save} />
+            <VideoLinks save={save} />
+          </>
+        }
+        footer={
+          <>
+            <FriendsWhoSaved placeId={save.place.id} />
+            <SectionHeading title="Where it is" />
+            <PlaceOnMap
+              place={save.place}
+              color={pocketColor(theme, save.pocket)}
+              onMakeExact={() =>
+                stack.navigate("EditSave", { saveId: save.id })
+              }
+            />
+          </>
+        }
+      />
     </Screen>
   )
 }

@@ -2,8 +2,7 @@ import type { Pocket } from "@pocketlist/contract/records"
 import { type ReactElement, useState } from "react"
 
 import { attempt } from "@/actions/attempt"
-import { deletePocket, visibilityOp } from "@/actions/saves/pocket-actions"
-import { submit } from "@/api/sync/submit"
+import { deletePocket, setVisibility } from "@/actions/saves/pocket-actions"
 import { AppText } from "@/components/AppText"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
@@ -92,7 +91,7 @@ export function ManagePocketsScreen(): ReactElement {
                   value={isPrivate}
                   onChange={(on) =>
                     attempt(() =>
-                      submit(visibilityOp(pocket, on ? "private" : "friends"))
+                      setVisibility(pocket, on ? "private" : "friends")
                     )
                   }
                 />
@@ -104,7 +103,8 @@ export function ManagePocketsScreen(): ReactElement {
       <Block>
         <AppText variant="small" tone="muted">
           Friends see the places, links, ratings and visit dates in a pocket
-          that isn&apos;t private. They never see your notes or photos.
+          that isn&apos;t private. They see a visit&apos;s note and photos only
+          if you turn on “Show to friends” for it.
         </AppText>
       </Block>
       {naming && (

@@ -23,9 +23,10 @@ import { Icon } from "@/components/Icon"
 import { IconButton } from "@/components/IconButton"
 import { Overlay } from "@/components/Overlay"
 import { OVERLAY, RADIUS, SPACE } from "@/constants/theme"
-import { useImageUri } from "@/hooks/useImageUri"
 import { useIsOnline } from "@/hooks/useSyncStatus"
 import { formatNumber } from "@/utils/words"
+
+import { usePhotoUri } from "./usePhotoUri"
 
 type PhotoViewerProps = {
   fileIds: string[]
@@ -126,14 +127,11 @@ type WholePhotoProps = {
   pathOf: typeof photoPath
 }
 
-/** Its thumbnail stands in until the whole photo is on the phone. */
 function WholePhoto({ fileId, label, pathOf }: WholePhotoProps): ReactElement {
-  const whole = useImageUri(pathOf(fileId))
-  const thumbnail = useImageUri(pathOf(fileId, "thumb"))
+  const uri = usePhotoUri(fileId, pathOf)
   const isOnline = useIsOnline()
   const { width, height } = useWindowDimensions()
   const [ratio, setRatio] = useState(width / height)
-  const uri = whole ?? thumbnail
   if (!uri)
     return (
       <View style={styles.absent}>

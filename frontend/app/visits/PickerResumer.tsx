@@ -1,16 +1,28 @@
 import { CommonActions } from "@react-navigation/native"
 import { useEffect } from "react"
 
+import { attempt } from "@/actions/attempt"
+import { recoverMeals } from "@/actions/visits/meals"
 import { readVisitDrafts } from "@/actions/visits/visit-drafts"
-import { navigationRef } from "@/app/navigation/routes"
+import { navigationRef, type Routes } from "@/app/navigation/routes"
 
-/** Android may end the app while its camera or photo picker is open. This returns to the editor, which collects the photos. */
+function open<Name extends keyof Routes>(
+  name: Name,
+  params: Routes[Name]
+): void {
+  navigationRef.dispatch(CommonActions.navigate(name, params))
+}
+
+/** Android may end the app while its camera or photo picker is open. This returns to where the photos were wanted. */
 export function PickerResumer(): null {
   useEffect(() => {
     const draft = readVisitDrafts().find(({ isPicking }) => isPicking)
-    if (!draft) return
-    const params = { saveId: draft.saveId, visitId: draft.id }
-    navigationRef.dispatch(CommonActions.navigate("VisitEditor", params))
+    if (draft) open("VisitEditor", { saveId: draft.saveId, visitId: draft.id })
+    else
+      void attempt(async () => {
+        const mealId = await recoverMeals()
+        if (mealId) open("LogVisit", { mealId })
+      })
   }, [])
   return null
 }

@@ -5,6 +5,7 @@ import { useStack } from "@/app/navigation/routes"
 import { Icon } from "@/components/Icon"
 import { Row } from "@/components/Row"
 import { useTheme } from "@/constants/theme"
+import { useMeals } from "@/hooks/useVisitEditor"
 import { counted, dotted } from "@/utils/words"
 
 type ResumeRowProps = { title: string; subtitle: string; onPress: () => void }
@@ -44,6 +45,21 @@ export function UnfinishedRow({
           visitId: draft.id,
         })
       }
+    />
+  )
+}
+
+/** Leads to the photos that still need their places, if there are any. */
+export function MealsRow(): ReactElement | null {
+  const stack = useStack()
+  const meals = useMeals()
+  const mealId = meals[0]?.id
+  if (!mealId) return null
+  return (
+    <ResumeRow
+      title={`Finish ${counted(meals.length, "visit")} from your photos`}
+      subtitle="Not saved yet"
+      onPress={() => stack.navigate("LogVisit", { mealId })}
     />
   )
 }

@@ -2,6 +2,7 @@ import { type ReactElement, useLayoutEffect, useState } from "react"
 import { StyleSheet, View } from "react-native"
 
 import { attempt } from "@/actions/attempt"
+import { mealAfter } from "@/actions/visits/meals"
 import { faultsOf, saveVisit } from "@/actions/visits/save-visit"
 import { hasChanges, type VisitDraft } from "@/actions/visits/visit-draft"
 import {
@@ -12,24 +13,25 @@ import { PocketPills } from "@/app/intake/PocketPills"
 import { useParams, useStack } from "@/app/navigation/routes"
 import { MissingSave } from "@/app/place/MissingSave"
 import { useDiscardButton } from "@/app/shared/useDiscardButton"
-import { AppText } from "@/components/AppText"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
-import { DayPicker } from "@/components/DayPicker"
-import { Inline } from "@/components/Inline"
 import { NoteField } from "@/components/NoteField"
 import { Notice } from "@/components/Notice"
 import { RatingInput } from "@/components/RatingInput"
 import { Screen } from "@/components/Screen"
 import { SectionHeading } from "@/components/SectionHeading"
+import { SwitchRow } from "@/components/SwitchRow"
 import { SPACE } from "@/constants/theme"
 import { useAction } from "@/hooks/useAction"
-import { useHasSynced } from "@/hooks/useRecords"
+import { useHasSynced, usePockets } from "@/hooks/useRecords"
 import { useVisitEditor } from "@/hooks/useVisitEditor"
 
-import { DraftPhotos } from "./DraftPhotos"
-import { MoveToVisited } from "./MoveToVisited"
-import { useNoteInView } from "./useNoteInView"
+import { audienceOf } from "./editor/audience"
+import { DraftPhotos } from "./editor/DraftPhotos"
+import { MoveToVisited } from "./editor/MoveToVisited"
+import { useNoteInView } from "./editor/useNoteInView"
+import { VisitHeading } from "./editor/VisitHeading"
+import { mealTitle, useAfterMeal } from "./log/meal-steps"
 
 export function VisitEditorScreen(): ReactElement {
   const { saveId, visitId } = useParams<"VisitEditor">()
@@ -52,9 +54,17 @@ function Editor({ opened }: { opened: VisitDraft }): ReactElement {
   const faults = faultsOf(draft)
   const { run, isBusy } = useAction()
   const { scroller, onNoteLayout, showNote } = useNoteInView()
+  const goOn = useAfterMeal()
+  const endsIn = usePockets().find(({ id, kind }) =>
+    save && draft.movesToVisited
+      ? kind === "visited"
+      : id === (save?.pocket.id ?? draft.pocketId)
+  )
+  const audience = audienceOf(fields.shared, endsIn)
 
   useLayoutEffect(() => {
-    if (opened.isEdit) stack.setOptions({ title: "Edit visit" })
+    const title = opened.isEdit ? "Edit visit" : mealTitle(opened)
+    if (title) stack.setOptions({ title })
   }, [stack, opened])
   useDiscardButton(
     hasChanges(draft) ? () => discardVisitDraft(draft.id) : undefined
@@ -62,7 +72,8 @@ function Editor({ opened }: { opened: VisitDraft }): ReactElement {
 
   async function keep(): Promise<void> {
     const saved = await saveVisit(draft)
-    if (saved && stack.isFocused()) stack.popTo("PlaceDetail", saved)
+    if (saved && stack.isFocused() && !goOn(draft))
+      stack.popTo("PlaceDetail", saved)
   }
 
   return (
@@ -78,7 +89,7 @@ function Editor({ opened }: { opened: VisitDraft }): ReactElement {
             />
           )}
           <Button
-            label="Save visit"
+            label={mealAfter(draft) ? "Save and go to the next" : "Save visit"}
             isBusy={isBusy}
             disabled={draft.isPicking}
             onPress={() => run(() => attempt(keep))}
@@ -90,24 +101,7 @@ function Editor({ opened }: { opened: VisitDraft }): ReactElement {
         {editor.isOrphan && (
           <Notice message="This visit has been deleted. Saving adds it again." />
         )}
-        <Inline>
-          <AppText
-            role="heading"
-            variant="heading"
-            numberOfLines={3}
-            style={styles.name}
-          >
-            {(save ?? draft).place.name}
-          </AppText>
-          <DayPicker
-            label="Date"
-            value={fields.visited_on}
-            onChange={(visited_on) => edit({ visited_on })}
-          />
-        </Inline>
-        {faults.visited_on ? (
-          <Notice isError message={faults.visited_on} />
-        ) : null}
+        <VisitHeading editor={editor} error={faults.visited_on} />
         <RatingInput
           value={fields.rating}
           onChange={(rating) => edit({ rating })}
@@ -115,7 +109,7 @@ function Editor({ opened }: { opened: VisitDraft }): ReactElement {
         <View onLayout={onNoteLayout}>
           <NoteField
             placeholder="What did you order? What would you get again?"
-            hint="Only you see notes and photos"
+            hint={audience.hint}
             value={fields.note}
             onChangeText={(note) => edit({ note })}
             onFocus={showNote}
@@ -127,6 +121,12 @@ function Editor({ opened }: { opened: VisitDraft }): ReactElement {
           error={editor.photoError ?? faults.file_ids}
         />
       </Block>
+      <SwitchRow
+        label="Show to friends"
+        subtitle={audience.explanation}
+        value={fields.shared}
+        onChange={(shared) => edit({ shared })}
+      />
       {!save && (
         <>
           <SectionHeading title="Save the place in" />
@@ -142,5 +142,4 @@ function Editor({ opened }: { opened: VisitDraft }): ReactElement {
 
 const styles = StyleSheet.create({
   form: { paddingTop: SPACE.xs, paddingBottom: SPACE.xs },
-  name: { flexGrow: 1, flexBasis: 140, minWidth: 0 },
 })

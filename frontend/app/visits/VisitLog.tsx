@@ -1,9 +1,10 @@
 import type { Visit } from "@pocketlist/contract/records"
-import { FlashList, type FlashListRef } from "@shopify/flash-list"
-import { type ReactElement, type ReactNode, useEffect, useRef } from "react"
+import { FlashList } from "@shopify/flash-list"
+import { type ReactElement, useState } from "react"
 import { StyleSheet } from "react-native"
 
 import { AppText } from "@/components/AppText"
+import { Button } from "@/components/Button"
 import { Icon } from "@/components/Icon"
 import { Inline } from "@/components/Inline"
 import { SectionHeading } from "@/components/SectionHeading"
@@ -12,47 +13,48 @@ import { SPACE, useTheme } from "@/constants/theme"
 import type { SaveSummary } from "@/hooks/useRecords"
 import { useDraftsOfSave } from "@/hooks/useVisitEditor"
 import { formatDay } from "@/utils/dates"
+import { meanRating } from "@/utils/mean-rating"
 import { counted } from "@/utils/words"
 
 import { UnfinishedRow } from "./UnfinishedRow"
+import { useVisitInView } from "./useVisitInView"
 import { VisitRow } from "./VisitRow"
 
 type VisitLogProps = {
   save: SaveSummary
-  /** The visit that was just saved, to bring into view. */
-  shownVisitId?: string
+  /** Each new value brings its visit into view. */
+  shown: { visitId?: string }
   onScroll: (y: number) => void
-  /** What scrolls along above the log. */
-  children: ReactNode
+  /** What scrolls along above the log, and below it. */
+  header: ReactElement
+  footer: ReactElement
 }
 
+/** A regular's whole log would bury what follows it. */
+const SHOWN_AT_FIRST = 3
+
 const keyOf = ({ id }: Visit): string => id
-const renderVisit = ({ item }: { item: Visit }): ReactElement => (
-  <VisitRow visit={item} />
-)
 
 export function VisitLog({
   save,
-  shownVisitId,
+  shown,
   onScroll,
-  children,
+  header,
+  footer,
 }: VisitLogProps): ReactElement {
-  const list = useRef<FlashListRef<Visit>>(null)
-  const { visits } = save
-  const shownIndex = visits.findIndex(({ id }) => id === shownVisitId)
-  const scrolledTo = useRef<string>(undefined)
-  useEffect(() => {
-    if (shownIndex < 0 || scrolledTo.current === shownVisitId) return
-    scrolledTo.current = shownVisitId
-    void list.current?.scrollToIndex({ index: shownIndex, viewPosition: 0.7 })
-  }, [shownIndex, shownVisitId])
+  const { visits, pocket } = save
+  const shownIndex = visits.findIndex(({ id }) => id === shown.visitId)
+  const [showsAll, setShowsAll] = useState(false)
+  if (shownIndex >= SHOWN_AT_FIRST && !showsAll) setShowsAll(true)
+  const listed = showsAll ? visits : visits.slice(0, SHOWN_AT_FIRST)
+  const inView = useVisitInView(shownIndex, shown)
 
   return (
     <FlashList
-      ref={list}
-      data={visits}
+      {...inView}
+      data={listed}
       keyExtractor={keyOf}
-      renderItem={renderVisit}
+      renderItem={({ item }) => <VisitRow visit={item} pocket={pocket} />}
       onScroll={({ nativeEvent }) => onScroll(nativeEvent.contentOffset.y)}
       keyboardShouldPersistTaps="handled"
       // Or a new visit at the top would be held out of sight.
@@ -60,14 +62,26 @@ export function VisitLog({
       contentContainerStyle={styles.content}
       ListHeaderComponent={
         <>
-          {children}
+          {header}
           <SectionHeading
             title={
               visits.length > 0 ? counted(visits.length, "visit") : "Visits"
             }
             trailing={<Average visits={visits} />}
           />
-          <Drafts saveId={save.id} />
+          <Drafts save={save} />
+        </>
+      }
+      ListFooterComponent={
+        <>
+          {listed.length < visits.length && (
+            <Button
+              label={`Show all ${counted(visits.length, "visit")}`}
+              variant="plain"
+              onPress={() => setShowsAll(true)}
+            />
+          )}
+          {footer}
         </>
       }
       ListEmptyComponent={
@@ -81,24 +95,23 @@ export function VisitLog({
 
 function Average({ visits }: { visits: Visit[] }): ReactElement | null {
   const theme = useTheme()
-  const ratings = visits.flatMap(({ rating }) => rating ?? [])
-  if (ratings.length === 0) return null
-  const mean = ratings.reduce((sum, rating) => sum + rating) / ratings.length
+  const mean = meanRating(visits)
+  if (!mean) return null
   return (
     <Inline style={styles.average}>
       <Icon name="star" size={15} color={theme.star} />
-      <AppText variant="label">{`${mean.toFixed(1)} average`}</AppText>
+      <AppText variant="label">{`${mean} average`}</AppText>
     </Inline>
   )
 }
 
-function Drafts({ saveId }: { saveId: string }): ReactElement[] {
-  return useDraftsOfSave(saveId).map((draft) => (
+function Drafts({ save }: { save: SaveSummary }): ReactElement[] {
+  return useDraftsOfSave(save.id).map((draft) => (
     <UnfinishedRow
       key={draft.id}
       draft={draft}
       title={
-        draft.isEdit
+        save.visits.some(({ id }) => id === draft.id)
           ? `Finish editing ${formatDay(draft.base.visited_on)}`
           : "Finish your visit"
       }

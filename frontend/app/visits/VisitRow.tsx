@@ -1,54 +1,30 @@
-import type { Visit } from "@pocketlist/contract/records"
+import type { Pocket, Visit } from "@pocketlist/contract/records"
 import { memo, type ReactElement, useState } from "react"
 import { Pressable, StyleSheet, View } from "react-native"
 
-import { attempt } from "@/actions/attempt"
-import { deleteVisit } from "@/actions/saves/save-actions"
-import { useStack } from "@/app/navigation/routes"
 import { AppText } from "@/components/AppText"
 import { IconButton } from "@/components/IconButton"
 import { Inline } from "@/components/Inline"
-import { Stars } from "@/components/Stars"
 import { useLongPress } from "@/components/useLongPress"
 import { SPACE, useTheme } from "@/constants/theme"
-import { ask } from "@/utils/ask"
 import { formatDay } from "@/utils/dates"
 
 import { PhotoThumbnail } from "./PhotoThumbnail"
 import { PhotoViewer } from "./PhotoViewer"
 import { TILE_GAP, useTiles } from "./useTiles"
+import { useVisitMenu } from "./useVisitMenu"
+import { VisitMarks } from "./VisitMarks"
 
-type VisitRowProps = { visit: Visit }
+type VisitRowProps = { visit: Visit; pocket: Pocket }
 
 export const VisitRow = memo(function VisitRow({
   visit,
+  pocket,
 }: VisitRowProps): ReactElement {
   const theme = useTheme()
-  const stack = useStack()
   const day = formatDay(visit.visited_on)
-
-  async function showMenu(): Promise<void> {
-    const choice = await ask({
-      title: `Visit on ${day}`,
-      choices: [
-        { label: "Edit visit", value: "edit", icon: "create-outline" },
-        {
-          label: "Delete visit",
-          value: "delete",
-          icon: "trash-outline",
-          isDanger: true,
-        },
-      ],
-    })
-    if (choice === "delete") await deleteVisit(visit)
-    if (choice === "edit")
-      stack.navigate("VisitEditor", {
-        saveId: visit.save_id,
-        visitId: visit.id,
-      })
-  }
-
-  const longPress = useLongPress(() => attempt(showMenu))
+  const showMenu = useVisitMenu(visit)
+  const longPress = useLongPress(showMenu)
 
   return (
     <Pressable
@@ -60,13 +36,13 @@ export const VisitRow = memo(function VisitRow({
       <View style={styles.top}>
         <Inline style={styles.facts}>
           <AppText variant="strong">{day}</AppText>
-          {visit.rating !== null && <Stars rating={visit.rating} size={16} />}
+          <VisitMarks visit={visit} pocket={pocket} />
         </Inline>
         <IconButton
           icon="ellipsis-horizontal"
           label={`Edit or delete the visit on ${day}`}
           color={theme.muted}
-          onPress={() => attempt(showMenu)}
+          onPress={showMenu}
         />
       </View>
       {visit.note ? (
@@ -79,7 +55,7 @@ export const VisitRow = memo(function VisitRow({
   )
 })
 
-function Photos({ visit }: VisitRowProps): ReactElement {
+function Photos({ visit }: { visit: Visit }): ReactElement {
   const { size } = useTiles()
   const [viewed, setViewed] = useState<number>()
   const fileIds = visit.photos.map(({ file_id }) => file_id)
@@ -113,7 +89,7 @@ const styles = StyleSheet.create({
     cursor: "auto",
   },
   top: { flexDirection: "row", alignItems: "center", marginRight: -10 },
-  facts: { flex: 1 },
+  facts: { flex: 1, paddingVertical: SPACE.sm, rowGap: SPACE.xs },
   part: { marginBottom: 10 },
   photos: { flexDirection: "row", flexWrap: "wrap", gap: TILE_GAP },
 })

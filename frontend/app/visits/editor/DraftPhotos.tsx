@@ -15,8 +15,10 @@ import { OVERLAY, RADIUS, TAP } from "@/constants/theme"
 import type { VisitEditor } from "@/hooks/useVisitEditor"
 import { ask, type Choice } from "@/utils/ask"
 
-import { PhotoViewer } from "./PhotoViewer"
-import { TILE_GAP, useTiles } from "./useTiles"
+import { PhotoViewer } from "@/app/visits/PhotoViewer"
+import { TILE_GAP, useTiles } from "@/app/visits/useTiles"
+
+import { IncomingTiles } from "./IncomingTiles"
 
 type DraftPhotosProps = { editor: VisitEditor; error?: string }
 
@@ -83,6 +85,7 @@ export function DraftPhotos({ editor, error }: DraftPhotosProps): ReactElement {
             </Tappable>
           </DraggableTile>
         ))}
+        <IncomingTiles draft={editor.draft} size={size} />
       </View>
       {editor.isAddingPhotos ? (
         <Button

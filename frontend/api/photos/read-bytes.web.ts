@@ -1,0 +1,2 @@
+export const readBytes = async (uri: string): Promise<ArrayBuffer> =>
+  (await fetch(uri)).arrayBuffer()
