@@ -300,4 +300,11 @@ test("a place leads with the cover until it has photos, and a whole caption can 
   await expect(
     page.getByRole("dialog").getByAltText("Photo 2").last()
   ).toBeInViewport()
+
+  // The photos are wide, and the cover is tall.
+  await phone.open()
+  const picture = phone.button(new RegExp(PLACE)).locator("img").last()
+  await expect
+    .poll(() => picture.evaluate((img) => img.naturalWidth / img.naturalHeight))
+    .toBeCloseTo(4 / 3)
 })

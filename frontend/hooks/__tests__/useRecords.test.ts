@@ -10,7 +10,12 @@ import { useSaves } from "../useRecords"
 function addSave(id) {
   const patch = {
     pockets: [["want", { id: "want", kind: "want" }]],
-    saves: [[id, { id, pocket_id: "want", created_at: id }]],
+    saves: [
+      [
+        id,
+        { id, place: { provider_id: null }, pocket_id: "want", created_at: id },
+      ],
+    ],
   }
   act(() =>
     local.setState(({ tables }) => ({ tables: patched(tables, patch) }))

@@ -43,6 +43,7 @@ test("a draft takes up another phone's changes and keeps its own", () => {
     visited_on: "2026-05-05",
     rating: null,
     note: "Theirs",
+    shared: false,
     file_ids: ["mine", "b", "theirs"],
   })
   expect(changesOf(draft)).not.toHaveProperty("note")
