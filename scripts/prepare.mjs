@@ -19,7 +19,7 @@ if (!isPnpm || process.env.npm_lifecycle_event !== "prepare") {
   })
   const { build } = await import("esbuild")
   await build({
-    entryPoints: ["backend/src/main.ts"],
+    entryPoints: ["backend/src/main.ts", "backend/src/text-engine.ts"],
     outdir: "backend/dist",
     bundle: true,
     logLevel: "warning",

@@ -213,6 +213,10 @@ const RULES = {
     ]),
 
   "GET /resolve": anyone("/resolve?url=https://videos.example/brunch"),
+  "POST /pictures/read": () => [
+    by([], "/pictures/read", photoForm("no picture"), 422),
+  ],
+  "GET /pictures/of-link": anyone("/pictures/of-link?url=https://blog.example"),
   "POST /resolve": anyone("/resolve", pageForm()),
   "GET /samples": anyone("/samples"),
   "GET /thumbnails/{id}": async ({ owner }) => {

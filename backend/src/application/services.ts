@@ -3,6 +3,7 @@ import type { Logger } from "pino"
 import type { FilePlace } from "../domain/import/file-rows"
 import type { PageTransport } from "../infrastructure/links/page-response"
 import type { Mailer } from "../infrastructure/mail/mailers"
+import type { TextReader } from "../infrastructure/pictures/text/text-reader"
 import type { Database } from "../infrastructure/postgres/core/database"
 
 /** What the use cases run on. */
@@ -12,6 +13,7 @@ export type Services = {
   log: Logger
   mailer: Mailer
   pages: PageTransport
+  textReader: TextReader
   /** The folder of photos and link thumbnails, which several processes may share. */
   mediaDir: string
   migrationsDir: string

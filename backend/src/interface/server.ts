@@ -27,6 +27,7 @@ import { friendRoutes } from "./routes/friends"
 import { linkRoutes } from "./routes/links"
 import { matchingRoutes } from "./routes/matching"
 import { photoRoutes } from "./routes/photos"
+import { pictureRoutes } from "./routes/pictures"
 import { placeRoutes } from "./routes/places"
 import { recordRoutes } from "./routes/records"
 import { serializerFor } from "./serializer"
@@ -37,6 +38,7 @@ const ROUTES = [
   recordRoutes,
   photoRoutes,
   linkRoutes,
+  pictureRoutes,
   placeRoutes,
   matchingRoutes,
   friendRoutes,

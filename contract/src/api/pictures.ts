@@ -32,9 +32,11 @@ export type PictureText = z.infer<typeof PictureText>
 export const PicturesRead = z.object({ pictures: z.array(PictureText) })
 export type PicturesRead = z.infer<typeof PicturesRead>
 
-export const SentSource = z
-  .enum(["upload", "frame"], 'A picture\'s source is "upload" or "frame".')
-  .default("upload")
+export const LinkPictures = PicturesRead.extend({
+  /** The video's subtitles, which `GET /resolve` doesn't wait for. */
+  transcript: z.string().optional(),
+})
+export type LinkPictures = z.infer<typeof LinkPictures>
 
 export const pictures = {
   read: {
@@ -42,14 +44,18 @@ export const pictures = {
     path: "/pictures/read",
     summary:
       "Read the text in a screenshot, photo or video frame, which is not kept",
-    form: z.object({ file: z.file(), source: SentSource }),
+    form: z.object({
+      file: z.file(),
+      source: z.enum(["upload", "frame"]).default("upload"),
+    }),
     answer: PicturesRead,
   },
   ofLink: {
     method: "GET",
     path: "/pictures/of-link",
-    summary: "Read the text on a link's cover, slides and stills",
+    summary:
+      "Read the text on a link's cover, slides and stills, and its subtitles",
     query: z.object({ url: WebUrl }),
-    answer: PicturesRead,
+    answer: LinkPictures,
   },
 } as const satisfies Record<string, Endpoint>

@@ -8,6 +8,7 @@ import { preparePlaces } from "../../application/places/sources"
 import { demoMailer } from "../../demo/demo-mailer"
 import { recordedTransport } from "../../demo/recorded-transport"
 import { samples } from "../../demo/samples"
+import { textReader } from "../../infrastructure/pictures/text/__tests__/support"
 import { openDb } from "../../infrastructure/postgres/core/open"
 import { drain } from "../../interface/commands/serve"
 import { createLog } from "../../interface/logger"
@@ -43,6 +44,7 @@ export async function startTestServer(overrides = {}, options = {}) {
     hasRateLimits: false,
     storagePerUser: Infinity,
     samples,
+    textReader: textReader(),
     ...overrides,
   }
   await refreshPlaceIndex(services)

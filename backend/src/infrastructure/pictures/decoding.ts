@@ -15,7 +15,7 @@ const RASTER = /^(?:\xff\xd8\xff|\x89PNG|GIF8|RIFF.{4}WEBP|.{4}ftyp)/s
 const lanes = { light: pLimit(2), heavy: pLimit(1) }
 const LIGHT_PIXELS = { inStrips: LIMITS.photoSide ** 2, whole: 1080 * 1920 }
 
-function notAPhoto(): never {
+export function notAPhoto(): never {
   throw invalid(
     "file",
     "That file is not a photo that can be read. Send a JPEG, PNG or WebP.",

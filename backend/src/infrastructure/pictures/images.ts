@@ -1,4 +1,5 @@
 import { LIMITS } from "@pocketlist/contract/limits"
+import type { Sharp } from "sharp"
 
 import { decodePicture } from "./decoding"
 
@@ -7,16 +8,21 @@ export type PreparedPhoto = Size & { full: Buffer; thumb: Buffer }
 
 const THUMB_SIDE = 480
 
+/** Upright, opaque and at most that long on either side. */
+export function fitted(image: Sharp, side: number): Sharp {
+  return image
+    .autoOrient()
+    .resize(side, side, { fit: "inside", withoutEnlargement: true })
+    .flatten({ background: "white" })
+}
+
 /** An upright JPEG with no metadata, at most that long on either side. Throws a Refusal for what can't be one. */
 export async function shrinkPicture(
   bytes: Buffer,
   side: number
 ): Promise<Size & { jpeg: Buffer }> {
   const { data, info } = await decodePicture(bytes, (image) =>
-    image
-      .autoOrient()
-      .resize(side, side, { fit: "inside", withoutEnlargement: true })
-      .flatten({ background: "white" })
+    fitted(image, side)
       .jpeg({ quality: 80 })
       .toBuffer({ resolveWithObject: true })
   )

@@ -12,6 +12,18 @@ export type Generated<T> =
     ? ColumnType<S, I | undefined, U>
     : ColumnType<T, T | undefined, T>
 
+export type Json = JsonValue
+
+export type JsonArray = JsonValue[]
+
+export type JsonObject = {
+  [x: string]: JsonValue | undefined
+}
+
+export type JsonPrimitive = boolean | number | string | null
+
+export type JsonValue = JsonArray | JsonObject | JsonPrimitive
+
 export type LinkPlatform =
   "instagram" | "other" | "threads" | "tiktok" | "youtube"
 
@@ -110,6 +122,12 @@ export interface LinkMetadata {
   title: string | null
   transcript: string | null
   url: string
+}
+
+export interface LinkPictures {
+  key: string
+  named: number
+  pictures: Json
 }
 
 export interface MergedSaves {
@@ -363,6 +381,7 @@ export interface DB {
   friendships: Friendships
   issued_tokens: IssuedTokens
   link_metadata: LinkMetadata
+  link_pictures: LinkPictures
   merged_saves: MergedSaves
   messages: Messages
   migrations: Migrations
