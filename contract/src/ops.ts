@@ -24,9 +24,8 @@ export type OpFields = {
   place_id?: string
   pocket_id?: string
   updated_at?: string
+  name?: string
   note?: string
-  file_ids?: string[]
-  add_file_ids?: string[]
   reveal?: boolean
   seen_private?: boolean
 }

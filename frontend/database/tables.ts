@@ -1,9 +1,9 @@
 import type { Op } from "@pocketlist/contract/ops"
 import {
   BLANK_VISIT,
-  RECORD_KINDS,
   type RecordKind,
   type RecordOf,
+  RECORDS,
   type Save,
   type Visit,
 } from "@pocketlist/contract/records"
@@ -82,54 +82,42 @@ export function clearing(tables: Tables, names: readonly TableName[]): Patch {
 }
 
 // A release that changes a row's shape takes the next version, and converts the rows of this one.
-const prefixOf = (account: string): string => `v1/${account}/`
+const prefixOf = (account: string, table: string) => `v1/${account}/${table}/`
 
-async function readRecords(
-  prefix: string,
+async function readTable(
+  account: string,
+  name: string,
   table: Map<string, unknown>
 ): Promise<void> {
-  const blank = prefix.endsWith("/visits/") && BLANK_VISIT
-  for (const value of await storage.values(prefix)) {
-    const record: { id: string } | null = JSON.parse(value ?? "null")
-    if (record) table.set(record.id, blank ? { ...blank, ...record } : record)
-  }
-}
-
-async function readRows(
-  prefix: string,
-  table: Map<string, unknown>
-): Promise<void> {
-  for (const [key, value] of await storage.list(prefix))
-    if (value !== null) table.set(key.slice(prefix.length), JSON.parse(value))
+  const prefix = prefixOf(account, name)
+  if (name in RECORDS)
+    for (const value of await storage.values(prefix)) {
+      const row: { id: string } | null = JSON.parse(value ?? "null")
+      if (!row) continue
+      table.set(row.id, name === "visits" ? { ...BLANK_VISIT, ...row } : row)
+    }
+  else
+    for (const [key, value] of await storage.list(prefix))
+      if (value !== null) table.set(key.slice(prefix.length), JSON.parse(value))
 }
 
 /** Each table is asked for by itself, so that one is parsed while the disk reads the next. */
 export async function readTables(account: string): Promise<Tables> {
   const tables = emptyTables()
-  await Promise.all(
-    Object.entries(tables).map(([name, table]) => {
-      const isRecords = RECORD_KINDS.some((kind) => kind === name)
-      return (isRecords ? readRecords : readRows)(
-        `${prefixOf(account)}${name}/`,
-        table
-      )
-    })
-  )
+  const named = Object.entries<Map<string, unknown>>(tables)
+  await Promise.all(named.map((table) => readTable(account, ...table)))
   return tables
 }
 
-export async function readCursor(account: string): Promise<string | undefined> {
-  const stored = await storage.get(`${prefixOf(account)}progress/${SYNC}`)
-  const progress: Rows["progress"] | null = JSON.parse(stored ?? "null")
-  return progress?.cursor
-}
-
-export async function isStored(
+/** A row as it is on disk, where another browser tab may have changed it. */
+export async function readRow<T extends TableName>(
   account: string,
-  table: TableName,
+  table: T,
   id: string
-): Promise<boolean> {
-  return (await storage.get(`${prefixOf(account)}${table}/${id}`)) !== null
+): Promise<Rows[T] | null> {
+  return JSON.parse(
+    (await storage.get(prefixOf(account, table) + id)) ?? "null"
+  )
 }
 
 export async function writePatch(account: string, patch: Patch): Promise<void> {
@@ -137,7 +125,7 @@ export async function writePatch(account: string, patch: Patch): Promise<void> {
   const removed: string[] = []
   for (const [name, rows] of Object.entries(patch))
     for (const [id, value] of rows) {
-      const key = `${prefixOf(account)}${name}/${id}`
+      const key = prefixOf(account, name) + id
       if (value === undefined) removed.push(key)
       else written.push([key, JSON.stringify(value)])
     }

@@ -5,13 +5,6 @@ import { retryUploads } from "@/api/photos/photos"
 import { dueUploads, hasFailed } from "@/api/photos/uploads"
 import { connection } from "@/api/session/session-state"
 import { describeSetAside, type SetAside } from "@/api/sync/describe-ops"
-import {
-  declineOffered,
-  discardSetAside,
-  resendOffered,
-  retrySetAside,
-} from "@/api/sync/set-aside"
-import { syncNow } from "@/api/sync/sync"
 import { queueOf } from "@/database/queue"
 import { local } from "@/database/store"
 import type { PendingOp, Tables } from "@/database/tables"
@@ -25,11 +18,8 @@ export type SyncStatus = {
   /** There while some photos have used up their retries. */
   failedPhotos?: { count: number; retry(): Promise<void> }
   setAside: SetAside[]
-  retry: typeof retrySetAside
-  discard: typeof discardSetAside
-  /** There after the server was rewound, while it lacks changes that this phone has. */
-  offer?: { count: number; resend(): Promise<void>; decline(): Promise<void> }
-  syncNow: typeof syncNow
+  /** The changes that this phone has and a rewound server lacks. */
+  offeredCount: number
 }
 
 function count(tables: Tables, state: PendingOp["state"]): number {
@@ -44,7 +34,6 @@ export function useSyncStatus(): SyncStatus {
   const isOnline = useIsOnline()
   const tables = useStore(local, (state) => state.tables)
   return useMemo(() => {
-    const offered = count(tables, "offered")
     const due = dueUploads(tables)
     const failed = due.filter(([, one]) => hasFailed(one)).map(([id]) => id)
     return {
@@ -55,13 +44,7 @@ export function useSyncStatus(): SyncStatus {
           ? { count: failed.length, retry: () => retryUploads(failed) }
           : undefined,
       setAside: describeSetAside(tables),
-      retry: retrySetAside,
-      discard: discardSetAside,
-      offer:
-        offered > 0
-          ? { count: offered, resend: resendOffered, decline: declineOffered }
-          : undefined,
-      syncNow,
+      offeredCount: count(tables, "offered"),
     }
   }, [isOnline, tables])
 }

@@ -26,42 +26,28 @@ export type SetAside = {
 function titleOf({ op, subject }: PendingOp): string {
   const place = subject.save?.place.name ?? op.place?.name ?? "a place"
   const pocket = subject.name ? `the pocket ${subject.name}` : "a pocket"
-  switch (op.type) {
-    case "createPlace":
-      return `Add the place ${op.body.name}`
-    case "editPlace":
-      return `Correct ${place}`
-    case "createPocket":
-      return `Make the pocket ${op.body.name}`
-    case "editPocket":
-      return `Change ${pocket}`
-    case "deletePocket":
-      return `Delete ${pocket}`
-    case "createSave":
-      return `Save ${place}`
-    case "editSave":
-      if (op.body.place_id)
-        return `Swap ${place} for ${op.place?.name ?? "another place"}`
-      return op.body.pocket_id
+  const { name, place_id, pocket_id } = fieldsOf(op)
+  return {
+    createPlace: `Add the place ${name}`,
+    editPlace: `Correct ${place}`,
+    createPocket: `Make the pocket ${name}`,
+    editPocket: `Change ${pocket}`,
+    deletePocket: `Delete ${pocket}`,
+    createSave: `Save ${place}`,
+    editSave: place_id
+      ? `Swap ${place} for ${op.place?.name ?? "another place"}`
+      : pocket_id
         ? `Move ${place} to another pocket`
-        : `Change your note on ${place}`
-    case "deleteSave":
-      return `Delete ${place}`
-    case "createLink":
-      return `Add a link to ${place}`
-    case "deleteLink":
-      return `Remove a link from ${place}`
-    case "createVisit":
-      return `Add a visit to ${place}`
-    case "editVisit":
-      return `Change a visit to ${place}`
-    case "deleteVisit":
-      return `Delete a visit to ${place}`
-    case "createShare":
-      return "Add a share to To sort"
-    case "deleteShare":
-      return "Take a share out of To sort"
-  }
+        : `Change your note on ${place}`,
+    deleteSave: `Delete ${place}`,
+    createLink: `Add a link to ${place}`,
+    deleteLink: `Remove a link from ${place}`,
+    createVisit: `Add a visit to ${place}`,
+    editVisit: `Change a visit to ${place}`,
+    deleteVisit: `Delete a visit to ${place}`,
+    createShare: "Add a share to To sort",
+    deleteShare: "Take a share out of To sort",
+  }[op.type]
 }
 
 function textOf(op: Op): string | undefined {

@@ -18,7 +18,7 @@ import {
   type Patch,
   patched,
   type PendingOp,
-  readCursor,
+  readRow,
   SYNC,
   type Tables,
 } from "@/database/tables"
@@ -30,7 +30,8 @@ const storedProgress = () => local.getState().tables.progress.get(SYNC)
 /** Brings the confirmed records up to date. Nothing else writes them. */
 export function pull(sync: Sync): Promise<void> {
   return storage.withLock("pull", async () => {
-    if ((await readCursor(sync.account)) !== storedProgress()?.cursor)
+    const onDisk = await readRow(sync.account, "progress", SYNC)
+    if (onDisk?.cursor !== storedProgress()?.cursor)
       await rereadRecords(sync.account)
     try {
       await pullChanges(sync)

@@ -13,7 +13,7 @@ import type { Sync } from "@/api/session/session-state"
 import { followAliases, queueOf, removing, revising } from "@/database/queue"
 import { storage } from "@/database/storage"
 import { local } from "@/database/store"
-import { isStored, type PendingOp, type Tables } from "@/database/tables"
+import { type PendingOp, readRow, type Tables } from "@/database/tables"
 
 const MAX_FAULTS = 10
 
@@ -46,8 +46,8 @@ async function wasUndoneElsewhere(
 ): Promise<boolean> {
   const batch = pending.op.type.startsWith("delete") && batchOf(tables, pending)
   if (!batch) return false
-  const isKept = () => isStored(account, "batches", batch[0])
-  return !(await storage.withLock(pending.id, isKept))
+  const read = () => readRow(account, "batches", batch[0])
+  return !(await storage.withLock(pending.id, read))
 }
 
 function blockerOf(tables: Tables, pending: PendingOp): PendingOp | undefined {

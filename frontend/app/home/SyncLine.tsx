@@ -14,10 +14,10 @@ import { counted, dotted } from "@/utils/words"
 export function SyncLine(): ReactElement | null {
   const theme = useTheme()
   const stack = useStack()
-  const { isOnline, unsentCount, failedPhotos, setAside, offer } =
+  const { isOnline, unsentCount, failedPhotos, setAside, offeredCount } =
     useSyncStatus()
   const isSlow = useLingering(unsentCount > 0, 2500)
-  const needsUser = setAside.length + (offer?.count ?? 0)
+  const needsUser = setAside.length + offeredCount
   const isTroubled = needsUser > 0 || failedPhotos !== undefined
   if (isOnline && !isSlow && !isTroubled) return null
 

@@ -1,6 +1,8 @@
 import type { ReactElement } from "react"
 
 import { attempt } from "@/actions/attempt"
+import * as review from "@/api/sync/set-aside"
+import { syncNow } from "@/api/sync/sync"
 import { AppText } from "@/components/AppText"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
@@ -10,19 +12,14 @@ import { Row } from "@/components/Row"
 import { Screen } from "@/components/Screen"
 import { SectionHeading } from "@/components/SectionHeading"
 import { StateView } from "@/components/StateView"
-import {
-  type SetAside,
-  type SyncStatus,
-  useSyncStatus,
-} from "@/hooks/useSyncStatus"
+import { type SetAside, useSyncStatus } from "@/hooks/useSyncStatus"
 import { confirm } from "@/utils/ask"
 import { counted } from "@/utils/words"
 
 export function UnsentScreen(): ReactElement {
-  const status = useSyncStatus()
-  const { isOnline, unsentCount, failedPhotos, setAside, offer, syncNow } =
-    status
-  if (unsentCount === 0 && setAside.length === 0 && !offer && !failedPhotos)
+  const { isOnline, unsentCount, failedPhotos, setAside, offeredCount } =
+    useSyncStatus()
+  if (unsentCount + setAside.length + offeredCount === 0 && !failedPhotos)
     return (
       <StateView
         icon="cloud-done-outline"
@@ -36,7 +33,7 @@ export function UnsentScreen(): ReactElement {
     )
   return (
     <Screen>
-      {offer && <RewindOffer offer={offer} />}
+      {offeredCount > 0 && <RewindOffer count={offeredCount} />}
       {unsentCount > 0 && (
         <Row
           title={counted(unsentCount, "unsent change")}
@@ -69,16 +66,16 @@ export function UnsentScreen(): ReactElement {
       )}
       {setAside.length > 0 && <SectionHeading title="Set aside" />}
       {setAside.map((change) => (
-        <SetAsideRow key={change.id} change={change} status={status} />
+        <SetAsideRow key={change.id} change={change} />
       ))}
     </Screen>
   )
 }
 
-type RewindOfferProps = { offer: NonNullable<SyncStatus["offer"]> }
+type RewindOfferProps = { count: number }
 
-function RewindOffer({ offer }: RewindOfferProps): ReactElement {
-  const changes = counted(offer.count, "change")
+function RewindOffer({ count }: RewindOfferProps): ReactElement {
+  const changes = counted(count, "change")
   async function decline(): Promise<void> {
     if (
       await confirm({
@@ -88,7 +85,7 @@ function RewindOffer({ offer }: RewindOfferProps): ReactElement {
         isDanger: true,
       })
     )
-      await offer.decline()
+      await review.declineOffered()
   }
   return (
     <Block>
@@ -96,7 +93,10 @@ function RewindOffer({ offer }: RewindOfferProps): ReactElement {
         title="The server went back in time"
         message={`It was probably restored from a backup, and lacks ${changes} that this phone has.`}
       />
-      <Button label="Send them again" onPress={() => attempt(offer.resend)} />
+      <Button
+        label="Send them again"
+        onPress={() => attempt(review.resendOffered)}
+      />
       <Button
         label="Keep the server's version"
         variant="plain"
@@ -106,9 +106,9 @@ function RewindOffer({ offer }: RewindOfferProps): ReactElement {
   )
 }
 
-type SetAsideRowProps = { change: SetAside; status: SyncStatus }
+type SetAsideRowProps = { change: SetAside }
 
-function SetAsideRow({ change, status }: SetAsideRowProps): ReactElement {
+function SetAsideRow({ change }: SetAsideRowProps): ReactElement {
   const { id, title, reason, texts, dependants, retryLabel, needsReveal } =
     change
   async function retry(): Promise<void> {
@@ -120,7 +120,7 @@ function SetAsideRow({ change, status }: SetAsideRowProps): ReactElement {
         action: "Let friends see it",
       }))
     )
-      await status.retry(id, { reveal: needsReveal })
+      await review.retrySetAside(id, { reveal: needsReveal })
   }
   async function discard(): Promise<void> {
     if (
@@ -131,7 +131,7 @@ function SetAsideRow({ change, status }: SetAsideRowProps): ReactElement {
         isDanger: true,
       })
     )
-      await status.discard(id)
+      await review.discardSetAside(id)
   }
   return (
     <Row title={title} subtitle={reason}>

@@ -6,8 +6,8 @@ import { Refusal, signedOut } from "../../domain/errors"
 import { formatCursor, parseCursor } from "../../domain/sync-cursor"
 import type { Db } from "../../infrastructure/postgres/core/connection"
 import {
+  findAppliedOps,
   findCommit,
-  hasAppliedOps,
   listChanges,
 } from "../../infrastructure/postgres/records/change-log"
 import { readRecords } from "../../infrastructure/postgres/records/records"
@@ -27,7 +27,9 @@ export function readChanges(
     const head = await findCommit(trx, userId)
     if (!head) throw signedOut()
     const after = query.since ? await positionOf(trx, userId, query.since) : 0
-    if (query.sent && !(await hasAppliedOps(trx, userId, query.sent)))
+    const sent = [...new Set(query.sent)]
+    const applied = query.sent ? await findAppliedOps(trx, userId, sent) : []
+    if (applied.length < sent.length)
       throw new Refusal(
         410,
         "unknown_op",

@@ -7,7 +7,7 @@ import {
 } from "../../infrastructure/postgres/core/connection"
 import {
   type Change,
-  findAppliedOp,
+  findAppliedOps,
   lockUser,
   logChanges,
 } from "../../infrastructure/postgres/records/change-log"
@@ -70,8 +70,8 @@ export function op<Input, Answer>(
 ): UseCase<Input, Answer> {
   return (services, { userId, opId }, input) =>
     writeAs(services, userId, async (write, remember) => {
-      const earlier = opId && (await findAppliedOp(write.trx, userId, opId))
-      if (earlier && earlier.record_id) return answer(write, earlier.record_id)
+      const [done] = opId ? await findAppliedOps(write.trx, userId, [opId]) : []
+      if (done?.record_id) return answer(write, done.record_id)
       const recordId = await apply(write, input)
       if (opId) remember({ id: opId, recordId })
       return answer(write, recordId)

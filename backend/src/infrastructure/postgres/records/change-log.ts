@@ -45,31 +45,17 @@ export async function logChanges(
   `.execute(trx)
 }
 
-export function findAppliedOp(
+export function findAppliedOps(
   db: Db,
   ownerId: string,
-  opId: string
-): Promise<{ record_id: string | null } | undefined> {
+  opIds: string[]
+): Promise<{ record_id: string | null }[]> {
   return db
     .selectFrom("commits")
     .select("record_id")
     .where("owner_id", "=", ownerId)
-    .where("op_id", "=", opId)
-    .executeTakeFirst()
-}
-
-export async function hasAppliedOps(
-  db: Db,
-  ownerId: string,
-  opIds: string[]
-): Promise<boolean> {
-  const applied = await db
-    .selectFrom("commits")
-    .select("op_id")
-    .where("owner_id", "=", ownerId)
     .where("op_id", "in", opIds)
     .execute()
-  return applied.length === new Set(opIds).size
 }
 
 export function findChange(
