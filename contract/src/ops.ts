@@ -39,6 +39,11 @@ export function targetOf(op: Op): string | undefined {
   return "params" in op ? op.params.id : undefined
 }
 
+/** The record that an op makes, changes or deletes. */
+export function recordIdOf(op: Op): string | undefined {
+  return op.type.startsWith("create") ? fieldsOf(op).id : targetOf(op)
+}
+
 /** The ids of the records that must exist for an op to apply. */
 export function idsNeededBy(op: Op): string[] {
   const { place_id, pocket_id } = fieldsOf(op)

@@ -1,7 +1,8 @@
 import type { Place } from "@pocketlist/contract/api/places"
 import { fieldsOf, type Op, rewriteIds } from "@pocketlist/contract/ops"
-import type { Photo, Visit } from "@pocketlist/contract/records"
-import { withChanges } from "@pocketlist/contract/rules/changes"
+import type { Photo, Save, Visit } from "@pocketlist/contract/records"
+import { latest, withChanges } from "@pocketlist/contract/rules/changes"
+import { joinNotes, joinSharedTexts } from "@pocketlist/contract/rules/notes"
 import {
   editPhotos,
   fileIdsOf,
@@ -13,6 +14,7 @@ import {
   currentId,
   linkOn,
   type Records,
+  rowsBy,
   saveOfPlace,
   shareOfLink,
   wantPocketId,
@@ -22,16 +24,13 @@ import { WorkingCopy } from "./working-copy"
 /** What the user sees: the server's records with the ops laid over them, as the server will apply them. */
 export function overlay(confirmed: Records, ops: readonly Op[]): Records {
   const copy = new WorkingCopy(confirmed)
-  for (const op of ops)
-    apply(
-      copy,
-      rewriteIds(op, (id) => currentId(copy.records, id))
-    )
+  for (const op of ops) applyOp(copy, op)
   return copy.records
 }
 
-function apply(copy: WorkingCopy, op: Op): void {
+export function applyOp(copy: WorkingCopy, queued: Op): void {
   const { records } = copy
+  const op = rewriteIds(queued, (id) => currentId(records, id))
   // Every queued create has an id, and every create or edit a time.
   const { id = "", updated_at = "" } = fieldsOf(op)
   const times = { created_at: updated_at, updated_at }
@@ -71,14 +70,15 @@ function apply(copy: WorkingCopy, op: Op): void {
       const pocket_id = op.body.pocket_id ?? wantPocketId(records) ?? ""
       const place = { ...op.place, id: place_id }
       const save = { id, place_id, place, pocket_id, note, ...times }
-      return copy.add("saves", save, saveOfPlace(records, place_id))
+      const same = saveOfPlace(records, place_id)
+      return copy.add("saves", save, same && withNote(same, note, updated_at))
     }
     case "editSave":
       return editSave(copy, op)
     case "deleteSave":
       for (const kind of ["links", "visits"] as const)
-        for (const row of records[kind].values())
-          if (row.save_id === op.params.id) copy.remove(kind, row.id)
+        for (const row of rowsBy(records, kind, op.params.id))
+          copy.remove(kind, row.id)
       return copy.remove("saves", op.params.id)
     case "createLink": {
       const { title = null, description = null } = op.body
@@ -92,7 +92,9 @@ function apply(copy: WorkingCopy, op: Op): void {
         added_at: updated_at,
       }
       if (!records.saves.has(link.save_id)) return
-      return copy.add("links", link, linkOn(records, link.save_id, link))
+      const same = linkOn(records, link.save_id, link)
+      const added_at = latest(same?.added_at, updated_at)
+      return copy.add("links", link, same && { ...same, added_at })
     }
     case "deleteLink":
       return copy.remove("links", op.params.id)
@@ -112,11 +114,22 @@ function apply(copy: WorkingCopy, op: Op): void {
     case "createShare": {
       const { url, text } = op.body
       const share = { id, url, text, created_at: updated_at }
-      return copy.add("shares", share, shareOfLink(records, url))
+      const same = shareOfLink(records, url)
+      const again = same && {
+        ...same,
+        text: joinSharedTexts(same.text, text),
+        created_at: latest(same.created_at, updated_at),
+      }
+      return copy.add("shares", share, again)
     }
     case "deleteShare":
       return copy.remove("shares", op.params.id)
   }
+}
+
+function withNote(save: Save, added: string, at?: string): Save {
+  const note = joinNotes(save.note, added) ?? save.note
+  return { ...save, note, updated_at: latest(save.updated_at, at) }
 }
 
 function editSave(
@@ -124,19 +137,19 @@ function editSave(
   { params, body, place }: Op<"editSave">
 ): void {
   const { records } = copy
-  if (!records.saves.has(params.id)) return
+  const save = records.saves.get(params.id)
+  if (!save) return
   const other = body.place_id && saveOfPlace(records, body.place_id)
   if (!other || other.id === params.id)
     return copy.edit("saves", params.id, { ...body, place })
 
-  for (const link of records.links.values()) {
-    if (link.save_id !== params.id) continue
+  for (const link of rowsBy(records, "links", save.id))
     if (linkOn(records, other.id, link)) copy.remove("links", link.id)
     else copy.edit("links", link.id, { save_id: other.id })
-  }
-  for (const visit of records.visits.values())
-    if (visit.save_id === params.id)
-      copy.edit("visits", visit.id, { save_id: other.id })
+  for (const visit of rowsBy(records, "visits", save.id))
+    copy.edit("visits", visit.id, { save_id: other.id })
+  const note = body.note ?? save.note
+  copy.edit("saves", other.id, withNote(other, note, body.updated_at))
   copy.remove("saves", params.id)
   copy.alias(params.id, other.id)
 }

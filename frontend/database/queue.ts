@@ -1,4 +1,4 @@
-import type { Op } from "@pocketlist/contract/ops"
+import { type Op, recordIdOf } from "@pocketlist/contract/ops"
 
 import { newId } from "@/utils/ids"
 
@@ -6,15 +6,34 @@ import type { Batch, Patch, PendingOp, Tables } from "./tables"
 
 const queues = new WeakMap<Tables["batches"], PendingOp[]>()
 
+export const batchesOf = ({ batches }: Tables): Batch[] =>
+  [...batches.values()].sort((a, b) => a.position - b.position)
+
 /** Every op, in the order of sending. */
-export function queueOf({ batches }: Tables): PendingOp[] {
-  const queue =
-    queues.get(batches) ??
-    [...batches.values()]
-      .sort((a, b) => a.position - b.position)
-      .flatMap(({ ops }) => ops)
-  queues.set(batches, queue)
+export function queueOf(tables: Tables): PendingOp[] {
+  let queue = queues.get(tables.batches)
+  if (!queue) {
+    queues.set(tables.batches, (queue = []))
+    for (const { ops } of batchesOf(tables)) queue.push(...ops)
+  }
   return queue
+}
+
+/** The visit that a refused op would have written. It stays on its place, unless it has been deleted elsewhere. */
+export function refusedVisitOf({
+  state,
+  op,
+  refusal,
+}: PendingOp): string | undefined {
+  const writesVisit = op.type === "createVisit" || op.type === "editVisit"
+  const stays = state === "aside" && refusal?.code !== "not_found"
+  return writesVisit && stays ? recordIdOf(op) : undefined
+}
+
+/** Whether the op lies over the confirmed records. */
+export function isShown(pending: PendingOp): boolean {
+  const { state } = pending
+  return state === "waiting" || state === "sent" || !!refusedVisitOf(pending)
 }
 
 /** A refused op, and those that were set aside because they depend on it. */
@@ -38,12 +57,32 @@ export function pendingOp(op: Op, subject: PendingOp["subject"]): PendingOp {
   }
 }
 
-/** Puts ops at the end of the queue, even if the clock has been set back. */
-export function appending(tables: Tables, ops: PendingOp[]): Patch {
+/** Android can't read back a value of 2 MB, and a character may take 3 bytes. */
+const BATCH_CHARACTERS = 300_000
+
+/** Cuts a list into runs whose JSON has at most that many characters, or that hold one item. */
+export function runsOf<T>(items: T[], characters: number): T[][] {
+  const runs: T[][] = []
+  let room = 0
+  for (const item of items) {
+    const { length } = JSON.stringify(item)
+    if (length > room) runs.push([])
+    room = (length > room ? characters : room) - length
+    runs.at(-1)?.push(item)
+  }
+  return runs
+}
+
+/** Puts each group of ops at the end of the queue, even if the clock has been set back. */
+export function appending(tables: Tables, ...groups: PendingOp[][]): Patch {
   let position = Date.now()
   for (const batch of tables.batches.values())
     position = Math.max(position, batch.position + 1)
-  return { batches: [[newId(), { position, ops }]] }
+  return {
+    batches: groups
+      .flatMap((ops) => runsOf(ops, BATCH_CHARACTERS))
+      .map((ops, at) => [newId(), { position: position + at, ops }]),
+  }
 }
 
 /** Replaces each op with what `revise` gives for it; undefined takes it out of the queue. */

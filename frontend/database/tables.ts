@@ -23,6 +23,8 @@ export type PendingOp = {
   /** Why it was set aside: a refusal, or the op that it depends on. A sent deletion has a refusal if it found nothing. */
   refusal?: { code: string; message: string }
   blocked_by?: string
+  /** Names the ops that one Undo takes back. They wait while it is offered. */
+  hold?: string
   /** What the op was about when it was made, to describe it and to bring it back if it is deleted elsewhere. */
   subject: { save?: Save; visit?: Visit; name?: string; isPrivate?: boolean }
 }
@@ -144,5 +146,5 @@ export function patched(tables: Tables, patch: Patch): Tables {
       else table.set(id, value)
     changed[name] = table
   }
-  return { ...tables, ...changed }
+  return Object.keys(changed).length > 0 ? { ...tables, ...changed } : tables
 }

@@ -10,8 +10,8 @@ import {
 import { areSame, byNewest, byNewestLink, isSame, later } from "./compare"
 import { identityOf } from "./link-facts"
 import { overlay } from "./overlay"
-import { followAliases, queueOf } from "./queue"
-import { currentId, type Records } from "./records"
+import { isShown, queueOf } from "./queue"
+import { currentId, type Records, saveOfPlace } from "./records"
 import { local } from "./store"
 import { type SaveSummary, type Summaries, summariesOf } from "./summaries"
 import { emptyTables, type Tables } from "./tables"
@@ -31,7 +31,10 @@ function derive(records: Records, before: View): View {
         (old) => old.id === pocket.id && isSame(old, pocket)
       ) ?? pocket
   ).sort((a, b) => a.sort - b.sort || later(a.id, b.id))
-  const shares = [...records.shares.values()].sort(byNewest)
+  const shares =
+    records.shares === before.records.shares
+      ? before.shares
+      : [...records.shares.values()].sort(byNewest)
   return {
     ...summariesOf(records, pockets, before),
     pockets: areSame(before.pockets, pockets) ? before.pockets : pockets,
@@ -47,23 +50,30 @@ const EMPTY: View = {
   shares: [],
 }
 
-let last: { tables: Tables; ops: Op[]; view: View } | undefined
+let last: { tables: Tables; ops: Op[]; view: View } = {
+  tables: emptyTables(),
+  ops: [],
+  view: EMPTY,
+}
 
-/** Worked out again only when the records, or the ops that lie over them, have changed. */
+/** Worked out again only when the records have changed. Ops that join the queue are laid over the last view. */
 export function viewOf(tables: Tables): View {
-  if (last?.tables === tables) return last.view
-  const ops = queueOf(tables)
-    .filter(({ state }) => state === "waiting" || state === "sent")
-    .map(({ op }) => op)
   const before = last
-  const isUnchanged =
-    before &&
+  if (before.tables === tables) return before.view
+  const ops =
+    before.tables.batches === tables.batches
+      ? before.ops
+      : queueOf(tables)
+          .filter(isShown)
+          .map(({ op }) => op)
+  const hasGrown =
     RECORD_KINDS.every((kind) => before.tables[kind] === tables[kind]) &&
     before.tables.aliases === tables.aliases &&
-    areSame(before.ops, ops, Object.is)
-  const view = isUnchanged
-    ? before.view
-    : derive(overlay(tables, ops), before?.view ?? EMPTY)
+    before.ops.every((op, at) => op === ops[at])
+  let { view } = before
+  if (!hasGrown) view = derive(overlay(tables, ops), view)
+  else if (ops.length > before.ops.length)
+    view = derive(overlay(view.records, ops.slice(before.ops.length)), view)
   last = { tables, ops, view }
   return view
 }
@@ -83,41 +93,29 @@ export function findShare(view: View, id: string): Share | undefined {
   return view.shares.find((share) => share.id === current)
 }
 
-/** Finds a save by one of its keys. Each row of a list asks at each change, so the index is kept with the saves. */
-function finder(
-  keysOf: (save: SaveSummary) => string[]
-): (view: View, key: string) => SaveSummary | undefined {
-  const indexes = new WeakMap<SaveSummary[], Map<string, SaveSummary>>()
-  return ({ saves }, key) => {
-    let index = indexes.get(saves)
-    if (!index) {
-      indexes.set(saves, (index = new Map()))
-      for (const save of saves)
-        for (const each of keysOf(save))
-          if (!index.has(each)) index.set(each, save)
-    }
-    return index.get(key)
-  }
-}
-
-const byPlace = finder(({ save }) => [save.place_id])
-const byLink = finder(({ links }) => links.map(({ identity }) => identity))
-
 export function findSaveOfPlace(
   view: View,
   placeId: string
 ): SaveSummary | undefined {
-  return (
-    byPlace(view, placeId) ??
-    byPlace(view, followAliases(view.records.aliases, placeId))
-  )
+  return view.savesById.get(saveOfPlace(view.records, placeId)?.id ?? "")
 }
 
+/** Each row of a list asks at each change, so the index is kept with the saves. */
+const linkIndexes = new WeakMap<SaveSummary[], Map<string, SaveSummary>>()
+
+/** The newest save that has a link to the same video. */
 export function findSaveOfLink(
-  view: View,
+  { saves }: View,
   url: string
 ): SaveSummary | undefined {
-  return byLink(view, identityOf(url))
+  let index = linkIndexes.get(saves)
+  if (!index) {
+    linkIndexes.set(saves, (index = new Map()))
+    for (const save of saves)
+      for (const { identity } of save.links)
+        if (!index.has(identity)) index.set(identity, save)
+  }
+  return index.get(identityOf(url))
 }
 
 export function linksOf(saves: SaveSummary[]): LinkWithPlace[] {

@@ -1,9 +1,10 @@
-import type { RecordKind, RecordOf } from "@pocketlist/contract/records"
-import { withChanges } from "@pocketlist/contract/rules/changes"
+import type { RecordKind } from "@pocketlist/contract/records"
+import { latest, withChanges } from "@pocketlist/contract/rules/changes"
 
-import { currentId, type Records } from "./records"
+import { currentId, indexRow, type Records } from "./records"
+import type { Rows, Tables } from "./tables"
 
-type Versioned = { id: string; updated_at?: string }
+type Versioned = { id?: string; updated_at?: string }
 
 /** Records being changed. A table is copied at its first change, so the others keep their references. */
 export class WorkingCopy {
@@ -21,30 +22,30 @@ export class WorkingCopy {
     return this.records[name] as Map<string, unknown>
   }
 
-  /** Where the same thing exists already, the new id becomes a name for it. */
-  add<K extends RecordKind>(
-    kind: K,
-    row: RecordOf<K>,
-    same?: { id: string }
-  ): void {
+  private put<K extends RecordKind>(kind: K, row: Rows[K]): void {
+    this.own(kind).set(row.id, row)
+    indexRow(this.records, kind, row)
+  }
+
+  /** Where the same thing exists already, `same` is what becomes of it, and the new id becomes a name for it. */
+  add<K extends RecordKind>(kind: K, row: Rows[K], same?: Rows[K]): void {
     if (this.records[kind].has(currentId(this.records, row.id))) return
     if (same) this.alias(row.id, same.id)
-    else this.own(kind).set(row.id, row)
+    this.put(kind, same ?? row)
   }
 
   edit<K extends RecordKind>(
     kind: K,
     id: string,
-    fields: Partial<RecordOf<K>>
+    fields: Partial<Rows[K]>
   ): void {
-    const row = this.records[kind].get(id)
+    const table: Tables[K] = this.records[kind]
+    const row = table.get(id)
     if (!row) return
-    const edited = withChanges<Versioned>(row, fields)
+    const [before, edit]: Versioned[] = [row, fields]
     // The next edit must be stamped later than every version that the user saw.
-    const { updated_at }: Versioned = row
-    if (updated_at && updated_at > (edited.updated_at ?? ""))
-      edited.updated_at = updated_at
-    this.own(kind).set(id, edited)
+    const updated_at = latest(before?.updated_at, edit?.updated_at)
+    this.put(kind, withChanges(row, { ...fields, updated_at }))
   }
 
   remove(kind: RecordKind, id: string): void {

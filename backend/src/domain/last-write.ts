@@ -1,9 +1,9 @@
+import { latest } from "@pocketlist/contract/rules/changes"
+
 /** When each field of a row was last written, as ISO strings in UTC, which sort as text. */
 export type FieldTimes = Record<string, string>
 
 type Versioned = { field_times: FieldTimes | null; updated_at?: string }
-
-export const latest = (a: string, b = a): string => (a > b ? a : b)
 
 /** The time of a write: what the phone said, but never after `ceiling`. */
 export function cappedTime(

@@ -1,3 +1,6 @@
+/** The later of two ISO times in UTC, which sort as text. */
+export const latest = (a = "", b = ""): string => (a > b ? a : b)
+
 /** Takes the defined values of the fields that the row has. */
 export function withChanges<T extends object>(row: T, fields: Partial<T>): T {
   const changes = Object.entries(fields).filter(

@@ -12,3 +12,10 @@ export function joinNotes(
   const joined = kept + gap + added
   return countCharacters(joined) <= LIMITS.note ? joined : undefined
 }
+
+/** The words around a link that is shared again while it waits. New ones come first, and stay if not all fit. */
+export function joinSharedTexts(kept: string, added: string): string {
+  if (kept.includes(added.trim())) return kept
+  const joined = added.includes(kept) ? added : `${added}\n${kept}`
+  return Array.from(joined).slice(0, LIMITS.caption).join("")
+}

@@ -8,6 +8,7 @@ import { files } from "@/database/files"
 import { local } from "@/database/store"
 import type { Patch, Tables, Upload } from "@/database/tables"
 import { viewOf } from "@/database/view"
+import { pause } from "@/utils/pause"
 
 const RETRIES = 3
 const RETRY_WAIT_MS = 500
@@ -91,8 +92,7 @@ async function sendOne(
     if (isOffline(error)) await call(accounts.health)
     const failures = upload.failures + 1
     await record({ ...upload, failures })
-    if (failures <= RETRIES)
-      await new Promise((done) => setTimeout(done, RETRY_WAIT_MS * failures))
+    if (failures <= RETRIES) await pause(RETRY_WAIT_MS * failures)
     return false
   } finally {
     sending.setState({ fileId: undefined, progress: 0 })

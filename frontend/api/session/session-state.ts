@@ -13,7 +13,7 @@ export class Sync {
   failedRounds = 0
   nextRound?: ReturnType<typeof setTimeout>
   uploads?: Promise<boolean>
-  /** By the id of each op that can still be undone, what ends its hold on the queue. */
+  /** By its name, what ends each hold that an Undo has on the queue. */
   readonly holds = new Map<string, () => void>()
   /** What the server was last told. */
   wantsPushes?: boolean

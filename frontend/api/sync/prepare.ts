@@ -11,25 +11,26 @@ import {
 
 import { validated } from "@/api/client"
 import { session } from "@/api/session/session-state"
-import { overlay } from "@/database/overlay"
+import { applyOp } from "@/database/overlay"
 import { pendingOp } from "@/database/queue"
 import {
   currentId,
   type Records,
+  rowsBy,
   saveOfPlace,
   wantPocketId,
 } from "@/database/records"
 import type { PendingOp } from "@/database/tables"
+import { WorkingCopy } from "@/database/working-copy"
 import { newId } from "@/utils/ids"
 
 /** Checks ops against the contract and adds what the user saw, each in the light of those before it. */
 export function prepare(shown: Records, ops: Op[]): PendingOp[] {
   const prepared: PendingOp[] = []
   const newPlaces = new Map<string, Place>()
-  let records = shown
+  const copy = new WorkingCopy(shown)
+  const { records } = copy
   for (const given of ops) {
-    const previous = prepared.at(-1)
-    if (previous) records = overlay(records, [previous.op])
     const current = rewriteIds(checked(given), (id) => currentId(records, id))
     const subject = subjectOf(records, current)
     const op = stamped(records, completed(records, current, newPlaces), subject)
@@ -38,6 +39,7 @@ export function prepare(shown: Records, ops: Op[]): PendingOp[] {
       newPlaces.set(place.id, place)
     }
     prepared.push(pendingOp(op, subject))
+    if (prepared.length < ops.length) applyOp(copy, op)
   }
   return prepared
 }
@@ -104,9 +106,7 @@ function completed(
       )
     }
     case "deleteSave": {
-      const seen = [...records.visits.values()]
-        .filter(({ save_id }) => save_id === op.params.id)
-        .map(({ id }) => id)
+      const seen = rowsBy(records, "visits", op.params.id).map(({ id }) => id)
       return { ...op, body: { visit_ids: op.body?.visit_ids ?? seen } }
     }
     default:

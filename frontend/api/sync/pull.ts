@@ -7,6 +7,7 @@ import { RECORD_KINDS } from "@pocketlist/contract/records"
 
 import { ApiError, call } from "@/api/client"
 import { session, type Sync, updateUser } from "@/api/session/session-state"
+import { isSame } from "@/database/compare"
 import { files } from "@/database/files"
 import { overlay } from "@/database/overlay"
 import { queueOf, removing } from "@/database/queue"
@@ -25,14 +26,13 @@ import {
 
 import { offering, resending } from "./rewind"
 
-const storedProgress = () => local.getState().tables.progress.get(SYNC)
+const storedCursor = () => local.getState().tables.progress.get(SYNC)?.cursor
 
 /** Brings the confirmed records up to date. Nothing else writes them. */
 export function pull(sync: Sync): Promise<void> {
   return storage.withLock("pull", async () => {
     const onDisk = await readRow(sync.account, "progress", SYNC)
-    if (onDisk?.cursor !== storedProgress()?.cursor)
-      await rereadRecords(sync.account)
+    if (onDisk?.cursor !== storedCursor()) await rereadRecords(sync.account)
     try {
       await pullChanges(sync)
     } catch (error) {
@@ -46,14 +46,23 @@ export function pull(sync: Sync): Promise<void> {
   })
 }
 
-async function readPage(
+/** Each page is asked for while the one before it is stored. The server vouches for the sent ops along the way. */
+async function readPages(
   sync: Sync,
-  since?: string,
-  sentOps: PendingOp[] = []
+  cursor: string | undefined,
+  sentOps: PendingOp[],
+  store: (page: SyncPage, isLast: boolean) => Promise<void> | void
 ): Promise<SyncPage> {
-  const applied = sentOps.filter(({ refusal }) => !refusal).map(({ id }) => id)
-  const sent = applied.join() || undefined
-  return call(reads.sync, { query: { since, sent } }, { sync })
+  const unasked = sentOps.filter(({ refusal }) => !refusal).map(({ id }) => id)
+  function read(since?: string): Promise<SyncPage> {
+    const sent = unasked.splice(0, MAX_SENT_OPS).join() || undefined
+    return call(reads.sync, { query: { since, sent } }, { sync })
+  }
+  let page = await read(cursor)
+  while (page.more || unasked.length > 0)
+    [page] = await Promise.all([read(page.cursor), store(page, false)])
+  await store(page, true)
+  return page
 }
 
 function sentOpsOf(tables: Tables): PendingOp[] {
@@ -84,32 +93,26 @@ function deletionsOf({ visits }: Tables, page: SyncPage): Patch {
 }
 
 async function pullChanges(sync: Sync): Promise<void> {
-  for (let more = true; more;) {
-    const before = storedProgress()
-    const userBefore = session.getState().user
-    const sent = sentOpsOf(local.getState().tables)
-    const asked = sent.slice(0, MAX_SENT_OPS)
-    const page = await readPage(sync, before?.cursor, asked)
-    more = page.more || asked.length < sent.length
-    const progress = {
-      cursor: page.cursor,
-      isComplete: before?.isComplete || !page.more,
-    }
-    const hasMoved =
-      progress.cursor !== before?.cursor ||
-      progress.isComplete !== before.isComplete
-    // The last page covers the ops that the server has just vouched for.
-    const covered = new Set(page.more ? [] : asked.map(({ id }) => id))
+  const userBefore = session.getState().user
+  const sent = sentOpsOf(local.getState().tables)
+  const covered = new Set(sent.map(({ id }) => id))
+  const { user } = await readPages(sync, storedCursor(), sent, (page, isLast) =>
     // The cursor follows its records, so a kill between them only repeats a page.
-    await sync.change((tables) => [
+    sync.change((tables) => [
       deletionsOf(tables, page),
       recordsOf(page),
-      hasMoved ? { progress: [[SYNC, progress]] } : {},
-      removing(tables, ({ id }) => covered.has(id)),
+      progressOf(tables, page),
+      isLast ? removing(tables, ({ id }) => covered.has(id)) : {},
     ])
-    // A profile edit that crossed this page is newer than it.
-    if (session.getState().user === userBefore) await updateUser(page.user)
-  }
+  )
+  // A profile edit that crossed this pull is newer than it.
+  if (session.getState().user === userBefore) await updateUser(user)
+}
+
+function progressOf({ progress }: Tables, { cursor, more }: SyncPage): Patch {
+  const before = progress.get(SYNC)
+  const now = { cursor, isComplete: before?.isComplete || !more }
+  return isSame(before, now) ? {} : { progress: [[SYNC, now]] }
 }
 
 function replacing(tables: Tables, fresh: Tables): Patch {
@@ -121,19 +124,12 @@ function replacing(tables: Tables, fresh: Tables): Patch {
   )
 }
 
-async function readAll(sync: Sync): Promise<{ fresh: Tables; cursor: string }> {
-  let fresh = emptyTables() as Tables
-  let page: SyncPage | undefined
-  do {
-    page = await readPage(sync, page?.cursor)
-    fresh = [deletionsOf(fresh, page), recordsOf(page)].reduce(patched, fresh)
-  } while (page.more)
-  return { fresh, cursor: page.cursor }
-}
-
 /** The server was rewound. What it lacks is stored as an offer before its records replace ours. */
 async function pullAfresh(sync: Sync): Promise<void> {
-  const { fresh, cursor } = await readAll(sync)
+  let fresh: Tables = emptyTables()
+  const lastPage = await readPages(sync, undefined, [], (page) => {
+    fresh = [deletionsOf(fresh, page), recordsOf(page)].reduce(patched, fresh)
+  })
   const copies = new Set(await files.list(sync.account))
   await sync.change((tables) => {
     // Sent ops go again as they are, so all that matters here is not to offer what they delete.
@@ -151,7 +147,7 @@ async function pullAfresh(sync: Sync): Promise<void> {
       { deleted: [...fresh.deleted] },
       replacing(tables, fresh),
       resending(tables, "sent"),
-      { progress: [[SYNC, { cursor, isComplete: true }]] },
+      progressOf(tables, lastPage),
     ]
   })
 }

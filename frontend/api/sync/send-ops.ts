@@ -1,94 +1,113 @@
 import { accounts } from "@pocketlist/contract/api/accounts"
-import type { Place } from "@pocketlist/contract/api/places"
-import { OP_HEADER, writes } from "@pocketlist/contract/api/writes"
 import {
-  fieldsOf,
-  idsNeededBy,
-  type Op,
-  rewriteIds,
-} from "@pocketlist/contract/ops"
+  applyOps,
+  MAX_OPS_AT_ONCE,
+  type OpAnswer,
+} from "@pocketlist/contract/api/ops"
+import { OP_HEADER, writes } from "@pocketlist/contract/api/writes"
+import { LIMITS } from "@pocketlist/contract/limits"
+import { fieldsOf, type Op, rewriteIds } from "@pocketlist/contract/ops"
 
 import { ApiError, call } from "@/api/client"
-import type { Sync } from "@/api/session/session-state"
-import { followAliases, queueOf, removing, revising } from "@/database/queue"
+import { connection, type Sync } from "@/api/session/session-state"
+import {
+  followAliases,
+  queueOf,
+  removing,
+  revising,
+  runsOf,
+} from "@/database/queue"
 import { storage } from "@/database/storage"
 import { local } from "@/database/store"
 import { type PendingOp, readRow, type Tables } from "@/database/tables"
 
+import { blockedOpsOf } from "./blocked-ops"
+
 const MAX_FAULTS = 10
+/** From this many waiting ops, as after an import, they share requests. */
+const LONG_QUEUE = 50
 
 type Alias = [from: string, to: string]
-type Answer = { id: string; place?: Place } | void
 
 /** Sends the waiting ops in order. It throws at the first that must be tried again later. */
 export async function sendOps(sync: Sync): Promise<void> {
   for (;;) {
     const { tables } = local.getState()
-    const pending = queueOf(tables).find(({ state }) => state === "waiting")
-    if (!pending || sync.holds.has(pending.id)) return
-    const blocker = blockerOf(tables, pending)
-    const blocked_by = blocker?.blocked_by ?? blocker?.id
-    if (blocker) await record(sync, pending, { state: "aside", blocked_by })
-    else if (await wasUndoneElsewhere(sync, tables, pending))
-      await sync.change((now) => [removing(now, ({ id }) => id === pending.id)])
-    else await send(sync, pending, tables.aliases)
+    const run = nextRun(tables)
+    const [first] = run
+    if (!first || sync.holds.has(first.hold ?? "")) return
+    const blocked = blockedOpsOf(tables)
+    if (blocked.size > 0)
+      await revise(sync, blocked, ({ id }) => ({
+        state: "aside",
+        blocked_by: blocked.get(id),
+      }))
+    else if (await wasUndoneElsewhere(sync, tables, first))
+      await sync.change((now) => [
+        removing(now, ({ hold }) => hold === first.hold),
+      ])
+    else if (!(await sendTogether(sync, run))) await sendSingly(sync, first)
   }
 }
 
-const batchOf = ({ batches }: Tables, pending: PendingOp) =>
-  [...batches].find(([, { ops }]) => ops.includes(pending))
+/** The first waiting ops, with the ids that the server knows. One Undo takes back all of them or none. */
+function nextRun(tables: Tables): PendingOp[] {
+  const run: PendingOp[] = []
+  for (const pending of queueOf(tables)) {
+    if (pending.state !== "waiting") continue
+    if (pending.hold !== (run[0] ?? pending).hold) break
+    const op = rewriteIds(pending.op, (id) => followAliases(tables.aliases, id))
+    if (run.push({ ...pending, op }) === MAX_OPS_AT_ONCE) break
+  }
+  return run
+}
 
-/** Waits for another tab's hold on a deletion to end, and tells whether that tab took the op back. */
+/** Waits for another tab's hold on an op to end, and tells whether that tab took it back. */
 async function wasUndoneElsewhere(
   { account }: Sync,
-  tables: Tables,
-  pending: PendingOp
+  { batches }: Tables,
+  { id, hold }: PendingOp
 ): Promise<boolean> {
-  const batch = pending.op.type.startsWith("delete") && batchOf(tables, pending)
+  const batch =
+    hold && [...batches].find(([, { ops }]) => ops.some((one) => one.id === id))
   if (!batch) return false
   const read = () => readRow(account, "batches", batch[0])
-  return !(await storage.withLock(pending.id, read))
+  return !(await storage.withLock(hold, read))
 }
 
-function blockerOf(tables: Tables, pending: PendingOp): PendingOp | undefined {
-  // A share stays in To sort until its save has gone through.
-  const refused =
-    pending.op.type === "deleteShare" &&
-    batchOf(tables, pending)?.[1].ops.find(({ state }) => state === "aside")
-  if (refused) return refused
-  const needed = idsNeededBy(pending.op)
-  return queueOf(tables).find(({ state, op }) => {
-    const { id } = fieldsOf(op)
-    return state === "aside" && id !== undefined && needed.includes(id)
-  })
+/** Tells whether any went. An op that doesn't go this way goes singly, which finds out why. */
+async function sendTogether(sync: Sync, run: PendingOp[]): Promise<boolean> {
+  if (run.length < LONG_QUEUE || !connection.getState().isOnline) return false
+  const keyed = run.map(({ id, op }) => ({ ...op, key: id, place: undefined }))
+  const [ops = []] = runsOf(keyed, LIMITS.bodyBytes / 4)
+  const { answers } = await call(applyOps, { body: { ops } }, { sync }).catch(
+    () => ({ answers: [] })
+  )
+  await recordSent(sync, run.slice(0, answers.length), answers)
+  return answers.length > 0
 }
 
-async function send(
-  sync: Sync,
-  pending: PendingOp,
-  aliases: Tables["aliases"]
-): Promise<void> {
-  const op = rewriteIds(pending.op, (id) => followAliases(aliases, id))
-  const headers = { [OP_HEADER]: pending.id }
-  let answer: Answer
-  try {
-    answer = await call(writes[op.type], op, { headers, sync })
-  } catch (error) {
-    if (!(error instanceof ApiError) || error.status === 401) throw error
-    return recordFailure(sync, pending, error)
-  }
-  await record(sync, pending, { state: "sent" }, aliasesFrom(op, answer))
+async function sendSingly(sync: Sync, pending: PendingOp): Promise<void> {
+  const { id, op } = pending
+  const headers = { [OP_HEADER]: id }
+  await call(writes[op.type], op, { headers, sync }).then(
+    (answer) => recordSent(sync, [pending], [answer ?? null]),
+    (error: unknown) => recordFailure(sync, pending, error)
+  )
 }
 
 async function recordFailure(
   sync: Sync,
   pending: PendingOp,
-  error: ApiError
+  error: unknown
 ): Promise<void> {
+  if (!(error instanceof ApiError) || error.status === 401) throw error
+  const record = (outcome: Partial<PendingOp>): Promise<void> =>
+    revise(sync, new Set([pending.id]), () => outcome)
   const { status = 408, code, message } = error
   const refusal = { code, message }
   if (status === 404 && pending.op.type.startsWith("delete"))
-    return record(sync, pending, { state: "sent", refusal })
+    return record({ state: "sent", refusal })
 
   const isFault = status >= 500 && (await isServerHealthy())
   const counts = {
@@ -97,10 +116,10 @@ async function recordFailure(
   }
   const isPassing = status === 408 || status === 429 || status >= 500
   if (isPassing && counts.faults < MAX_FAULTS) {
-    await record(sync, pending, counts)
+    await record(counts)
     throw error
   }
-  await record(sync, pending, { ...counts, state: "aside", refusal })
+  await record({ ...counts, state: "aside", refusal })
 }
 
 function isServerHealthy(): Promise<boolean> {
@@ -111,7 +130,7 @@ function isServerHealthy(): Promise<boolean> {
 }
 
 /** The ids that the server's answer has replaced: with an existing row's, a merged save's, or that of our copy of a friend's place. */
-function aliasesFrom(op: Op, answer: Answer): Alias[] {
+function aliasesFrom(op: Op, answer?: OpAnswer): Alias[] {
   if (!answer) return []
   const aliases: Alias[] = []
   const id = op.type === "editSave" ? op.params.id : fieldsOf(op).id
@@ -124,10 +143,20 @@ function aliasesFrom(op: Op, answer: Answer): Alias[] {
   return aliases
 }
 
-function record(
+function recordSent(
   sync: Sync,
-  { id }: PendingOp,
-  outcome: Partial<PendingOp>,
+  sent: PendingOp[],
+  answers: OpAnswer[]
+): Promise<void> {
+  const aliases = sent.flatMap(({ op }, at) => aliasesFrom(op, answers[at]))
+  const ids = new Set(sent.map(({ id }) => id))
+  return revise(sync, ids, () => ({ state: "sent" }), aliases)
+}
+
+function revise(
+  sync: Sync,
+  ids: Pick<Set<string>, "has">,
+  outcomeOf: (pending: PendingOp) => Partial<PendingOp>,
   aliases: Alias[] = []
 ): Promise<void> {
   // Aliases first: after a kill between the two, the op is merely sent again.
@@ -138,6 +167,8 @@ function record(
         .filter(([from, to]) => from !== to || tables.aliases.has(from))
         .map(([from, to]) => [from, from === to ? undefined : to]),
     },
-    revising(tables, (one) => (one.id === id ? { ...one, ...outcome } : one)),
+    revising(tables, (one) =>
+      ids.has(one.id) ? { ...one, ...outcomeOf(one) } : one
+    ),
   ])
 }

@@ -1,25 +1,32 @@
 import type { Op } from "@pocketlist/contract/ops"
 
 import { requireSync } from "@/api/client"
+import { currentSync } from "@/api/session/session-state"
 import { appending, removing } from "@/database/queue"
 import { storage } from "@/database/storage"
 import { change } from "@/database/store"
 import { viewOf } from "@/database/view"
 import { newId } from "@/utils/ids"
+import { TOAST_MS } from "@/utils/notify"
+import { pause } from "@/utils/pause"
 
 import { prepare } from "./prepare"
 import { syncNow } from "./sync"
 
 /** Longer than the toast that offers Undo, for a tap at its very end. */
-const HOLD_MS = 7000
+const HOLD_MS = TOAST_MS + 2000
+const GROUPS_AT_ONCE = 250
 
-/** With `id`, that is the id of its only op. */
-async function enqueue(ops: Op[], id?: string): Promise<void> {
+async function enqueue(groups: Op[][], hold?: string): Promise<void> {
+  const ops = groups.flat()
   if (ops.some(({ type }) => !type.endsWith("Share"))) requireSync()
   await change((tables) => {
-    const [first, ...rest] = prepare(viewOf(tables).records, ops)
-    if (!first) return []
-    return [appending(tables, [{ ...first, id: id ?? first.id }, ...rest])]
+    const prepared = prepare(viewOf(tables).records, ops)
+    let end = 0
+    const batches = groups.map(({ length }) =>
+      prepared.slice(end, (end += length)).map((one) => ({ ...one, hold }))
+    )
+    return [appending(tables, ...batches)]
   })
 }
 
@@ -27,34 +34,43 @@ async function enqueue(ops: Op[], id?: string): Promise<void> {
  * The one way to change the user's own data. The ops are stored all or none, and show when it resolves.
  * Give each create an id, and each `place_id` its `place` unless the same call creates it.
  */
-export async function submit(...ops: Op[]): Promise<void> {
-  await enqueue(ops)
+export function submit(...ops: Op[]): Promise<void> {
+  return submitEach([ops])
+}
+
+/** As `submit` for each group in turn, at far less cost. The screen stays live, and a kill keeps the first so many. */
+export async function submitEach(groups: Op[][]): Promise<void> {
+  const sync = currentSync()
+  for (let at = 0; at < groups.length; at += GROUPS_AT_ONCE) {
+    if (at > 0) await pause(0).then(() => requireSync(sync))
+    await enqueue(groups.slice(at, at + GROUPS_AT_ONCE))
+  }
   void syncNow()
 }
 
-/** As `submit`, but the op is not sent until the time for Undo has passed. */
+/** As `submit`, but the ops are not sent until the time for Undo has passed. */
 export async function submitUndoable(
-  op: Op
+  ...ops: Op[]
 ): Promise<{ undo(): Promise<void> }> {
-  const id = newId()
-  const { holds } = requireSync()
-  // The lock makes the queue wait in any other browser tab that finds the op on disk.
-  const ended = new Promise<void>((end) => holds.set(id, end))
-  void storage.withLock(id, () => ended)
-  await enqueue([op], id)
+  const sync = requireSync()
+  const hold = newId()
+  // The lock makes the queue wait in any other browser tab that finds the ops on disk.
+  const ended = new Promise<void>((end) => sync.holds.set(hold, end))
+  void storage.withLock(hold, () => ended)
+  await enqueue([ops], hold)
   function release(): void {
-    holds.get(id)?.()
-    holds.delete(id)
+    sync.holds.get(hold)?.()
+    sync.holds.delete(hold)
     void syncNow()
   }
   const timer = setTimeout(release, HOLD_MS)
   return {
     async undo() {
-      if (!holds.has(id)) throw new Error("It's too late to undo that.")
+      if (!sync.holds.has(hold)) throw new Error("It's too late to undo that.")
       clearTimeout(timer)
-      await change((tables) => [
-        removing(tables, (pending) => pending.id === id),
-      ]).finally(release)
+      await sync
+        .change((tables) => [removing(tables, (one) => one.hold === hold)])
+        .finally(release)
     },
   }
 }

@@ -6,7 +6,10 @@ import type { RecordKind, RecordOf } from "@pocketlist/contract/records"
 
 import { notFound, Refusal } from "../../domain/errors"
 import { cappedTime } from "../../domain/last-write"
-import { findChange } from "../../infrastructure/postgres/records/change-log"
+import {
+  findChange,
+  findCommit,
+} from "../../infrastructure/postgres/records/change-log"
 import {
   readRecords,
   TABLE_OF,
@@ -91,12 +94,15 @@ export async function deleteOwn<K extends RecordKind>(
   return ids
 }
 
-/** Refuses if, with `adding` more, over `max` rows would match. `rule` is the limit in words, with # for the number. */
+/** `rule` is the limit in words, with # for the number. */
+type Limit = { max: number; rule: string }
+
+/** Refuses if, with `adding` more, over `max` rows would match. */
 export async function checkRoom<K extends RecordKind>(
   write: Write,
   kind: K,
   where: ColumnsOf<K>,
-  { max, rule }: { max: number; rule: string },
+  { max, rule }: Limit,
   adding = 1
 ): Promise<void> {
   if ((await rows.countRows(...own(write, kind, where))) + adding > max)
@@ -105,6 +111,16 @@ export async function checkRoom<K extends RecordKind>(
       "limit_reached",
       rule.replace("#", max.toLocaleString("en"))
     )
+}
+
+/** Each record has taken a change number, so an account with fewer changes than the limit needs no counting. */
+export async function checkAccountRoom(
+  write: Write,
+  kind: RecordKind,
+  limit: Limit
+): Promise<void> {
+  const head = await findCommit(write.trx, write.userId)
+  if (!head || head.number >= limit.max) await checkRoom(write, kind, {}, limit)
 }
 
 export function answerWith<K extends RecordKind>(

@@ -1,9 +1,10 @@
 import { randomUUID } from "node:crypto"
 
 import { Place } from "@pocketlist/contract/api/places"
+import { latest } from "@pocketlist/contract/rules/changes"
 
 import { notFound, Refusal } from "../../domain/errors"
-import { cappedTime, lastWrite, latest } from "../../domain/last-write"
+import { cappedTime, lastWrite } from "../../domain/last-write"
 import type { Db } from "../../infrastructure/postgres/core/connection"
 import { findOwnSave } from "../../infrastructure/postgres/friends/same-place"
 import { findVisiblePlace } from "../../infrastructure/postgres/friends/seen-places"

@@ -1,9 +1,10 @@
 import { LIMITS } from "@pocketlist/contract/limits"
 import type { Save } from "@pocketlist/contract/records"
+import { latest } from "@pocketlist/contract/rules/changes"
 import { joinNotes } from "@pocketlist/contract/rules/notes"
 
 import { invalid, Refusal } from "../../domain/errors"
-import { lastWrite, latest, stamped } from "../../domain/last-write"
+import { lastWrite, stamped } from "../../domain/last-write"
 import { deleteSaveEvents } from "../../infrastructure/postgres/records/activity"
 import { insertRow } from "../../infrastructure/postgres/records/rows"
 import {
@@ -13,7 +14,7 @@ import {
 import { moveLinks } from "./links"
 import {
   answerWith,
-  checkRoom,
+  checkAccountRoom,
   creation,
   deleteOwn,
   deletion,
@@ -57,7 +58,7 @@ export const createSave = creation(
     }
 
     checkReveal([], pocket, body)
-    await checkRoom(write, "saves", {}, SAVE_LIMIT)
+    await checkAccountRoom(write, "saves", SAVE_LIMIT)
     await insertOwn(write, "saves", {
       id,
       ...place,

@@ -1,7 +1,8 @@
 import { LIMITS } from "@pocketlist/contract/limits"
+import { latest } from "@pocketlist/contract/rules/changes"
 import { editPhotos, writtenIn } from "@pocketlist/contract/rules/visits"
 
-import { lastWrite, latest, stamped } from "../../domain/last-write"
+import { lastWrite, stamped } from "../../domain/last-write"
 import { checkPhotoCount, checkVisitDate } from "../../domain/visit-rules"
 import {
   putVisitEvent,
