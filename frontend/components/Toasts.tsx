@@ -1,22 +1,21 @@
-import type { ReactElement } from "react"
+import { type ReactElement, useEffect, useState } from "react"
 import { StyleSheet, View } from "react-native"
 import { useSafeAreaInsets } from "react-native-safe-area-context"
-import Toast, { type ToastConfigParams } from "react-native-toast-message"
+import ToastHost from "react-native-toast-message"
+import { useStore } from "zustand"
 
 import { RADIUS, SPACE, TAP, useTheme } from "@/constants/theme"
-import type { ToastAction } from "@/utils/notify"
+import { hideToast, type Toast, toasts } from "@/utils/notify"
 
 import { AppText } from "./AppText"
 import { Tappable } from "./Tappable"
 
-function Message({
-  text1,
-  props: { action },
-  isVisible,
-  hide,
-}: ToastConfigParams<{ action?: ToastAction }>): ReactElement | null {
+/** Clears a screen's footer, which rides on the keyboard. */
+const ABOVE_KEYBOARD = 92
+
+function Message({ toast }: { toast: Toast }): ReactElement {
   const theme = useTheme()
-  if (!isVisible) return null
+  const { message, action } = toast
   return (
     <View
       role="alert"
@@ -24,13 +23,13 @@ function Message({
       style={[styles.toast, { backgroundColor: theme.text }]}
     >
       <AppText variant="label" style={[styles.words, { color: theme.ground }]}>
-        {text1}
+        {message}
       </AppText>
       {action && (
         <Tappable
           style={styles.action}
           onPress={() => {
-            hide()
+            hideToast(toast)
             action.onPress()
           }}
         >
@@ -43,27 +42,44 @@ function Message({
   )
 }
 
-const CONFIG = {
-  plain: (params: ToastConfigParams<{ action?: ToastAction }>) => (
-    <Message {...params} />
-  ),
-}
-
-/** Shows what `notify` says, above a screen's footer or floating button. */
+/** Shows what `notify` says. Put it last in a column: the screen above makes room, so that no control is covered. */
 export function Toasts(): ReactElement {
+  const shown = useStore(toasts)
+  const [height, setHeight] = useState(0)
+  const isEmpty = shown.length === 0
+  useEffect(() => {
+    if (isEmpty) ToastHost.hide()
+    else ToastHost.show({ autoHide: false, swipeable: false })
+  }, [isEmpty])
+
+  const stack = (): ReactElement => (
+    <View
+      style={styles.stack}
+      onLayout={({ nativeEvent }) => setHeight(nativeEvent.layout.height)}
+    >
+      {shown.map((toast) => (
+        <Message key={toast.id} toast={toast} />
+      ))}
+    </View>
+  )
   return (
-    <Toast
-      config={CONFIG}
-      position="bottom"
-      bottomOffset={useSafeAreaInsets().bottom + 92}
-    />
+    <>
+      <View style={{ height }} />
+      <ToastHost
+        config={{ stack }}
+        type="stack"
+        position="bottom"
+        bottomOffset={useSafeAreaInsets().bottom}
+        keyboardOffset={ABOVE_KEYBOARD}
+      />
+    </>
   )
 }
 
 const styles = StyleSheet.create({
+  stack: { width: "92%", maxWidth: 520 },
   toast: {
-    width: "92%",
-    maxWidth: 520,
+    marginVertical: SPACE.xs,
     flexDirection: "row",
     alignItems: "center",
     borderRadius: RADIUS.control,

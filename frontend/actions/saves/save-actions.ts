@@ -1,13 +1,11 @@
-import type { Op } from "@pocketlist/contract/ops"
 import type { Pocket, VideoLink, Visit } from "@pocketlist/contract/records"
 
-import { attempt } from "@/actions/attempt"
+import { offerUndo } from "@/actions/undo"
 import { discardVisitDrafts, saveOfDraft } from "@/actions/visits/visit-drafts"
-import { submit, submitUndoable } from "@/api/sync/submit"
+import { submit } from "@/api/sync/submit"
 import { drafts } from "@/database/drafts"
 import { findSave, readView, type SaveSummary } from "@/database/view"
 import { confirm } from "@/utils/ask"
-import { notify } from "@/utils/notify"
 import { revealWarning, wouldReveal } from "@/utils/reveal"
 import { counted } from "@/utils/words"
 
@@ -124,9 +122,4 @@ export function deleteVisit({ id }: Visit): Promise<void> {
 
 export function removeLink({ id }: VideoLink): Promise<void> {
   return offerUndo("Link removed", { type: "deleteLink", params: { id } })
-}
-
-async function offerUndo(message: string, op: Op): Promise<void> {
-  const { undo } = await submitUndoable(op)
-  notify(message, { label: "Undo", onPress: () => void attempt(undo) })
 }

@@ -3,6 +3,7 @@ import { createStore } from "zustand"
 
 import { accountOf, removeToken, writeVisitor } from "@/database/session"
 import { change, GUEST, openAccount, type Plan } from "@/database/store"
+import { toasts } from "@/utils/notify"
 
 /** One sign-in, and all the work that it has under way. Once `signal` has aborted, it can neither call nor store. */
 export class Sync {
@@ -62,6 +63,7 @@ export async function beginSession(
 export async function endSession(sync: Sync): Promise<void> {
   if (sync.signal.aborted) return
   sync.ending.abort()
+  toasts.setState([], true)
   const closed = openAccount(GUEST)
   session.setState({ status: "signed-out", origin: sync.origin }, true)
   await Promise.all([removeToken(sync.token), closed])
