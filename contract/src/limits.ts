@@ -22,6 +22,8 @@ export const LIMITS = {
   pictureLine: 300,
   customPockets: 100,
   saves: 50_000,
+  /** Entries in To sort. */
+  shares: 5000,
   linksPerSave: 200,
   visitsPerSave: 2000,
 } as const

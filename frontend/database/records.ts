@@ -8,9 +8,11 @@ import {
 
 import { identityOf } from "./link-facts"
 import { followAliases } from "./queue"
-import type { Rows, Tables } from "./tables"
+import type { Rows } from "./tables"
 
-export type Records = Pick<Tables, RecordKind | "aliases">
+export type Records = {
+  [K in RecordKind | "aliases"]: ReadonlyMap<string, Rows[K]>
+}
 
 /** What each kind is looked up by, besides its id. */
 const KEY_OF: { [K in RecordKind]: (row: Rows[K]) => string } = {
@@ -41,7 +43,7 @@ export function rowsBy<K extends RecordKind>(
   kind: K,
   key: string
 ): Rows[K][] {
-  const table: Tables[K] = records[kind]
+  const table: Records[K] = records[kind]
   if (!indexes.has(table)) {
     indexes.set(table, new Map())
     table.forEach((row) => indexRow(records, kind, row))

@@ -2,7 +2,7 @@ import type { RecordKind } from "@pocketlist/contract/records"
 import { latest, withChanges } from "@pocketlist/contract/rules/changes"
 
 import { currentId, indexRow, type Records } from "./records"
-import type { Rows, Tables } from "./tables"
+import type { Rows } from "./tables"
 
 type Versioned = { id?: string; updated_at?: string }
 
@@ -39,8 +39,7 @@ export class WorkingCopy {
     id: string,
     fields: Partial<Rows[K]>
   ): void {
-    const table: Tables[K] = this.records[kind]
-    const row = table.get(id)
+    const row = this.records[kind].get(id)
     if (!row) return
     const [before, edit]: Versioned[] = [row, fields]
     // The next edit must be stamped later than every version that the user saw.

@@ -192,6 +192,7 @@ const RULES = {
   }),
   "PATCH /visits/{id}": onEveryVisit({ rating: 1 }),
   "DELETE /visits/{id}": onEveryVisit(),
+  "POST /ops": anyone("/ops", { ops: [] }),
   "POST /shares": ({ share }) => [
     by(OWNER, "/shares", { id: share.id, url: null, text: "" }, 409),
   ],

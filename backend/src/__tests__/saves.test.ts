@@ -323,7 +323,25 @@ describe("a limit is named when it is reached", () => {
     )
   })
 
+  const logChanges = (count) =>
+    server.db
+      .insertInto("commits")
+      .values({ owner_id: user.id, number: 3 + count })
+      .execute()
+
+  it("for To sort, where a waiting link can still be shared again", async () => {
+    const waiting = { url: "https://blog.example/pho", text: "" }
+    await user.send("POST", "/shares", waiting)
+    await logChanges(5000)
+    await sql`insert into shares (owner_id) select ${user.id} from generate_series(2, 5000)`.execute(
+      server.db
+    )
+    await expectLimit("/shares", { url: null, text: "More" }, "5,000 entries")
+    await user.send("POST", "/shares", waiting)
+  })
+
   it("for saves", async () => {
+    await logChanges(50_000)
     await sql`
       with added as (
         insert into places (provider_id, name, lat, lng, listed)
@@ -347,7 +365,10 @@ it("a link that waits in To sort is not added again, in any of its forms", async
     ...first,
     text: "Pho 9",
   })
-  expect(await share(first.url, "Look")).toEqual({ ...first, text: "Pho 9" })
+  expect(await share(first.url, "Look")).toEqual({
+    ...first,
+    text: "Look\nPho 9",
+  })
   await Promise.all([1, 2, 3].map(() => share("https://blog.example/pho")))
   await share(null, "Noodles")
   await share(null, "Dumplings")

@@ -136,6 +136,47 @@ describe("an op", () => {
   )
 })
 
+describe("many ops in one request", () => {
+  const keyed = (type, body, id?) => ({
+    type,
+    key: randomUUID(),
+    params: id && { id },
+    body,
+  })
+  const apply = async (ops, as = user) =>
+    (await as.send("POST", "/ops", { ops })).answers
+  const shareOp = (url) =>
+    keyed("createShare", { id: randomUUID(), url, text: "" })
+
+  it("apply in order and once, up to the first that is refused", async () => {
+    const save = await addSave(user)
+    const visit = (visited_on) => keyed("createVisit", { visited_on }, save.id)
+    const ops = ["2024-01-01", "2999-01-01", "2024-01-02"].map(visit)
+    const answers = await apply(ops)
+    expect(await apply(ops)).toEqual(answers)
+    const { visits } = await user.send("GET", `/saves/${save.id}`)
+    expect(visits).toMatchObject([{ ...answers[0], visited_on: "2024-01-01" }])
+    expect(answers).toHaveLength(1)
+  })
+
+  it("stop after one that answers with a record that existed", async () => {
+    const url = "https://blog.example/pho"
+    const { id } = await share("", { url })
+    expect(await apply([shareOp(url), shareOp(null)])).toEqual([{ id }])
+  })
+
+  it("are checked like single writes, and touch nobody else's records", async () => {
+    const { id } = await addSave(user)
+    const deletion = keyed("deleteSave", undefined, id)
+    expect(await apply([deletion], await server.newUser())).toEqual([])
+    const ops = [deletion, keyed("editSave", { note: 5 }, id)]
+    expect(await outcome(user.attempt("POST", "/ops", { ops }))).toBe(
+      "422 invalid"
+    )
+    expect(await apply([deletion])).toEqual([null])
+  })
+})
+
 describe("the last write", () => {
   let edit
   beforeEach(async () => {

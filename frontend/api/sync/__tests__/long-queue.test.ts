@@ -1,0 +1,62 @@
+import { savingOps, visitOp } from "@/__tests__/support/samples"
+import { newId } from "@/utils/ids"
+
+import { demoServerForFile, networkError, Phone } from "./support/phone"
+
+const demo = demoServerForFile()
+let phone
+
+const times = (length, make) => Array.from({ length }, (_, at) => make(at))
+const shareOp = (at, text = "") => ({
+  type: "createShare",
+  body: { id: newId(), url: `https://blog.example/${at}`, text },
+})
+
+beforeEach(async () => {
+  phone = await Phone.signedIn(demo.server)
+})
+
+test("a long queue goes in few requests, through a lost answer, a refusal and a place that is saved already", async () => {
+  const place = { name: "Stall 20", lat: 1.3, lng: 103.8 }
+  const { id: place_id } = await phone.api.send("POST", "/places", place)
+  await phone.api.send("POST", "/saves", { place_id })
+  let writes = 0
+  phone.network = (request, send) =>
+    request.method !== "GET" && ++writes === 2
+      ? send().then(networkError)
+      : send()
+  await phone.app.submitEach(
+    times(60, (at) => {
+      const { id, ops } = savingOps(`Stall ${at}`)
+      return [...ops, visitOp(id, at === 30 && { visited_on: "2999-01-01" })]
+    })
+  )
+  expect(phone.view.saves).toHaveLength(60)
+  await phone.sync()
+
+  const { saves } = await phone.api.send("GET", "/saves")
+  expect(saves).toHaveLength(60)
+  expect(saves.filter(({ visits }) => visits.length === 1)).toHaveLength(59)
+  expect(phone.setAside).toMatchObject([{ title: "Add a visit to Stall 30" }])
+  expect(phone.queue).toHaveLength(1)
+  expect(writes).toBeLessThan(12)
+})
+
+test("one Undo takes back many ops of any kind, none of which is sent or makes a large value", async () => {
+  const waiting = times(3, shareOp)
+  await phone.submit(...waiting)
+  const { undo } = await phone.app.submitUndoable(
+    ...savingOps("Luca's").ops,
+    ...waiting.map(({ body }) => ({ type: "deleteShare", params: body })),
+    ...times(60, (at) => shareOp(10 + at, "麵".repeat(20_000)))
+  )
+  await phone.sync()
+  expect(phone.view.shares).toHaveLength(60)
+  const sizes = [...phone.disk.values()].map((row) => Buffer.byteLength(row))
+  expect(Math.max(...sizes)).toBeLessThan(1_000_000)
+
+  await undo()
+  await phone.sync()
+  expect(phone.view).toMatchObject({ saves: [], shares: { length: 3 } })
+  expect(phone.queue).toEqual([])
+})
