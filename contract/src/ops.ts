@@ -26,6 +26,8 @@ export type OpFields = {
   updated_at?: string
   name?: string
   note?: string
+  visit_ids?: string[]
+  seen?: string[]
   reveal?: boolean
   seen_private?: boolean
 }

@@ -36,6 +36,9 @@ export function isShown(pending: PendingOp): boolean {
   return state === "waiting" || state === "sent" || !!refusedVisitOf(pending)
 }
 
+export const isOutdatedDeletion = ({ refusal }: PendingOp): boolean =>
+  refusal?.code === "written_later" || refusal?.code === "unseen_visits"
+
 /** A refused op, and those that were set aside because they depend on it. */
 export function groupOf(tables: Tables, id: string): PendingOp[] {
   return queueOf(tables).filter(
@@ -105,6 +108,20 @@ export function removing(
   goes: (pending: PendingOp) => boolean
 ): Patch {
   return revising(tables, (pending) => (goes(pending) ? undefined : pending))
+}
+
+/** Takes out sent ops that a pull has covered, and the refused writes to each visit that they deleted. */
+export function settling(tables: Tables, sent: PendingOp[]): Patch {
+  const covered = new Set(sent.map(({ id }) => id))
+  const deleted = new Set(
+    sent.flatMap(({ op }) => (op.type === "deleteVisit" ? op.params.id : []))
+  )
+  return removing(
+    tables,
+    ({ id, op, state }) =>
+      covered.has(id) ||
+      (state === "aside" && deleted.has(recordIdOf(op) ?? ""))
+  )
 }
 
 /** The id that a rewritten id has become. It stops early at one that `isThere`. */

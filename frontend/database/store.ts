@@ -89,7 +89,7 @@ export function openAccount(account: string): Promise<void> {
 }
 
 const SYNCED: TableName[] = [...RECORD_KINDS, "deleted"]
-const QUEUED: TableName[] = ["batches", "aliases", "uploads"]
+const QUEUED: TableName[] = ["batches", "aliases", "remains", "uploads"]
 
 function reread(account: string, names: TableName[]): Promise<void> {
   return inTurn(async () => {

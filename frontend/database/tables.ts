@@ -5,6 +5,7 @@ import {
   type RecordOf,
   RECORDS,
   type Save,
+  type VideoLink,
   type Visit,
 } from "@pocketlist/contract/records"
 
@@ -35,13 +36,15 @@ export type Batch = { position: number; ops: PendingOp[] }
 export type Upload = { kept_at: number; failures: number }
 
 export type Rows = { [K in RecordKind]: RecordOf<K> } & {
-  /** The ids of records and photos that have gone, in case a restored server has them again. */
-  deleted: true
+  /** When each record and photo was seen to go, if that is known, in case a restored server has them again. */
+  deleted: string | true
   progress: { cursor: string; isComplete: boolean }
   values: unknown
   batches: Batch
   /** From an id that the phone made to the one that the server answered with. */
   aliases: string
+  /** The links and visits of a save that was deleted elsewhere, while an op in the queue may bring it back. */
+  remains: VideoLink | Visit
   uploads: Upload
   drafts: unknown
 }
@@ -68,6 +71,7 @@ export function emptyTables(): { [T in TableName]: Map<string, Rows[T]> } {
     values: new Map(),
     batches: new Map(),
     aliases: new Map(),
+    remains: new Map(),
     uploads: new Map(),
     drafts: new Map(),
   }

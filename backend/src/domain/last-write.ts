@@ -1,5 +1,7 @@
 import { latest } from "@pocketlist/contract/rules/changes"
 
+import { Refusal } from "./errors"
+
 /** When each field of a row was last written, as ISO strings in UTC, which sort as text. */
 export type FieldTimes = Record<string, string>
 
@@ -13,6 +15,22 @@ export function cappedTime(
   if (stated === undefined) return ceiling
   const time = Math.min(Date.parse(stated), Date.parse(ceiling))
   return new Date(Math.max(0, time)).toISOString()
+}
+
+/** Refuses a deletion that a write has come after, or that would take a note or photo which its user hasn't seen. */
+export function checkDeletion(
+  { updated_at, seen }: { updated_at?: string; seen?: string[] },
+  writtenAt: string,
+  marks: string[] = []
+): void {
+  const isLate = updated_at && Date.parse(updated_at) < Date.parse(writtenAt)
+  const known = new Set(seen ?? marks)
+  if (isLate || marks.some((mark) => !known.has(mark)))
+    throw new Refusal(
+      409,
+      "written_later",
+      "It was changed on another device, so it has not been deleted."
+    )
 }
 
 export function stamped(at: string, fields: string[]): FieldTimes {

@@ -44,6 +44,10 @@ const HeldFileIds = z.array(Id).max(LIMITS.mergedPhotos)
 
 const edited = { updated_at: Instant.optional() }
 const created = { id: Id.optional(), ...edited }
+/** A deletion gets 409 `written_later` if the record or anything in it is later than `updated_at`. */
+const Deletion = z.object(edited)
+/** It gets the same if it would take a note or photo whose mark is not among these. */
+const seen = z.array(z.string().max(10)).optional()
 const consent = {
   /** The user agreed that friends may see what was private. Without it, such a write gets 409 `would_reveal`. */
   reveal: z.boolean().optional(),
@@ -114,7 +118,7 @@ export const writes = {
     path: "/pockets/:id",
     summary: "Delete a custom pocket and move its saves to Want to go",
     params: ById,
-    body: z.object({ reveal: consent.reveal }).nullish(),
+    body: Deletion.extend({ reveal: consent.reveal }).nullish(),
   },
   createSave: {
     method: "POST",
@@ -150,7 +154,10 @@ export const writes = {
     summary:
       "Delete a save; with visit_ids, 409 if it has other visits than those",
     params: ById,
-    body: z.object({ visit_ids: z.array(Id).optional() }).nullish(),
+    body: Deletion.extend({
+      visit_ids: z.array(Id).optional(),
+      seen,
+    }).nullish(),
   },
   createLink: {
     method: "POST",
@@ -170,6 +177,7 @@ export const writes = {
     path: "/links/:id",
     summary: "Remove a link from its save",
     params: ById,
+    body: Deletion.nullish(),
   },
   createVisit: {
     method: "POST",
@@ -198,6 +206,7 @@ export const writes = {
     path: "/visits/:id",
     summary: "Delete a visit",
     params: ById,
+    body: Deletion.extend({ seen }).nullish(),
   },
   createShare: {
     method: "POST",
@@ -215,5 +224,6 @@ export const writes = {
     path: "/shares/:id",
     summary: "Take an entry out of To sort",
     params: ById,
+    body: Deletion.nullish(),
   },
 } as const satisfies Record<string, Endpoint>

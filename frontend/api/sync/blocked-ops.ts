@@ -14,7 +14,8 @@ export function blockedOpsOf(tables: Tables): Map<string, string> {
     let keepsShare: string | undefined
     for (const { id, op, state, blocked_by } of ops) {
       let cause = state === "aside" ? (blocked_by ?? id) : undefined
-      if (state === "waiting") {
+      // A refused visit shows on its place, where it can be deleted like any other.
+      if (state === "waiting" && op.type !== "deleteVisit") {
         cause =
           op.type === "deleteShare"
             ? (keepsShare ?? missing.get(op.params.id))

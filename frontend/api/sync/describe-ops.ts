@@ -1,11 +1,10 @@
 import { fieldsOf, type Op } from "@pocketlist/contract/ops"
 
-import { groupOf, queueOf } from "@/database/queue"
-import type { Records } from "@/database/records"
+import { isOutdatedDeletion, queueOf } from "@/database/queue"
 import type { PendingOp, Tables } from "@/database/tables"
-import { viewOf } from "@/database/view"
+import { shownPlace } from "@/utils/ordinary-case"
 
-import { revivalFor } from "./set-aside"
+import { revivalFor } from "./revival"
 
 /** A change that the server refused, in words for the user. */
 export type SetAside = {
@@ -14,6 +13,8 @@ export type SetAside = {
   title: string
   /** The notes and links that it and its dependants hold, so that nothing typed is out of reach. */
   texts: string[]
+  /** The photos that it and its dependants add, which go if it is discarded. */
+  fileIds: string[]
   reason: string
   /** The titles of the changes that wait on this one, and are retried or discarded with it. */
   dependants: string[]
@@ -23,8 +24,9 @@ export type SetAside = {
   needsReveal: boolean
 }
 
-function titleOf({ op, subject }: PendingOp): string {
-  const place = subject.save?.place.name ?? op.place?.name ?? "a place"
+export function titleOf({ op, subject }: PendingOp): string {
+  const about = subject.save?.place ?? op.place
+  const place = about ? shownPlace(about).name : "a place"
   const pocket = subject.name ? `the pocket ${subject.name}` : "a pocket"
   const { name, place_id, pocket_id } = fieldsOf(op)
   return {
@@ -50,6 +52,17 @@ function titleOf({ op, subject }: PendingOp): string {
   }[op.type]
 }
 
+/** Says that an op has just been set aside. */
+export function refusalWords(pending: PendingOp): string {
+  const title = titleOf(pending).replace(/^./, (first) => first.toLowerCase())
+  return `Couldn't ${title}. Review it from Home.`
+}
+
+function photosOf(op: Op): string[] {
+  if (op.type === "createVisit") return op.body.file_ids ?? []
+  return (op.type === "editVisit" && op.body.add_file_ids) || []
+}
+
 function textOf(op: Op): string | undefined {
   if (op.type === "createLink") return op.body.url
   if (op.type === "createShare") return op.body.url ?? op.body.text
@@ -57,21 +70,21 @@ function textOf(op: Op): string | undefined {
 }
 
 function verdictOf(
-  records: Records,
+  tables: Tables,
   pending: PendingOp
 ): Pick<SetAside, "reason" | "retryLabel"> {
   const { code, message = "The server turned this down." } =
     pending.refusal ?? {}
   if (code === "would_reveal")
     return { reason: message, retryLabel: "Let friends see it" }
-  if (code === "unseen_visits")
+  if (isOutdatedDeletion(pending))
     return { reason: message, retryLabel: "Delete anyway" }
   if (code === "not_found" && pending.op.type === "editPocket")
     return {
       reason: "That pocket was deleted on another device.",
       retryLabel: undefined,
     }
-  const [revived] = revivalFor(records, pending).ops
+  const [revived] = revivalFor(tables, pending).ops
   if (!revived) {
     // As when an earlier Retry has brought its save back.
     const isConflict = code === "not_found" && pending.subject.save
@@ -88,20 +101,21 @@ function verdictOf(
 }
 
 export function describeSetAside(tables: Tables): SetAside[] {
-  const { records } = viewOf(tables)
   const aside = queueOf(tables).filter(({ state }) => state === "aside")
-  const ids = new Set(aside.map(({ id }) => id))
-  return aside
-    .filter(({ blocked_by }) => !blocked_by || !ids.has(blocked_by))
-    .map((pending) => {
-      const group = groupOf(tables, pending.id)
-      return {
-        id: pending.id,
-        title: titleOf(pending),
-        texts: group.flatMap(({ op }) => textOf(op) || []),
-        dependants: group.slice(1).map((dependant) => titleOf(dependant)),
-        needsReveal: pending.refusal?.code === "would_reveal",
-        ...verdictOf(records, pending),
-      }
-    })
+  const groups = new Map(aside.map((pending) => [pending.id, [pending]]))
+  const refused = aside.filter(
+    (pending) => !groups.get(pending.blocked_by ?? "")?.push(pending)
+  )
+  return refused.map((pending) => {
+    const group = groups.get(pending.id) ?? []
+    return {
+      id: pending.id,
+      title: titleOf(pending),
+      texts: group.flatMap(({ op }) => textOf(op) || []),
+      fileIds: group.flatMap(({ op }) => photosOf(op)),
+      dependants: group.slice(1).map((dependant) => titleOf(dependant)),
+      needsReveal: pending.refusal?.code === "would_reveal",
+      ...verdictOf(tables, pending),
+    }
+  })
 }

@@ -8,6 +8,13 @@ import {
   targetOf,
   withFields,
 } from "@pocketlist/contract/ops"
+import {
+  RECORD_KINDS,
+  type RecordKind,
+  type RecordOf,
+  type Visit,
+} from "@pocketlist/contract/records"
+import { lastWrittenAt, marksOf } from "@pocketlist/contract/rules/deletions"
 
 import { validated } from "@/api/client"
 import { session } from "@/api/session/session-state"
@@ -24,8 +31,15 @@ import type { PendingOp } from "@/database/tables"
 import { WorkingCopy } from "@/database/working-copy"
 import { newId } from "@/utils/ids"
 
-/** Checks ops against the contract and adds what the user saw, each in the light of those before it. */
-export function prepare(shown: Records, ops: Op[]): PendingOp[] {
+/**
+ * Checks ops against the contract and adds what the user saw, each in the light of those before it.
+ * `alsoSeen` are versions of visits that the server may hold instead of those shown.
+ */
+export function prepare(
+  shown: Records,
+  ops: Op[],
+  alsoSeen: Visit[] = []
+): PendingOp[] {
   const prepared: PendingOp[] = []
   const newPlaces = new Map<string, Place>()
   const copy = new WorkingCopy(shown)
@@ -33,7 +47,8 @@ export function prepare(shown: Records, ops: Op[]): PendingOp[] {
   for (const given of ops) {
     const current = rewriteIds(checked(given), (id) => currentId(records, id))
     const subject = subjectOf(records, current)
-    const op = stamped(records, completed(records, current, newPlaces), subject)
+    const whole = completed(records, current, newPlaces)
+    const op = stamped(whole, touchedBy(records, whole), alsoSeen)
     if (op.type === "createPlace") {
       const place = placeOf(op)
       newPlaces.set(place.id, place)
@@ -106,25 +121,46 @@ function completed(
       )
     }
     case "deleteSave": {
-      const seen = rowsBy(records, "visits", op.params.id).map(({ id }) => id)
-      return { ...op, body: { visit_ids: op.body?.visit_ids ?? seen } }
+      const ids = rowsBy(records, "visits", op.params.id).map(({ id }) => id)
+      return withFields(op, { visit_ids: op.body?.visit_ids ?? ids })
     }
     default:
       return op
   }
 }
 
-/** An edit is later than the version that it changes, whatever the phone's clock says. */
+/** The record that an op changes or deletes, and for a deletion all that is in it. */
+function touchedBy(records: Records, op: Op): RecordOf<RecordKind>[] {
+  if (op.type.startsWith("create")) return []
+  const id = targetOf(op) ?? ""
+  const touched = RECORD_KINDS.flatMap((kind) => records[kind].get(id) ?? [])
+  switch (op.type) {
+    case "editPlace":
+      return touched.concat(saveOfPlace(records, id) ?? [])
+    case "deleteSave":
+      return touched.concat(
+        rowsBy(records, "links", id),
+        rowsBy(records, "visits", id)
+      )
+    case "deletePocket":
+      return touched.concat(
+        [...records.saves.values()].filter(({ pocket_id }) => pocket_id === id)
+      )
+    default:
+      return touched
+  }
+}
+
+/** An op is later than every version that it touches, whatever the phone's clock says. */
 function stamped(
-  records: Records,
   op: Op,
-  { save, visit }: PendingOp["subject"]
+  touched: RecordOf<RecordKind>[],
+  alsoSeen: Visit[]
 ): Op {
-  if (op.type.startsWith("delete")) return op
-  const edited = op.type.startsWith("edit")
-    ? (visit ?? save ?? records.pockets.get(targetOf(op) ?? ""))
-    : undefined
-  const earliest = edited ? Date.parse(edited.updated_at) + 1 : 0
-  const time = Math.max(Date.now(), earliest)
-  return withFields(op, { updated_at: new Date(time).toISOString() })
+  const earliest = Date.parse(lastWrittenAt(touched)) + 1 || 0
+  const updated_at = new Date(Math.max(Date.now(), earliest)).toISOString()
+  if (op.type !== "deleteSave" && op.type !== "deleteVisit")
+    return withFields(op, { updated_at })
+  const seen = op.body?.seen ?? marksOf([...touched, ...alsoSeen])
+  return withFields(op, { updated_at, seen })
 }

@@ -10,7 +10,7 @@ import { session, type Sync, updateUser } from "@/api/session/session-state"
 import { isSame } from "@/database/compare"
 import { files } from "@/database/files"
 import { overlay } from "@/database/overlay"
-import { queueOf, removing } from "@/database/queue"
+import { queueOf, settling } from "@/database/queue"
 import { storage } from "@/database/storage"
 import { local, rereadRecords } from "@/database/store"
 import {
@@ -24,6 +24,7 @@ import {
   type Tables,
 } from "@/database/tables"
 
+import { droppingRemains, keepingRemains } from "./revival"
 import { offering, resending } from "./rewind"
 
 const storedCursor = () => local.getState().tables.progress.get(SYNC)?.cursor
@@ -89,20 +90,21 @@ function deletionsOf({ visits }: Tables, page: SyncPage): Patch {
   for (const { id, photos } of page.visits)
     for (const { file_id } of visits.get(id)?.photos ?? [])
       if (!photos.some((photo) => photo.file_id === file_id)) ids.push(file_id)
-  return { deleted: ids.map((id) => [id, true]) }
+  const now = new Date().toISOString()
+  return { deleted: ids.map((id) => [id, now]) }
 }
 
 async function pullChanges(sync: Sync): Promise<void> {
   const userBefore = session.getState().user
   const sent = sentOpsOf(local.getState().tables)
-  const covered = new Set(sent.map(({ id }) => id))
   const { user } = await readPages(sync, storedCursor(), sent, (page, isLast) =>
     // The cursor follows its records, so a kill between them only repeats a page.
     sync.change((tables) => [
+      keepingRemains(tables, page),
       deletionsOf(tables, page),
       recordsOf(page),
       progressOf(tables, page),
-      isLast ? removing(tables, ({ id }) => covered.has(id)) : {},
+      ...(isLast ? [settling(tables, sent), droppingRemains(tables)] : []),
     ])
   )
   // A profile edit that crossed this pull is newer than it.

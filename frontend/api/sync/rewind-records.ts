@@ -1,5 +1,4 @@
 import { PlaceFields } from "@pocketlist/contract/api/writes"
-import { LIMITS } from "@pocketlist/contract/limits"
 import type { Op } from "@pocketlist/contract/ops"
 import type {
   Pocket,
@@ -9,10 +8,11 @@ import type {
   Visit,
 } from "@pocketlist/contract/records"
 import { changedFields } from "@pocketlist/contract/rules/changes"
-import { fileIdsOf, writtenIn } from "@pocketlist/contract/rules/visits"
 
 import type { Records } from "@/database/records"
 import type { Tables } from "@/database/tables"
+
+import { linkCreation, visitUpdate } from "./record-ops"
 
 /** What the phone knows, or what a rewound server holds. */
 export type Side = Records & Pick<Tables, "deleted">
@@ -67,51 +67,12 @@ export function saveOps(ours: Save, { known, server }: Sides): Op[] {
 }
 
 export function linkOps(ours: VideoLink, { server }: Sides): Op[] {
-  if (server.links.has(ours.id)) return []
-  const body = {
-    id: ours.id,
-    url: ours.url,
-    title: ours.title ?? undefined,
-    description: ours.description ?? undefined,
-    updated_at: ours.added_at,
-  }
-  return [{ type: "createLink", params: { id: ours.save_id }, body }]
+  return server.links.has(ours.id) ? [] : [linkCreation(ours)]
 }
 
 export function visitOps(ours: Visit, { known, server }: Sides): Op[] {
-  const { id, updated_at } = ours
-  const theirs = server.visits.get(id)
-  const [wanted, held] = [fileIdsOf(ours), fileIdsOf(theirs)]
-  const missing = wanted.filter((file) => !held.includes(file))
-  const remove_file_ids = held.filter(
-    (file) => known.deleted.has(file) && !wanted.includes(file)
-  )
-  // Two phones' photos together may be more than one request can name.
-  const nextPhotos = (): string[] => missing.splice(0, LIMITS.photosPerVisit)
-  const edit = (fields?: object): Op => ({
-    type: "editVisit",
-    params: { id },
-    body: { ...fields, add_file_ids: nextPhotos(), updated_at },
-  })
-
-  const ops: Op[] = []
-  if (theirs) {
-    const fields = changedFields(writtenIn(ours), theirs)
-    if (fields || remove_file_ids.length > 0)
-      ops.push(edit({ ...fields, remove_file_ids }))
-  } else {
-    const file_ids = nextPhotos()
-    const body = { id, ...writtenIn(ours), file_ids, updated_at }
-    ops.push({ type: "createVisit", params: { id: ours.save_id }, body })
-  }
-  while (missing.length > 0) ops.push(edit())
-  const resulting = new Set([...held, ...wanted])
-  if (
-    [...resulting].filter((file) => wanted.includes(file)).join() !==
-    wanted.join()
-  )
-    ops.push(edit({ photo_order: wanted }))
-  return ops
+  const theirs = server.visits.get(ours.id)
+  return visitUpdate(ours, theirs, (fileId) => known.deleted.has(fileId))
 }
 
 export function shareOps(ours: Share, { server }: Sides): Op[] {

@@ -2,12 +2,14 @@ import {
   fieldsOf,
   idsNeededBy,
   type Op,
+  type OpType,
   targetOf,
 } from "@pocketlist/contract/ops"
 import type { Save } from "@pocketlist/contract/records"
 
 import { uploading } from "@/api/photos/uploads"
 import { groupOf, pendingOp, queueOf, revising } from "@/database/queue"
+import { rowsBy } from "@/database/records"
 import type { Batch, Patch, PendingOp, Tables } from "@/database/tables"
 
 import {
@@ -47,7 +49,7 @@ export function offering(
     lacking(known.links, linkOps),
     lacking(known.visits, visitOps),
     lacking(known.shares, shareOps),
-    deleting("deletePocket", revived(sides, server.pockets)),
+    deleting(sides, "deletePocket", revived(sides, server.pockets)),
   ]
   // The keys are fixed, so that an offer made again after a kill doubles nothing.
   const batches = [...urgent, ...offered].flatMap((stage, position) => {
@@ -148,11 +150,22 @@ function merging(merges: Map<string, Save>): Stage {
   })
 }
 
+/** Each is dated when the phone saw the record go, so it takes nothing that has been written since the restore. */
 function deleting(
-  type: "deletePocket" | "deleteLink" | "deleteVisit" | "deleteShare",
+  { known, server }: Sides,
+  type: Extract<OpType, `delete${string}`>,
   rows: { id: string }[]
 ): Stage {
-  return rows.map(({ id }) => [id, [{ type, params: { id } }]])
+  return rows.map(({ id }) => {
+    const goneAt = known.deleted.get(id)
+    const body = {
+      updated_at: goneAt === true ? undefined : goneAt,
+      visit_ids: rowsBy(server, "visits", id)
+        .map((visit) => visit.id)
+        .filter((visitId) => known.deleted.has(visitId)),
+    }
+    return [id, [{ type, params: { id }, body }]]
+  })
 }
 
 function deletingRecords(sides: Sides, merges: Map<string, Save>): Stage {
@@ -161,15 +174,12 @@ function deletingRecords(sides: Sides, merges: Map<string, Save>): Stage {
   const saveIds = new Set(saves.map(({ id }) => id))
   const saveStays = ({ save_id }: { save_id: string }) => !saveIds.has(save_id)
   const visits = revived(sides, server.visits)
+  const links = revived(sides, server.links)
   return [
-    ...saves.map(({ id }): Stage[number] => {
-      const seen = visits.filter(({ save_id }) => save_id === id)
-      const body = { visit_ids: seen.map((visit) => visit.id) }
-      return [id, [{ type: "deleteSave", params: { id }, body }]]
-    }),
-    ...deleting("deleteVisit", visits.filter(saveStays)),
-    ...deleting("deleteLink", revived(sides, server.links).filter(saveStays)),
-    ...deleting("deleteShare", revived(sides, server.shares)),
+    ...deleting(sides, "deleteSave", saves),
+    ...deleting(sides, "deleteVisit", visits.filter(saveStays)),
+    ...deleting(sides, "deleteLink", links.filter(saveStays)),
+    ...deleting(sides, "deleteShare", revived(sides, server.shares)),
   ]
 }
 

@@ -20,8 +20,10 @@ import {
 import { storage } from "@/database/storage"
 import { local } from "@/database/store"
 import { type PendingOp, readRow, type Tables } from "@/database/tables"
+import { notify } from "@/utils/notify"
 
 import { blockedOpsOf } from "./blocked-ops"
+import { refusalWords } from "./describe-ops"
 
 const MAX_FAULTS = 10
 /** From this many waiting ops, as after an import, they share requests. */
@@ -120,6 +122,7 @@ async function recordFailure(
     throw error
   }
   await record({ ...counts, state: "aside", refusal })
+  notify(refusalWords(pending))
 }
 
 function isServerHealthy(): Promise<boolean> {

@@ -2,55 +2,27 @@ import {
   fieldsOf,
   type Op,
   rewriteIds,
+  targetOf,
   withFields,
 } from "@pocketlist/contract/ops"
-import { writtenIn } from "@pocketlist/contract/rules/visits"
 
-import { appending, groupOf, removing } from "@/database/queue"
+import {
+  appending,
+  groupOf,
+  isOutdatedDeletion,
+  removing,
+} from "@/database/queue"
 import { currentId, type Records, wantPocketId } from "@/database/records"
 import { change } from "@/database/store"
-import type { PendingOp } from "@/database/tables"
+import type { PendingOp, Tables } from "@/database/tables"
 import { viewOf } from "@/database/view"
 import { newId } from "@/utils/ids"
 
 import { prepare } from "./prepare"
+import { refusedVisitOps } from "./refused-visits"
+import { type Revival, revivalFor } from "./revival"
 import { resending } from "./rewind"
 import { syncNow } from "./sync"
-
-type Revival = { ops: Op[]; aliases: [from: string, to: string][] }
-
-/** Makes again, under new ids, the save and visit that an op needs and that were deleted elsewhere. */
-export function revivalFor(records: Records, pending: PendingOp): Revival {
-  const { op, subject } = pending
-  const revival: Revival = { ops: [], aliases: [] }
-  function revive(oldId: string): string | undefined {
-    const from = currentId(records, oldId)
-    if (records.saves.has(from) || records.visits.has(from)) return undefined
-    const id = newId()
-    revival.aliases.push([from, id])
-    return id
-  }
-  const { save, visit } = subject
-  if (!save || op.type.startsWith("delete")) return revival
-
-  const visitId = visit && revive(visit.id)
-  // A visit that lives on was merged into another save, which needs nothing.
-  if (visit && !visitId) return revival
-  const saveId = revive(save.id)
-  if (saveId) {
-    const { place, place_id, pocket_id, note } = save
-    const seen_private = subject.isPrivate
-    const body = { id: saveId, place_id, pocket_id, note, seen_private }
-    revival.ops.push({ type: "createSave", body, place })
-  }
-  if (visit && visitId) {
-    // Its earlier photos went with it.
-    const body = { id: visitId, ...writtenIn(visit) }
-    const params = { id: saveId ?? save.id }
-    revival.ops.push({ type: "createVisit", params, body })
-  }
-  return revival
-}
 
 /** Fits an op to what has happened since it was made. */
 function renewed(records: Records, op: Op, createdIds: unknown[]): Op {
@@ -65,16 +37,17 @@ function renewed(records: Records, op: Op, createdIds: unknown[]): Op {
 }
 
 function retryOf(
-  records: Records,
+  tables: Tables,
   refused: PendingOp,
   dependants: PendingOp[],
   reveal: boolean
 ): Revival {
-  const { ops: revived, aliases } = revivalFor(records, refused)
+  const { records } = viewOf(tables)
+  const { ops: revived, aliases } = revivalFor(tables, refused)
   let first = reveal ? withFields(refused.op, { reveal }) : refused.op
-  // Only "Delete anyway" takes the visits that the user had not seen.
-  if (first.type === "deleteSave" && refused.refusal?.code === "unseen_visits")
-    first = { ...first, body: undefined }
+  // Only "Delete anyway" takes what the user had not seen.
+  if (isOutdatedDeletion(refused))
+    first = withFields(first, { visit_ids: undefined, seen: undefined })
   // The record may have been made and deleted before its answer arrived, and its id revives nothing.
   const spentId = refused.refusal?.code === "not_found" && fieldsOf(first).id
   if (spentId) {
@@ -100,10 +73,13 @@ export async function retrySetAside(
     const [refused, ...dependants] = group
     if (!refused) return []
     const { records } = viewOf(tables)
-    const { ops, aliases } = retryOf(records, refused, dependants, reveal)
+    const { ops, aliases } = retryOf(tables, refused, dependants, reveal)
+    const confirmed = refusedVisitOps(tables).flatMap(
+      ({ op }) => tables.visits.get(targetOf(op) ?? "") ?? []
+    )
     return [
       { aliases },
-      appending(tables, prepare(records, ops)),
+      appending(tables, prepare(records, ops, confirmed)),
       removing(tables, (pending) => group.includes(pending)),
     ]
   })

@@ -11,22 +11,32 @@ import { TOAST_MS } from "@/utils/notify"
 import { pause } from "@/utils/pause"
 
 import { prepare } from "./prepare"
+import { refusedVisitOps, superseding } from "./refused-visits"
 import { syncNow } from "./sync"
 
 /** Longer than the toast that offers Undo, for a tap at its very end. */
 const HOLD_MS = TOAST_MS + 2000
 const GROUPS_AT_ONCE = 250
 
-async function enqueue(groups: Op[][], hold?: string): Promise<void> {
-  const ops = groups.flat()
-  if (ops.some(({ type }) => !type.endsWith("Share"))) requireSync()
+async function enqueue(given: Op[][], hold?: string): Promise<void> {
+  if (given.flat().some(({ type }) => !type.endsWith("Share"))) requireSync()
   await change((tables) => {
-    const prepared = prepare(viewOf(tables).records, ops)
+    const refused = refusedVisitOps(tables)
+    const groups = given.map((ops) => superseding(tables, ops, refused))
+    const replaced = groups.flatMap((group) => group.replaced)
+    const prepared = prepare(
+      viewOf(tables).records,
+      groups.flatMap(({ ops }) => ops),
+      refused.flatMap(({ subject }) => subject.visit ?? [])
+    )
     let end = 0
-    const batches = groups.map(({ length }) =>
+    const batches = groups.map(({ ops: { length } }) =>
       prepared.slice(end, (end += length)).map((one) => ({ ...one, hold }))
     )
-    return [appending(tables, ...batches)]
+    return [
+      appending(tables, ...batches),
+      replaced[0] ? removing(tables, (one) => replaced.includes(one)) : {},
+    ]
   })
 }
 

@@ -44,6 +44,9 @@ export const createLink = creation(
     const existing = await findOwn(write, "links", { save_id, identity })
     if (existing) {
       await fillCaption(write, existing, caption)
+      // So that a removal which another phone queued earlier doesn't take it.
+      if (body.updated_at && at > existing.added_at)
+        await updateOwn(write, "links", { id: existing.id }, { added_at: at })
       return existing.id
     }
     await checkRoom(write, "links", { save_id }, LINK_LIMIT)

@@ -3,9 +3,10 @@ import { randomUUID } from "node:crypto"
 import type { writes } from "@pocketlist/contract/api/writes"
 import type { InputOf } from "@pocketlist/contract/endpoint"
 import type { RecordKind, RecordOf } from "@pocketlist/contract/records"
+import { lastWrittenAt, marksOf } from "@pocketlist/contract/rules/deletions"
 
 import { notFound, Refusal } from "../../domain/errors"
-import { cappedTime } from "../../domain/last-write"
+import { cappedTime, checkDeletion } from "../../domain/last-write"
 import {
   findChange,
   findCommit,
@@ -152,21 +153,26 @@ export function creation<
   }, answer)
 }
 
-/** Deleting what the user has already deleted succeeds. */
+/** Deleting what the user has already deleted succeeds. `empty` deals with what is in the record, and gives the records that go with it. */
 export function deletion<
   K extends RecordKind,
-  I extends { params: { id: string } },
+  I extends { params: { id: string }; body?: { updated_at?: string } | null },
 >(
   kind: K,
-  prepare?: (write: Write, row: RowOf<K>, input: I) => Promise<void>
+  empty?: (
+    write: Write,
+    record: RecordOf<K>,
+    input: I
+  ) => Promise<RecordOf<RecordKind>[]>
 ): UseCase<I, void> {
   return op(
     async (write, input) => {
       const { id } = input.params
       const where = { id } as ColumnsOf<K>
       if (await isDeleted(write, kind, id)) return id
-      const row = await requireOwn(write, kind, where)
-      await prepare?.(write, row, input)
+      const record = await answerWith(kind)(write, id)
+      const going = [record, ...((await empty?.(write, record, input)) ?? [])]
+      checkDeletion(input.body ?? {}, lastWrittenAt(going), marksOf(going))
       await deleteOwn(write, kind, where)
       return id
     },

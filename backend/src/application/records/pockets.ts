@@ -1,8 +1,9 @@
 import { LIMITS } from "@pocketlist/contract/limits"
+import type { Pocket } from "@pocketlist/contract/records"
+import { lastWrittenAt } from "@pocketlist/contract/rules/deletions"
 
 import { invalid, Refusal } from "../../domain/errors"
-import { lastWrite, stamped } from "../../domain/last-write"
-import { countRows } from "../../infrastructure/postgres/records/rows"
+import { checkDeletion, lastWrite, stamped } from "../../domain/last-write"
 import { requireUser } from "../accounts/account"
 import {
   answerWith,
@@ -42,8 +43,7 @@ export function pocketOf(
   return requireOwn(write, "pockets", { id: save.pocket_id })
 }
 
-const isPrivate = (pocket: PocketRow): boolean =>
-  pocket.visibility === "private"
+const isPrivate = (pocket: Pocket): boolean => pocket.visibility === "private"
 
 /** Whether something done to a save at that time belongs in the feed. It may reach the server much later. */
 export function wasVisibleAt(
@@ -57,7 +57,7 @@ export function wasVisibleAt(
 
 /** What a save records when it is taken out of the pocket. */
 export function leaving(
-  pocket: PocketRow,
+  pocket: Pocket,
   at: string
 ): { left_private_at?: string } {
   return isPrivate(pocket) ? { left_private_at: at } : {}
@@ -65,8 +65,8 @@ export function leaving(
 
 /** Refuses to let what the user took to be private land where friends see it, unless they agreed. */
 export function checkReveal(
-  from: PocketRow[],
-  to: PocketRow,
+  from: Pocket[],
+  to: Pocket,
   consent: { reveal?: boolean; seen_private?: boolean }
 ): void {
   const wasPrivate = consent.seen_private || from.some(isPrivate)
@@ -114,8 +114,10 @@ export const deletePocket = deletion(
   async (write, pocket, { body }: Input<"deletePocket">) => {
     if (pocket.kind !== "custom")
       throw invalid("id", `${pocket.name} can't be deleted.`, "system_pocket")
-    const inPocket = { owner_id: write.userId, pocket_id: pocket.id }
-    if ((await countRows(write.trx, "saves", inPocket)) === 0) return
+    const inPocket = { pocket_id: pocket.id }
+    const saves = await listOwn(write, "saves", inPocket)
+    if (saves.length === 0) return []
+    checkDeletion(body ?? {}, lastWrittenAt(saves))
     const want = await targetPocket(write)
     checkReveal([pocket], want, body ?? {})
     // The saves' times stay, so a move that another phone has queued still wins.
@@ -123,5 +125,6 @@ export const deletePocket = deletion(
       pocket_id: want.id,
       ...leaving(pocket, write.now),
     })
+    return []
   }
 )

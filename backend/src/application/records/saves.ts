@@ -6,6 +6,7 @@ import { joinNotes } from "@pocketlist/contract/rules/notes"
 import { invalid, Refusal } from "../../domain/errors"
 import { lastWrite, stamped } from "../../domain/last-write"
 import { deleteSaveEvents } from "../../infrastructure/postgres/records/activity"
+import { readRecords } from "../../infrastructure/postgres/records/records"
 import { insertRow } from "../../infrastructure/postgres/records/rows"
 import {
   followMerge,
@@ -120,6 +121,9 @@ export const editSave = op(
 export const deleteSave = deletion(
   "saves",
   async (write, { id }, { body }: Input<"deleteSave">) => {
+    const read = <K extends "links" | "visits">(kind: K) =>
+      readRecords(write.trx, kind, write.userId, { saveIds: [id] })
+    const contents = [...(await read("links")), ...(await read("visits"))]
     await deleteOwn(write, "links", { save_id: id })
     const visitIds = await deleteOwn(write, "visits", { save_id: id })
     const seen = new Set(body?.visit_ids ?? visitIds)
@@ -129,6 +133,7 @@ export const deleteSave = deletion(
         "unseen_visits",
         "This place has a visit from another device. Look at it before deleting."
       )
+    return contents
   }
 )
 
