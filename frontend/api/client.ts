@@ -125,9 +125,13 @@ async function exchange({
     )
   onHeaders?.(response.headers)
   if (response.status < 300) return response
-  if (response.status === 401 && sync) await endSession(sync)
   const { code, message, fields } = ErrorAnswer.safeParse(response.data).data
     ?.error ?? { code: "refused", message: "The server turned that down." }
+  if (response.status === 401 && sync)
+    await endSession(
+      sync,
+      code === "account_deleted" ? "everything" : undefined
+    )
   throw new ApiError(response.status, code, message, fields)
 }
 

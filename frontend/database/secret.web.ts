@@ -1,10 +1,8 @@
 import type { secret as phoneSecret } from "./secret"
 import { storage } from "./storage"
 
-const KEY = "v1/token"
-
 export const secret: typeof phoneSecret = {
-  get: () => storage.get(KEY),
-  set: (value) => storage.set([[KEY, value]]),
-  remove: () => storage.remove([KEY]),
+  get: (name) => storage.get(`v1/${name}`),
+  set: (name, value) => storage.set([[`v1/${name}`, value]]),
+  remove: (name) => storage.remove([`v1/${name}`]),
 }

@@ -115,17 +115,19 @@ storage.onOtherCopyClosed(() => {
 const CACHE: TableName[] = [...SYNCED, "values"]
 const UNSENT: TableName[] = [...QUEUED, "drafts"]
 
+export type Wipe = "cache" | "everything"
+
 /** Wipes the rows and images of a closed account. */
-export function wipeAccount(
-  account: string,
-  what: "cache" | "everything"
-): Promise<void> {
+export function wipeAccount(account: string, what: Wipe): Promise<void> {
   return inTurn(async () => {
     const tables = await readTables(account)
     const names = what === "cache" ? CACHE : [...CACHE, ...UNSENT]
     await writePatch(account, clearing(tables, ["progress"]))
     await writePatch(account, clearing(tables, names))
-    const goes = (name: string) => what !== "cache" || !tables.uploads.has(name)
+    const drafted = JSON.stringify([...tables.drafts.values()])
+    const goes = (name: string): boolean =>
+      what === "everything" ||
+      !(tables.uploads.has(name) || drafted.includes(name))
     await files.remove(account, (await files.list(account)).filter(goes))
   })
 }

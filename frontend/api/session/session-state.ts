@@ -1,8 +1,20 @@
 import type { User } from "@pocketlist/contract/api/accounts"
 import { createStore } from "zustand"
 
-import { accountOf, removeToken, writeVisitor } from "@/database/session"
-import { change, GUEST, openAccount, type Plan } from "@/database/store"
+import {
+  accountOf,
+  forgetVisitor,
+  removeToken,
+  writeVisitor,
+} from "@/database/session"
+import {
+  change,
+  GUEST,
+  openAccount,
+  type Plan,
+  type Wipe,
+  wipeAccount,
+} from "@/database/store"
 import { toasts } from "@/utils/notify"
 
 /** One sign-in, and all the work that it has under way. Once `signal` has aborted, it can neither call nor store. */
@@ -43,8 +55,10 @@ export const session = createStore<Session>(() => ({
   origin: "",
 }))
 
-/** Whether the last call reached our server. */
-export const connection = createStore(() => ({ isOnline: true }))
+/** Whether the last call reached our server, and why the last round of syncing failed, if it did. */
+export const connection = createStore<{ isOnline: boolean; failure?: string }>(
+  () => ({ isOnline: true })
+)
 
 export const currentSync = (): Sync | undefined => session.getState().sync
 
@@ -59,14 +73,21 @@ export async function beginSession(
   session.setState({ status: "signed-in", origin, user, sync }, true)
 }
 
-/** Drops the token. The account's rows stay on disk. */
-export async function endSession(sync: Sync): Promise<void> {
-  if (sync.signal.aborted) return
+/** Drops the token, and of the account's rows only those that `wipe` names. */
+export async function endSession(sync: Sync, wipe?: Wipe): Promise<void> {
   sync.ending.abort()
-  toasts.setState([], true)
-  const closed = openAccount(GUEST)
-  session.setState({ status: "signed-out", origin: sync.origin }, true)
-  await Promise.all([removeToken(sync.token), closed])
+  if (sync === currentSync()) {
+    const closed = openAccount(GUEST)
+    session.setState({ status: "signed-out", origin: sync.origin }, true)
+    toasts.setState([], true)
+    await closed
+  }
+  if (wipe) {
+    await wipeAccount(sync.account, wipe)
+    await forgetVisitor(sync.account)
+  }
+  // Last, so that after a kill the token learns again that its account is gone.
+  await removeToken(sync.token)
 }
 
 export async function updateUser(user: User): Promise<void> {

@@ -7,9 +7,11 @@ import {
 import type { RequestOf } from "@pocketlist/contract/endpoint"
 
 import { ApiError, call, isOffline, requireSync, validated } from "@/api/client"
+import { syncNow } from "@/api/sync/sync"
 import { watchForSyncing } from "@/api/sync/triggers"
 import {
   accountOf,
+  changeOldTokens,
   readToken,
   readVisitor,
   writeToken,
@@ -18,17 +20,15 @@ import {
 import { GUEST, openAccount, wipeAccount } from "@/database/store"
 
 import { badAddress, defaultOrigin, originOf } from "./address"
+import { endOldTokens } from "./old-tokens"
 import {
   beginSession,
   connection,
   currentSync,
   endSession,
   session,
-  type Sync,
   updateUser,
 } from "./session-state"
-
-const SIGN_OUT_MS = 3000
 
 let opening: Promise<void> | undefined
 
@@ -119,22 +119,24 @@ export async function editProfile(
   return user
 }
 
-async function leave(sync: Sync, what: "cache" | "everything"): Promise<void> {
-  await endSession(sync)
-  await wipeAccount(sync.account, what)
-  await writeVisitor({ origin: sync.origin })
-}
-
-/** Works offline too. Unsent work waits for the same user's next sign-in. */
+/** Works offline too: the token is ended on reconnecting. Unsent work waits for the same user's next sign-in. */
 export async function signOut(): Promise<void> {
   const sync = currentSync()
   if (!sync) return
-  await call(accounts.signOut, {}, { timeout: SIGN_OUT_MS }).catch(() => {})
-  await leave(sync, "cache")
+  await changeOldTokens((others) => [...others, sync])
+  await endSession(sync, "cache")
+  await endOldTokens()
 }
 
+/** If the answer is lost, the next call that reaches the server wipes the phone. */
 export async function deleteAccount(): Promise<void> {
   const sync = requireSync()
-  await call(accounts.deleteMe, {}, { endsSession: true })
-  await leave(sync, "everything")
+  try {
+    await call(accounts.deleteMe, {}, { endsSession: true })
+  } catch (error) {
+    void syncNow()
+    if (!(error instanceof ApiError) || error.code !== "account_deleted")
+      throw error
+  }
+  await endSession(sync, "everything")
 }

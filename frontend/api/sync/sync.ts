@@ -1,6 +1,6 @@
-import { isOffline } from "@/api/client"
+import { isOffline, messageOf } from "@/api/client"
 import { sendUploads } from "@/api/photos/uploads"
-import { currentSync, type Sync } from "@/api/session/session-state"
+import { connection, currentSync, type Sync } from "@/api/session/session-state"
 
 import { pull } from "./pull"
 import { sendOps } from "./send-ops"
@@ -20,11 +20,10 @@ async function runRounds(sync: Sync): Promise<void> {
   clearTimeout(sync.nextRound)
   do {
     sync.isRoundWanted = false
-    sync.failedRounds = await runRound(sync).then(
-      () => 0,
-      () => sync.failedRounds + 1
-    )
+    const failure = await runRound(sync).then(() => undefined, messageOf)
     if (sync.signal.aborted) return
+    sync.failedRounds = failure ? sync.failedRounds + 1 : 0
+    connection.setState({ failure })
   } while (sync.isRoundWanted)
   sync.rounds = undefined
   const backOff = FIRST_WAIT_MS * 2 ** (sync.failedRounds - 1)

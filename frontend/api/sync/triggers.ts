@@ -6,14 +6,18 @@ import { AppState, Platform } from "react-native"
 
 import { clearOutImages } from "@/api/photos/images"
 import { resumeLostUploads } from "@/api/photos/photos"
+import { endOldTokens } from "@/api/session/old-tokens"
 import {
   connection,
   currentSync,
   onServerBack,
   onSessionChange,
 } from "@/api/session/session-state"
+import { pause } from "@/utils/pause"
 
 import { syncNow } from "./sync"
+
+const OLD_TOKENS_WAIT_MS = 5000
 
 function watchNetwork(origin: string): () => void {
   // Configuring drops NetInfo's listeners, so it comes first.
@@ -30,8 +34,17 @@ function watchNetwork(origin: string): () => void {
   })
 }
 
+/** Goes on trying, signed in or not, until it succeeds or the session changes. */
+async function watchOldTokens(): Promise<void> {
+  let isOver = false
+  const stop = onSessionChange(() => (isOver = true))
+  while (!isOver && !(await endOldTokens())) await pause(OLD_TOKENS_WAIT_MS)
+  stop()
+}
+
 function followSession(): void {
   const sync = currentSync()
+  void watchOldTokens()
   sync?.signal.addEventListener("abort", watchNetwork(sync.origin))
   // What can't be put right now is tried again at the next start.
   clearOutImages(syncNow())
