@@ -4,20 +4,25 @@ import { newId } from "@/utils/ids"
 
 import type { Batch, Patch, PendingOp, Tables } from "./tables"
 
-const queues = new WeakMap<Tables["batches"], PendingOp[]>()
+/** Remembers what is worked out from a queue until that queue changes. */
+export function oncePerQueue(
+  work: (tables: Tables) => PendingOp[]
+): typeof work {
+  const results = new WeakMap<Tables["batches"], PendingOp[]>()
+  return (tables) => {
+    const result = results.get(tables.batches) ?? work(tables)
+    results.set(tables.batches, result)
+    return result
+  }
+}
 
 export const batchesOf = ({ batches }: Tables): Batch[] =>
   [...batches.values()].sort((a, b) => a.position - b.position)
 
 /** Every op, in the order of sending. */
-export function queueOf(tables: Tables): PendingOp[] {
-  let queue = queues.get(tables.batches)
-  if (!queue) {
-    queues.set(tables.batches, (queue = []))
-    for (const { ops } of batchesOf(tables)) queue.push(...ops)
-  }
-  return queue
-}
+export const queueOf = oncePerQueue((tables) =>
+  batchesOf(tables).flatMap(({ ops }) => ops)
+)
 
 /** The visit that a refused op would have written. It stays on its place, unless it has been deleted elsewhere. */
 export function refusedVisitOf({

@@ -33,7 +33,12 @@ export type PendingOp = {
 /** Ops that were made together. They share a key, so a kill keeps all or none. */
 export type Batch = { position: number; ops: PendingOp[] }
 
-export type Upload = { kept_at: number; failures: number }
+export type Upload = {
+  kept_at: number
+  failures: number
+  /** What the server said when it last turned the photo away. */
+  reason?: string
+}
 
 export type Rows = { [K in RecordKind]: RecordOf<K> } & {
   /** When each record and photo was seen to go, if that is known, in case a restored server has them again. */

@@ -67,7 +67,7 @@ async function sendAll(sync: Sync): Promise<boolean> {
       hasSent = (await sendOne(sync, ...next)) || hasSent
     }
   } catch {
-    // Offline or signed out. The next sync starts the rest again.
+    // Offline, signed out, or the server has no room. The next sync starts the rest again.
   }
   return hasSent
 }
@@ -87,11 +87,19 @@ async function sendOne(
     await record(undefined)
     return true
   } catch (error) {
-    if (error instanceof ApiError && error.status === 401) throw error
-    // Time offline uses no retry, but a proxy that turns away only the photo does.
+    const refusal =
+      error instanceof ApiError && error.status ? error : undefined
+    const reason = refusal?.message
+    if (refusal?.status === 401) throw error
+    // Time offline uses no retry, nor does a full disk, but a proxy that turns away only the photo does.
     if (isOffline(error)) await call(accounts.health)
-    const failures = upload.failures + 1
-    await record({ ...upload, failures })
+    if (refusal?.status === 507) {
+      await record({ ...upload, reason })
+      throw error
+    }
+    const failures =
+      1 + (refusal?.code === "storage_full" ? RETRIES : upload.failures)
+    await record({ ...upload, failures, reason })
     if (failures <= RETRIES) await pause(RETRY_WAIT_MS * failures)
     return false
   } finally {

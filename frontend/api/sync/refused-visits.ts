@@ -2,14 +2,21 @@
 import type { Op } from "@pocketlist/contract/ops"
 
 import { overlay } from "@/database/overlay"
-import { isShown, queueOf, refusedVisitOf } from "@/database/queue"
+import {
+  isShown,
+  oncePerQueue,
+  queueOf,
+  refusedVisitOf,
+} from "@/database/queue"
 import type { PendingOp, Tables } from "@/database/tables"
 import { viewOf } from "@/database/view"
 
 import { visitUpdate } from "./record-ops"
 
-export const refusedVisitOps = (tables: Tables): PendingOp[] =>
+/** Each visit on show asks at each change, so the answer is kept with the queue. */
+export const refusedVisitOps = oncePerQueue((tables) =>
   queueOf(tables).filter(refusedVisitOf)
+)
 
 /** An edit of such a visit becomes the ops that write it as it then is, and these take the place of the refused ones. */
 export function superseding(

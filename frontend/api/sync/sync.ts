@@ -16,6 +16,13 @@ export async function syncNow(): Promise<void> {
   await (sync.rounds ??= runRounds(sync))
 }
 
+/** As `syncNow`, for a button: it throws if that failed. */
+export async function syncOrFail(): Promise<void> {
+  await syncNow()
+  const { failure } = connection.getState()
+  if (failure) throw new Error(failure)
+}
+
 async function runRounds(sync: Sync): Promise<void> {
   clearTimeout(sync.nextRound)
   do {

@@ -14,17 +14,18 @@ import { counted, dotted } from "@/utils/words"
 export function SyncLine(): ReactElement | null {
   const theme = useTheme()
   const stack = useStack()
-  const { isOnline, unsentCount, failedPhotos, setAside, offeredCount } =
+  const { isOnline, unsentCount, failedPhotoCount, setAside, offeredCount } =
     useSyncStatus()
   const isSlow = useLingering(unsentCount > 0, 2500)
   const needsUser = setAside.length + offeredCount
-  const isTroubled = needsUser > 0 || failedPhotos !== undefined
+  const isTroubled = needsUser + failedPhotoCount > 0
   if (isOnline && !isSlow && !isTroubled) return null
 
   const words = dotted(
     !isOnline && "You're offline",
     unsentCount > 0 && counted(unsentCount, "unsent change"),
-    failedPhotos && `${counted(failedPhotos.count, "photo")} didn't upload`,
+    failedPhotoCount > 0 &&
+      `${counted(failedPhotoCount, "photo")} didn't upload`,
     needsUser > 0 && `${counted(needsUser, "change")} to review`
   )
   const tone = isTroubled ? "danger" : "muted"

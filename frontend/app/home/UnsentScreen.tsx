@@ -1,8 +1,9 @@
 import type { ReactElement } from "react"
 
 import { attempt } from "@/actions/attempt"
+import { retryUploads } from "@/api/photos/photos"
 import * as review from "@/api/sync/set-aside"
-import { syncNow } from "@/api/sync/sync"
+import { syncOrFail } from "@/api/sync/sync"
 import { AppText } from "@/components/AppText"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
@@ -12,14 +13,22 @@ import { Row } from "@/components/Row"
 import { Screen } from "@/components/Screen"
 import { SectionHeading } from "@/components/SectionHeading"
 import { StateView } from "@/components/StateView"
-import { type SetAside, useSyncStatus } from "@/hooks/useSyncStatus"
+import { useAction } from "@/hooks/useAction"
+import {
+  type SetAside,
+  type Unsent,
+  useSyncStatus,
+} from "@/hooks/useSyncStatus"
 import { confirm } from "@/utils/ask"
-import { counted } from "@/utils/words"
+import { counted, dotted } from "@/utils/words"
+
+/** An import may leave thousands waiting. */
+const MOST_ROWS = 50
 
 export function UnsentScreen(): ReactElement {
-  const { isOnline, unsentCount, failedPhotos, setAside, offeredCount } =
+  const { isOnline, unsent, unsentCount, setAside, offeredCount } =
     useSyncStatus()
-  if (unsentCount + setAside.length + offeredCount === 0 && !failedPhotos)
+  if (unsent.length + setAside.length + offeredCount === 0)
     return (
       <StateView
         icon="cloud-done-outline"
@@ -32,43 +41,63 @@ export function UnsentScreen(): ReactElement {
       />
     )
   return (
-    <Screen>
+    <Screen footer={unsentCount > 0 && <SendNow />}>
       {offeredCount > 0 && <RewindOffer count={offeredCount} />}
-      {unsentCount > 0 && (
-        <Row
-          title={counted(unsentCount, "unsent change")}
-          subtitle={
-            isOnline
-              ? "Sending…"
-              : "Safe on this phone, and sent when you're back online."
-          }
-          trailing={
-            <Button
-              label="Send now"
-              variant="plain"
-              onPress={() => attempt(syncNow)}
-            />
-          }
-        />
-      )}
-      {failedPhotos && (
-        <Row
-          title={`${counted(failedPhotos.count, "photo")} didn't upload`}
-          subtitle="Still safe on this phone."
-          trailing={
-            <Button
-              label="Retry"
-              variant="plain"
-              onPress={() => attempt(failedPhotos.retry)}
-            />
-          }
-        />
-      )}
-      {setAside.length > 0 && <SectionHeading title="Set aside" />}
-      {setAside.map((change) => (
+      {setAside.length > 0 && <SectionHeading title="To review" />}
+      {setAside.slice(0, MOST_ROWS).map((change) => (
         <SetAsideRow key={change.id} change={change} />
       ))}
+      <Rest of={setAside} />
+      {unsent.length > 0 && (
+        <SectionHeading title="Safe on this phone until sent" />
+      )}
+      {unsent.slice(0, MOST_ROWS).map((change) => (
+        <UnsentRow key={change.id} change={change} />
+      ))}
+      <Rest of={unsent} />
     </Screen>
+  )
+}
+
+function Rest({ of: { length } }: { of: unknown[] }): ReactElement | null {
+  if (length <= MOST_ROWS) return null
+  return <Row title={`and ${counted(length - MOST_ROWS, "more change")}`} />
+}
+
+function SendNow(): ReactElement {
+  const { run, isBusy, error } = useAction()
+  return (
+    <>
+      {error ? <Notice isError message={error} /> : null}
+      <Button
+        label="Send now"
+        isBusy={isBusy}
+        onPress={() => run(syncOrFail)}
+      />
+    </>
+  )
+}
+
+function UnsentRow({ change }: { change: Unsent }): ReactElement {
+  const { title, photoCount, failedIds, reason } = change
+  const hasFailed = failedIds.length > 0
+  const photos = hasFailed
+    ? `${counted(failedIds.length, "photo")} didn't upload`
+    : photoCount > 0 && `${counted(photoCount, "photo")} to upload`
+  return (
+    <Row
+      title={title}
+      subtitle={dotted(photos, reason)}
+      trailing={
+        hasFailed && (
+          <Button
+            label="Retry"
+            variant="plain"
+            onPress={() => attempt(() => retryUploads(failedIds))}
+          />
+        )
+      }
+    />
   )
 }
 
@@ -123,10 +152,13 @@ function SetAsideRow({ change }: SetAsideRowProps): ReactElement {
       await review.retrySetAside(id, { reveal: needsReveal })
   }
   async function discard(): Promise<void> {
+    const { length } = change.fileIds
+    const photos =
+      length > 0 ? [`Its ${counted(length, "photo")} will be deleted too.`] : []
     if (
       await confirm({
         title: "Discard this change?",
-        message: [title, ...dependants].join("\n"),
+        message: [title, ...dependants, ...photos].join("\n"),
         action: "Discard",
         isDanger: true,
       })
