@@ -9,6 +9,9 @@ export const PAGE_SIZE = {
   pins: 500,
 } as const
 
+/** Every page also ends at about this size, though it holds at least one item. */
+export const PAGE_BYTES = 5_000_000
+
 /** Send it as `before` for the following page, which new arrivals then can't shift. Null on the last page. */
 export const next = z.string().nullable()
 
@@ -22,7 +25,7 @@ export const before = z
 
 const MOST_SAVES = 5000
 
-/** The default is so large that a caller who knows nothing of pages gets a whole list. */
+/** The default is so large that a caller who knows nothing of pages gets a whole list of ordinary size. */
 export const limit = z.coerce
   .number<number>()
   .pipe(z.int().min(1).max(MOST_SAVES))

@@ -40,7 +40,7 @@ export function pull(sync: Sync): Promise<void> {
       if (!(error instanceof ApiError) || error.status !== 410) throw error
       if (error.code === "unknown_op")
         await sync.change((tables) => [resending(tables, "sent")])
-      else await pullAfresh(sync)
+      else await pullAfresh(sync, error.code !== "expired_cursor")
       // There are ops to send now, so the next round must come soon.
       throw error
     }
@@ -126,8 +126,8 @@ function replacing(tables: Tables, fresh: Tables): Patch {
   )
 }
 
-/** The server was rewound. What it lacks is stored as an offer before its records replace ours. */
-async function pullAfresh(sync: Sync): Promise<void> {
+/** Replaces our records with the server's. If it was rewound, what it lacks is first stored as an offer. */
+async function pullAfresh(sync: Sync, wasRewound: boolean): Promise<void> {
   let fresh: Tables = emptyTables()
   const lastPage = await readPages(sync, undefined, [], (page) => {
     fresh = [deletionsOf(fresh, page), recordsOf(page)].reduce(patched, fresh)
@@ -143,7 +143,7 @@ async function pullAfresh(sync: Sync): Promise<void> {
       RECORD_KINDS.some((kind) => fresh[kind].has(id))
     )
     return [
-      offering({ known, server: fresh }, copies),
+      wasRewound ? offering({ known, server: fresh }, copies) : {},
       { aliases: revived.map((id) => [id, undefined]) },
       clearing(tables, ["deleted"]),
       { deleted: [...fresh.deleted] },

@@ -7,6 +7,7 @@ import type { Db } from "../../infrastructure/postgres/core/connection"
 import { readPage } from "../../infrastructure/postgres/core/newest-first"
 import { readRecords } from "../../infrastructure/postgres/records/records"
 import { inSnapshot } from "../../infrastructure/postgres/records/rows"
+import { weighSaves } from "../../infrastructure/postgres/records/sizes"
 import type { Caller, Services } from "../services"
 
 export async function listPockets(
@@ -22,8 +23,11 @@ export function listSaves(
   { query }: InputOf<typeof reads.listSaves>
 ): Promise<AnswerOf<typeof reads.listSaves>> {
   return inSnapshot(db, async (trx) => {
-    const { items, next } = await readPage(query.limit, query, (window) =>
-      readRecords(trx, "saves", userId, window)
+    const { items, next } = await readPage(
+      query.limit,
+      query,
+      (window) => readRecords(trx, "saves", userId, window),
+      (ids) => weighSaves(trx, userId, ids)
     )
     return { saves: await withDetails(trx, userId, items), next }
   })

@@ -1,21 +1,24 @@
 import type { reads, SyncPage } from "@pocketlist/contract/api/reads"
 import type { InputOf } from "@pocketlist/contract/endpoint"
-import type { RecordKind } from "@pocketlist/contract/records"
+import { RECORD_KINDS, type RecordKind } from "@pocketlist/contract/records"
 
 import { Refusal, signedOut } from "../../domain/errors"
 import { formatCursor, parseCursor } from "../../domain/sync-cursor"
 import type { Db } from "../../infrastructure/postgres/core/connection"
+import { fitting } from "../../infrastructure/postgres/core/newest-first"
 import {
+  type Change,
   findAppliedOps,
   findCommit,
   listChanges,
 } from "../../infrastructure/postgres/records/change-log"
 import { readRecords } from "../../infrastructure/postgres/records/records"
 import { inSnapshot } from "../../infrastructure/postgres/records/rows"
+import { weighRecords } from "../../infrastructure/postgres/records/sizes"
 import { requireUser } from "../accounts/account"
 import type { Caller, Services } from "../services"
 
-export const SYNC_PAGE_SIZE = 500
+export const SYNC_PAGE_SIZE = 2000
 
 /** A record that changes between two pages moves to the end of the log, so a later page brings it. */
 export function readChanges(
@@ -36,16 +39,22 @@ export function readChanges(
         "The server no longer has one of those writes. Send them again."
       )
     const changes = await listChanges(trx, userId, after, SYNC_PAGE_SIZE + 1)
-    const page = changes.slice(0, SYNC_PAGE_SIZE)
-    const following = changes[SYNC_PAGE_SIZE]
+    const bytes = await weighRecords(
+      trx,
+      userId,
+      "id",
+      RECORD_KINDS.map((kind) => [kind, idsOf(changes, kind)])
+    )
+    const page = fitting(
+      changes,
+      SYNC_PAGE_SIZE,
+      ({ id }) => bytes.get(id) ?? 0
+    )
+    const following = changes[page.length]
     const position = following ? following.number - 1 : head.number
 
     const read = <K extends RecordKind>(kind: K) =>
-      readRecords(trx, kind, userId, {
-        ids: page
-          .filter((change) => change.kind === kind && !change.deleted)
-          .map(({ id }) => id),
-      })
+      readRecords(trx, kind, userId, { ids: idsOf(page, kind) })
     return {
       user: await requireUser(trx, userId),
       pockets: await read("pockets"),
@@ -60,6 +69,12 @@ export function readChanges(
   })
 }
 
+function idsOf(changes: Change[], kind: RecordKind): string[] {
+  return changes
+    .filter((change) => change.kind === kind && !change.deleted)
+    .map(({ id }) => id)
+}
+
 async function positionOf(
   db: Db,
   userId: string,
@@ -67,10 +82,12 @@ async function positionOf(
 ): Promise<number> {
   const cursor = parseCursor(since)
   const commit = cursor && (await findCommit(db, userId, cursor.number))
-  if (cursor && commit?.tag === cursor.tag) return cursor.position
+  if (cursor && commit?.number === cursor.number && commit.tag === cursor.tag)
+    return cursor.position
   throw new Refusal(
     410,
-    "unknown_cursor",
+    // With no commit that old, it has been pruned, which is no sign of a rewind.
+    cursor && !commit ? "expired_cursor" : "unknown_cursor",
     "The server doesn't know that point in your history. Sync from the start."
   )
 }

@@ -1,3 +1,4 @@
+import { PAGE_BYTES } from "@pocketlist/contract/api/pages"
 import { type RawBuilder, sql } from "kysely"
 
 export type Dated = { id: string; created_at: string }
@@ -15,16 +16,37 @@ export function isBefore(anchor?: string): RawBuilder<boolean> {
   return sql`(created_at, id) < (${new Date(Number(time)).toISOString()}::timestamptz, ${id}::uuid)`
 }
 
-/** Reads a page with one row to spare, which tells whether another page follows. */
+/** The first rows that fit in a page: at most `size`, and at least one. */
+export function fitting<T>(
+  rows: T[],
+  size: number,
+  bytesOf: (row: T) => number
+): T[] {
+  let bytes = 0
+  const over = rows.findIndex((row) => (bytes += bytesOf(row)) > PAGE_BYTES)
+  return rows.slice(0, Math.min(size, over < 0 ? size : Math.max(1, over)))
+}
+
+/**
+ * Reads a page with one row to spare, which tells whether another page follows.
+ * `weigh` gives, by id, the bytes of what will be added to the rows, so that only what fits need be read.
+ */
 export async function readPage<T extends Dated>(
   size: number,
   { before, page = 1 }: { before?: string; page?: number },
-  read: (window: Window) => Promise<T[]>
+  read: (window: Window) => Promise<T[]>,
+  weigh?: (ids: string[]) => Promise<Map<string, number>>
 ): Promise<{ items: T[]; next: string | null }> {
   const rows = await read({ before, skip: (page - 1) * size, take: size + 1 })
-  const last = rows.length > size ? rows[size - 1] : undefined
+  const added = await weigh?.(rows.map(({ id }) => id))
+  const items = fitting(
+    rows,
+    size,
+    (row) => Buffer.byteLength(JSON.stringify(row)) + (added?.get(row.id) ?? 0)
+  )
+  const last = rows.length > items.length ? items.at(-1) : undefined
   return {
-    items: rows.slice(0, size),
+    items,
     next: last ? `${Date.parse(last.created_at)}_${last.id}` : null,
   }
 }

@@ -73,7 +73,7 @@ export function findChange(
     .executeTakeFirst()
 }
 
-/** The commit of that number, or else the latest. */
+/** The latest commit, or the latest up to that number. */
 export function findCommit(
   db: Db,
   ownerId: string,
@@ -83,7 +83,9 @@ export function findCommit(
     .selectFrom("commits")
     .select(["number", "tag"])
     .where("owner_id", "=", ownerId)
-  return (number === undefined ? commits : commits.where("number", "=", number))
+  return (
+    number === undefined ? commits : commits.where("number", "<=", number)
+  )
     .orderBy("number", "desc")
     .limit(1)
     .executeTakeFirst()
