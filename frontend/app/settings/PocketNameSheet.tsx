@@ -1,4 +1,5 @@
 import type { Pocket } from "@pocketlist/contract/records"
+import { pocketNameFault } from "@pocketlist/contract/rules/pocket-names"
 import { type ReactElement, useState } from "react"
 
 import { ApiError } from "@/api/client"
@@ -21,15 +22,6 @@ type PocketNameSheetProps = {
   onSaved?: (pocketId: string) => void
 }
 
-/** Pockets are told apart by name alone, and one of two namesakes may be private. */
-function refuseNamesake(name: string, others: Pocket[]): void {
-  const wanted = name.trim().toLowerCase()
-  const taken = others.find((other) => other.name.toLowerCase() === wanted)
-  if (!taken) return
-  const message = `You already have a pocket called ${taken.name}.`
-  throw new ApiError(undefined, "invalid", message, { name: message })
-}
-
 export function PocketNameSheet({
   pocket,
   onClose,
@@ -45,7 +37,8 @@ export function PocketNameSheet({
 
   const save = (): Promise<void> =>
     run(async () => {
-      refuseNamesake(name, others)
+      const fault = name !== pocket?.name && pocketNameFault(name, others)
+      if (fault) throw new ApiError(422, "invalid", fault, { name: fault })
       const id = pocket?.id ?? newId()
       await submit(
         pocket

@@ -1,6 +1,10 @@
 import { LIMITS } from "@pocketlist/contract/limits"
 import type { Pocket } from "@pocketlist/contract/records"
 import { lastWrittenAt } from "@pocketlist/contract/rules/deletions"
+import {
+  freePocketName,
+  pocketNameFault,
+} from "@pocketlist/contract/rules/pocket-names"
 
 import { invalid, Refusal } from "../../domain/errors"
 import { checkDeletion, lastWrite, stamped } from "../../domain/last-write"
@@ -78,6 +82,17 @@ export function checkReveal(
     )
 }
 
+/** A phone may have queued the name before another took it, and saves wait on its pocket, so that one gets a number. */
+function allowedName(
+  name: string,
+  others: Pocket[],
+  { updated_at }: { updated_at?: string }
+): string {
+  const fault = pocketNameFault(name, others)
+  if (fault && !updated_at) throw invalid("name", fault)
+  return freePocketName(name, others)
+}
+
 export const createPocket = creation(
   "pockets",
   async (write, { body }: Input<"createPocket">, { id, at }) => {
@@ -86,7 +101,7 @@ export const createPocket = creation(
     return insertOwn(write, "pockets", {
       id,
       kind: "custom",
-      name: body.name,
+      name: allowedName(body.name, others, body),
       visibility:
         body.visibility ??
         (await requireUser(write.trx, write.userId)).default_visibility,
@@ -103,6 +118,11 @@ export const editPocket = op(
     if (pocket.kind !== "custom" && (body.name ?? pocket.name) !== pocket.name)
       throw invalid("name", `${pocket.name} can't be renamed.`, "system_pocket")
     const { won, version } = lastWrite(pocket, body, write.now)
+    if (won.name && won.name !== pocket.name) {
+      const all = await listOwn(write, "pockets", {})
+      const others = all.filter(({ id }) => id !== pocket.id)
+      won.name = allowedName(won.name, others, body)
+    }
     await updateOwn(write, "pockets", params, { ...won, ...version })
     return pocket.id
   },
