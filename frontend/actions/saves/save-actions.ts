@@ -1,4 +1,5 @@
 import type { Pocket, VideoLink, Visit } from "@pocketlist/contract/records"
+import { joinNotes } from "@pocketlist/contract/rules/notes"
 
 import { offerUndo } from "@/actions/undo"
 import { discardVisitDrafts, saveOfDraft } from "@/actions/visits/visit-drafts"
@@ -87,10 +88,15 @@ export async function swapPlace(
 ): Promise<boolean> {
   const other = saveOfChoice(readView(), choice)
   const isMerge = other && other.id !== save.id
-  if (isMerge && !(await confirmMerge(save, other))) return false
   // A note typed on the way here goes along. Corrections were about the wrong place.
   const draftKey = editDraftKey(save.id)
-  await editSave(save, { note: drafts.read(draftKey, SaveChanges)?.note })
+  const note = drafts.read(draftKey, SaveChanges)?.note ?? save.save.note
+  if (isMerge && joinNotes(other.save.note, note) === undefined)
+    throw new Error(
+      `${other.place.name} is already saved, and the two notes together are too long to merge. Shorten one first.`
+    )
+  if (isMerge && !(await confirmMerge(save, other))) return false
+  await editSave(save, { note })
   await drafts.remove(draftKey)
   if (other?.id === save.id) return true
   const reveal = (other && wouldReveal(save.pocket, other.pocket)) || undefined

@@ -35,16 +35,21 @@ async function answerPlace({ trx, userId }: Write, id: string): Promise<Place> {
   return Place.parse(await requireVisiblePlace(trx, userId, id))
 }
 
-/** Adds the place, unless the user has one of that name at that spot. */
+/** Adds the place, unless the user has one of that name at that spot. One that they had abandoned takes the new details. */
 async function addPlace(
   { trx, userId }: Write,
   place: Columns<"places"> & Pick<PlaceRow, "id" | "name" | "lat" | "lng">
 ): Promise<{ id: string; origin_id?: string | null }> {
   const same = await store.findSamePlace(trx, userId, place)
-  if (same) return same
-  await insertRow(trx, "places", { ...place, created_by: userId })
-  await indexPlace(trx, place.id)
-  return place
+  if (same?.listed) return same
+  const id = same?.id ?? place.id
+  if (same) {
+    const { address = "", area = null, approximate = false } = place
+    const details = { address, area, approximate, listed: true }
+    await store.updatePlace(trx, id, { ...place, ...details, id })
+  } else await insertRow(trx, "places", { ...place, created_by: userId })
+  await indexPlace(trx, id)
+  return { ...same, ...place, id }
 }
 
 /** The place that the user's save should name. For a friend's hand-added place that is the user's own copy. */
@@ -86,7 +91,7 @@ export const editPlace = op(
     if (place.created_by !== userId) throw notFound("place")
     const { won, version, at } = lastWrite(place, body, now)
     const same = await store.findSamePlace(trx, userId, { ...place, ...won })
-    if (same && same.id !== id)
+    if (same && same.id !== id && !(await store.dropAbandoned(trx, same.id)))
       throw new Refusal(
         409,
         "duplicate_place",

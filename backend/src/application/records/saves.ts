@@ -54,7 +54,12 @@ export const createSave = creation(
     if (existing) {
       // The links and visits that follow this op will land on the existing save.
       checkReveal([pocket], await pocketOf(write, existing), body)
-      await addNote(write, existing, body.note ?? "", at)
+      await addNote(
+        write,
+        await backdated(write, existing, at),
+        body.note ?? "",
+        at
+      )
       return existing.id
     }
 
@@ -136,6 +141,20 @@ export const deleteSave = deletion(
     return contents
   }
 )
+
+/** A save that has only ever been in Want to go is there since the first phone saved it, so that phone's next move counts. */
+async function backdated(
+  write: Write,
+  save: SaveRow,
+  at: string
+): Promise<SaveRow> {
+  const isUnmoved = save.field_times.pocket_id === save.created_at
+  if (!isUnmoved || at >= save.created_at) return save
+  if ((await pocketOf(write, save)).kind !== "want") return save
+  const field_times = { ...save.field_times, pocket_id: at }
+  await updateOwn(write, "saves", { id: save.id }, { field_times })
+  return { ...save, field_times }
+}
 
 async function addNote(
   write: Write,

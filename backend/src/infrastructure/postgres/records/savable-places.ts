@@ -46,6 +46,17 @@ export async function updatePlace(
     .execute()
 }
 
+/** Deletes a hand-added place whose save has gone, and tells whether it was one. */
+export async function dropAbandoned(db: Db, id: string): Promise<boolean> {
+  const dropped = await db
+    .deleteFrom("places")
+    .where("id", "=", id)
+    .where("listed", "=", false)
+    .returning("id")
+    .execute()
+  return dropped.length > 0
+}
+
 /** The id of an imported or sample place, listed or not. */
 export async function findProvidedPlace(
   db: Db,
