@@ -1,10 +1,12 @@
-import { PAGE_SIZE } from "@pocketlist/contract/api/pages"
+import { PAGE_BYTES, PAGE_SIZE } from "@pocketlist/contract/api/pages"
 import { sql } from "kysely"
 import { beforeAll, expect, it } from "vitest"
 
+import { writeAs } from "../application/records/write"
 import {
   addLink,
   addPocket,
+  addSave,
   addVisit,
   befriend,
   pocketsOf,
@@ -118,4 +120,36 @@ it("lists every place that both want", async () => {
   expect(idsOf(places)).toEqual(
     bens.map(({ place_id }) => place_id).filter((id) => hers.has(id))
   )
+})
+
+it("ends a page of long captions at about 5 MB, and loses none of them", async () => {
+  const user = await server.newUser()
+  for (let count = 0; count < 6; count++) await addSave(user)
+  await writeAs(server.services, user.id, async ({ trx, changed }) => {
+    const { rows } = await sql`
+      insert into video_links (owner_id, save_id, url, identity, platform, description)
+      select owner_id, id, 'https://blog.example', n, 'other', repeat('麵', 20000)
+      from saves, generate_series(1, 30) as n where owner_id = ${user.id} returning id`.execute(
+      trx
+    )
+    changed("links", idsOf(rows))
+  })
+  const LISTS = {
+    "/saves?before=": (page) => [
+      page.saves.flatMap(({ links }) => links),
+      page.next,
+    ],
+    "/sync?since=": (page) => [page.links, page.more && page.cursor],
+  }
+  for (const [path, partsOf] of Object.entries(LISTS)) {
+    const ids = []
+    for (let url = path.split("?")[0]; url;) {
+      const { data, bytes } = await user.attempt("GET", url)
+      expect(bytes.length).toBeLessThan(PAGE_BYTES * 1.05)
+      const [links, next] = partsOf(data)
+      ids.push(...idsOf(links))
+      url = next && path + next
+    }
+    expect([ids.length, new Set(ids).size]).toEqual([180, 180])
+  }
 })

@@ -31,6 +31,80 @@ const edit = (save, body) => user.send("PATCH", `/saves/${save.id}`, body)
 const privateSave = async (fields?) =>
   addSave(user, { pocket_id: (await addPocket(user, "private")).id, ...fields })
 
+describe("a pocket's name", () => {
+  const post = (name, more?) =>
+    user.attempt("POST", "/pockets", { name, ...more })
+  const REFUSED = [" all ", "\u200b\u3164", "want  to GO", "Ｄate\u200dnight"]
+
+  it("can't be All, invisible or like another's", async () => {
+    await post("Date night")
+    const path = `/pockets/${(await post("🍜")).data.id}`
+    for (const name of REFUSED) {
+      expect(await outcome(post(name))).toBe("422 invalid")
+      expect(await tried("PATCH", path, { name })).toBe("422 invalid")
+    }
+    expect(await outcome(post("🍣"))).toBe("200")
+  })
+
+  it("that was queued gets a number instead", async () => {
+    const long = "麵".repeat(30)
+    const names = []
+    for (const name of ["All", "\u200b", "Dates", "dates", long, long])
+      names.push((await post(name, { updated_at: minutesAgo(1) })).data.name)
+    expect(names).toEqual([
+      "All 2",
+      "Pocket",
+      "Dates",
+      "dates 2",
+      long,
+      `${"麵".repeat(28)} 2`,
+    ])
+  })
+
+  it("that is stored twice stays through other edits", async () => {
+    const { id } = await addPocket(user, "friends")
+    await sql`update pockets set name = 'Visited' where id = ${id}`.execute(
+      server.db
+    )
+    const body = { name: "Visited", visibility: "private" }
+    expect(await user.send("PATCH", `/pockets/${id}`, body)).toMatchObject(body)
+  })
+})
+
+describe("a hand-added place", () => {
+  const spot = { name: "Luca's", lat: 1.3, lng: 103.8 }
+  async function abandon() {
+    const guess = { ...spot, address: "1 Wrong Street", approximate: true }
+    const { id } = await user.send("POST", "/places", guess)
+    await user.send(
+      "DELETE",
+      `/saves/${(await addSave(user, { place_id: id })).id}`
+    )
+  }
+
+  it("that was abandoned lends nothing to one added in its stead", async () => {
+    await abandon()
+    const { id } = await user.send("POST", "/places", spot)
+    const { place } = await addSave(user, { place_id: id })
+    expect(place).toMatchObject({ address: "", approximate: false })
+  })
+
+  it("can take an abandoned one's name, and another area", async () => {
+    await abandon()
+    const save = await addSave(user)
+    const body = { name: spot.name, area: "Harbour" }
+    await user.send("PATCH", `/places/${save.place_id}`, body)
+    expect((await read(save)).place).toMatchObject(body)
+  })
+})
+
+it("a place that was visited offline moves to Visited, though another phone has saved it since", async () => {
+  const { place_id } = await addSave(user)
+  const visiting = { pocket_id: pockets.visited, updated_at: minutesAgo(30) }
+  const save = await addSave(user, { place_id, ...visiting })
+  expect((await edit(save, visiting)).pocket_id).toBe(pockets.visited)
+})
+
 describe("a pocket", () => {
   it("takes the account's default privacy and the next place in the order", async () => {
     await user.send("PATCH", "/me", { default_visibility: "private" })

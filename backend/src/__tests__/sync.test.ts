@@ -322,6 +322,17 @@ describe("sync", () => {
     expect(await since(before)).toBe("200")
   })
 
+  it("tells a cursor whose commit was pruned from a rewind", async () => {
+    const { cursor } = await user.send("GET", "/sync")
+    await share("Half a year later")
+    await sql`delete from commits where owner_id = ${user.id} and number <= 3`.execute(
+      server.db
+    )
+    expect(await outcome(user.attempt("GET", `/sync?since=${cursor}`))).toBe(
+      "410 expired_cursor"
+    )
+  })
+
   it("answers 410 when asked about a write that it lacks", async () => {
     const [applied, lost] = [randomUUID(), randomUUID()]
     const body = { url: null, text: "Kept" }

@@ -92,7 +92,11 @@ async function sendTogether(sync: Sync, run: PendingOp[]): Promise<boolean> {
 async function sendSingly(sync: Sync, pending: PendingOp): Promise<void> {
   const { id, op } = pending
   const headers = { [OP_HEADER]: id }
-  await call(writes[op.type], op, { headers, sync }).then(
+  await call(
+    writes[op.type],
+    { body: undefined, ...op },
+    { headers, sync }
+  ).then(
     (answer) => recordSent(sync, [pending], [answer ?? null]),
     (error: unknown) => recordFailure(sync, pending, error)
   )

@@ -48,8 +48,8 @@ export function SettingsScreen(): ReactElement | null {
   const stack = useStack()
   const { user, origin } = useSession()
   const pockets = usePockets()
-  const { unsentCount, failedPhotos } = useSyncStatus()
-  const waitingCount = unsentCount + (failedPhotos?.count ?? 0)
+  const { unsentCount, failedPhotoCount } = useSyncStatus()
+  const waitingCount = unsentCount + failedPhotoCount
   if (!user) return null
 
   return (

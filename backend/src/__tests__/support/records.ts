@@ -18,7 +18,7 @@ export async function pocketsOf(user) {
   return Object.fromEntries(pockets.map(({ kind, id }) => [kind, id]))
 }
 
-export const addPocket = (user, visibility, name = "Dates") =>
+export const addPocket = (user, visibility, name = randomUUID().slice(0, 8)) =>
   user.send("POST", "/pockets", { name, visibility })
 
 export const addPlace = (user, name = `Stall ${randomUUID()}`) =>
