@@ -1,6 +1,9 @@
+import { waitFor } from "@testing-library/react-native"
+
 import { pickedPhoto, savingOps, visitOp } from "@/__tests__/support/samples"
 import {
   demoServerForFile,
+  networkError,
   newEmail,
   Phone,
 } from "@/api/sync/__tests__/support/phone"
@@ -30,6 +33,7 @@ test("one account's unsent work is never sent as another, and waits for its owne
 
   const writes = []
   phone.isOffline = false
+  await phone.app.endOldTokens()
   await phone.signIn(newEmail())
   phone.network = (request, send) => {
     if (!request.line.startsWith("GET")) writes.push(request.line)
@@ -79,6 +83,7 @@ test("signing out aborts the calls under way, which neither hold up nor touch th
   await phone.app.signOut()
   expect(signal.aborted).toBe(true)
 
+  phone.network = (_, send) => send()
   await phone.signIn(newEmail())
   await phone.submit(...savingOps("Luca's").ops)
   const lateWrite = ended.change(() => [{ values: [["late", "Secret"]] }])
@@ -127,6 +132,44 @@ test("deleting the account leaves only the server's address", async () => {
   expect(stored(phone)).toBe(JSON.stringify({ origin: demo.server.origin }))
   expect(phone.keychain.size).toBe(0)
   expect(filesOn(phone)).toEqual([])
+})
+
+test("a deleted account leaves every phone, also the one that lost the answer and one that signed out offline", async () => {
+  const first = await Phone.signedIn(demo.server)
+  await first.submit(...savingOps("Luca's").ops)
+  const phones = [first]
+  while (phones.length < 3)
+    phones.push(await Phone.signedIn(demo.server, first.email))
+  for (const { app } of phones)
+    await app.drafts.write("visit", await app.keepPhoto(pickedPhoto()))
+  phones[2].isOffline = true
+  await phones[2].app.signOut()
+  first.network = ({ line }, send) =>
+    line === "DELETE /me" ? send().then(networkError) : send()
+  await expect(first.app.deleteAccount()).rejects.toThrow(/offline/)
+  phones[2].isOffline = false
+  await phones[2].start()
+
+  for (const phone of phones) {
+    await phone.sync()
+    await waitFor(() => expect(phone.keychain.size).toBe(0))
+    expect(stored(phone)).toBe(JSON.stringify({ origin: demo.server.origin }))
+    expect(filesOn(phone)).toEqual([])
+  }
+})
+
+test("a token that was signed out of offline is ended on reconnecting", async () => {
+  const phone = await Phone.signedIn(demo.server)
+  const { api } = phone
+  phone.isOffline = true
+  await phone.app.signOut()
+  await phone.start()
+  expect(phone.status).toBe("signed-out")
+  expect((await api.attempt("GET", "/me")).status).toBe(200)
+
+  phone.isOffline = false
+  await waitFor(() => expect(phone.keychain.size).toBe(0))
+  expect((await api.attempt("GET", "/me")).status).toBe(401)
 })
 
 test("the token goes to the signed-in server alone", async () => {

@@ -11,11 +11,15 @@ import { startServerProcess } from "../../../../../backend/src/__tests__/support
 const SHARED = [
   "@pocketlist/contract/api/accounts",
   "@pocketlist/contract/api/links",
+  "@pocketlist/contract/api/ops",
   "@pocketlist/contract/api/photos",
+  "@pocketlist/contract/api/places",
   "@pocketlist/contract/api/reads",
   "@pocketlist/contract/api/writes",
   "@pocketlist/contract/endpoint",
+  "@pocketlist/contract/fields",
   "@pocketlist/contract/links",
+  "@pocketlist/contract/records",
   "@tanstack/react-query",
   "uuid",
   "zod",
@@ -24,6 +28,9 @@ const SHARED = [
 
 const MODULES = [
   "@/api/sync/describe-ops",
+  "@/api/sync/describe-unsent",
+  "@/api/session/old-tokens",
+  "@/utils/notify",
   "@/api/photos/images",
   "@/api/photos/photos",
   "@/api/session/session",
