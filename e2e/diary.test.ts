@@ -78,7 +78,7 @@ for (const { title, savedFrom, isOffline } of [
       await nearest.waitFor()
       if (number === 1 && !isOffline) await phone.inspect("meal")
       await nearest.click()
-      await phone.tap(number < 4 ? "Save and go to the next" : "Save visit")
+      await phone.tap(number < 4 ? "Save and next" : "Save visit")
     }
     await expect(page.getByRole("status")).toHaveText("4 visits · 4 places")
     const onPhone = await storedImages(phone)

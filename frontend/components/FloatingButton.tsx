@@ -34,7 +34,11 @@ export function FloatingButton({
         <Tappable
           aria-label={second.label}
           onPress={second.onPress}
-          style={[styles.button, { backgroundColor: theme.accentFill }]}
+          style={[
+            styles.button,
+            styles.edged,
+            { backgroundColor: theme.surface, borderColor: theme.outline },
+          ]}
         >
           <Icon name={second.icon} size={19} color={theme.accent} />
           <AppText
@@ -72,6 +76,7 @@ const styles = StyleSheet.create({
     gap: 10,
     pointerEvents: "box-none",
   },
+  edged: { borderWidth: StyleSheet.hairlineWidth },
   button: {
     minHeight: 56,
     flexDirection: "row",

@@ -34,17 +34,13 @@ export function PillButton({
     borderColor: isChosen ? strong : theme.hairline,
   }
   return (
-    <Tappable
-      aria-label={label}
-      {...control}
-      style={[styles.target, opensMenu && styles.yielding]}
-    >
+    <Tappable aria-label={label} {...control} style={styles.target}>
       <View ref={ref} style={[styles.pill, colors]}>
         {icon && <Icon name={icon} size={14} color={isChosen ? ink : strong} />}
         <AppText
           variant="label"
-          numberOfLines={1}
-          style={[styles.yielding, { color: ink }]}
+          numberOfLines={2}
+          style={[styles.label, { color: ink }]}
         >
           {label}
         </AppText>
@@ -55,8 +51,13 @@ export function PillButton({
 }
 
 const styles = StyleSheet.create({
-  target: { minHeight: TAP, minWidth: TAP, justifyContent: "center" },
-  yielding: { flexShrink: 1 },
+  target: {
+    minHeight: TAP,
+    minWidth: TAP,
+    flexShrink: 1,
+    justifyContent: "center",
+  },
+  label: { flexShrink: 1 },
   pill: {
     flexDirection: "row",
     alignItems: "center",

@@ -7,7 +7,7 @@ import * as z from "zod"
 
 import { readBytes } from "./read-bytes"
 
-/** What a photo says of itself. It never leaves the phone. */
+/** What a photo says of itself. Only the phone keeps it, and only until its visit is saved. */
 export const PhotoFacts = z.object({
   /** `YYYY-MM-DDThh:mm:ss` on the clock where it was taken, so a dinner abroad keeps its own date. */
   takenAt: z.iso

@@ -51,7 +51,7 @@ export function DiaryFilters({
       />
       <View style={styles.pills}>
         <PillButton
-          label={stars}
+          label={value.stars?.label ?? "Stars"}
           aria-label={`Stars: ${stars}`}
           icon="star"
           opensMenu
@@ -59,7 +59,7 @@ export function DiaryFilters({
           onPress={() => setOpen("stars")}
         />
         <PillButton
-          label={area}
+          label={value.area ?? "Area"}
           aria-label={`Area: ${area}`}
           icon="location"
           opensMenu
@@ -160,5 +160,5 @@ function Option({ label, note, isChosen, onPress }: OptionProps): ReactElement {
 
 const styles = StyleSheet.create({
   filters: { gap: SPACE.xs, paddingHorizontal: SPACE.edge },
-  pills: { flexDirection: "row", gap: 6 },
+  pills: { flexDirection: "row", flexWrap: "wrap", columnGap: 6 },
 })

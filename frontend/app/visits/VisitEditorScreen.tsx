@@ -89,7 +89,7 @@ function Editor({ opened }: { opened: VisitDraft }): ReactElement {
             />
           )}
           <Button
-            label={mealAfter(draft) ? "Save and go to the next" : "Save visit"}
+            label={mealAfter(draft) ? "Save and next" : "Save visit"}
             isBusy={isBusy}
             disabled={draft.isPicking}
             onPress={() => run(() => attempt(keep))}

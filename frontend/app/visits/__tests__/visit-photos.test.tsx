@@ -179,7 +179,7 @@ test("an app that was ended behind the picker goes on with the meals, whose plac
   type("The duck")
   await press("Change place")
   await press(/Casa Almendra/)
-  await press("Save and go to the next")
+  await press("Save and next")
   await screen.findByRole("button", { name: "Skip these photos" })
   expect(visitsOf(other)).toEqual([])
   expect(visitsOf(save)).toMatchObject([

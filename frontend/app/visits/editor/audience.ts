@@ -20,7 +20,7 @@ export function audienceOf(isShared: boolean, pocket?: Pocket): Audience {
   return isShared
     ? {
         hint: "Friends will see this note",
-        explanation: "All your friends will see the note and the photos too.",
+        explanation: "All your friends will see the note and photos.",
       }
     : { hint, explanation: "Friends see only the date and your stars." }
 }

@@ -109,6 +109,7 @@ export function PlaceChooser({
       {name ? (
         <NewPlaceRow
           name={name}
+          takenAt={photos?.position}
           onPick={(choice) => attempt(() => begin(choice))}
           onComplete={(start) => attempt(() => addByHand(start))}
         />
