@@ -1,4 +1,4 @@
-import { type ReactElement, useState } from "react"
+import { Fragment, type ReactElement, useState } from "react"
 
 import { FirstFew } from "@/app/friends/FirstFew"
 import { shownSaves } from "@/app/home/shown-saves"
@@ -23,6 +23,7 @@ export function SuggestSheet({
 }: SuggestSheetProps): ReactElement {
   const saves = useSaves()
   const [filter, setFilter] = useState("")
+  const [pickedId, setPickedId] = useState<string>()
   const { run, error } = useAction()
   const shown = shownSaves(saves, undefined, filter)
 
@@ -34,7 +35,6 @@ export function SuggestSheet({
           value={filter}
           onChangeText={setFilter}
         />
-        {error ? <Notice isError title="Not sent" message={error} /> : null}
         {shown.length === 0 && (
           <AppText tone="muted">
             {saves.length === 0
@@ -45,13 +45,24 @@ export function SuggestSheet({
       </Block>
       <FirstFew items={shown} count={20} more="More places">
         {({ id, place, pocket }) => (
-          <Row
-            key={id}
-            title={place.name}
-            subtitle={place.area ?? place.address}
-            accessory={<PocketChip pocket={pocket} />}
-            onPress={() => run(() => onPick(place.id))}
-          />
+          <Fragment key={id}>
+            {error && id === pickedId ? (
+              <Block>
+                <Notice isError title="Not sent" message={error} />
+              </Block>
+            ) : null}
+            <Row
+              title={place.name}
+              subtitle={place.area ?? place.address}
+              accessory={<PocketChip pocket={pocket} />}
+              onPress={() =>
+                run(() => {
+                  setPickedId(id)
+                  return onPick(place.id)
+                })
+              }
+            />
+          </Fragment>
         )}
       </FirstFew>
     </Sheet>
