@@ -5,6 +5,9 @@ alter table places alter folded_name set statistics 0;
 -- Of its place's folded name, so that the saves of namesakes meet in one index.
 alter table saves add name_hash uuid;
 create index saves_name on saves (name_hash, owner_id);
+drop index saves_owner_id_created_at_id_pocket_id_place_id_origin_id_idx;
+-- Wide, so that a page of many friends' saves is chosen from the index alone.
+create index saves_newest on saves (owner_id, created_at, id) include (pocket_id, place_id, origin_id, name_hash);
 
 create function hash_save_name() returns trigger language plpgsql set search_path from current as $$
 begin

@@ -20,6 +20,7 @@ import {
   CLOSEST_FIRST,
   isOwnedBy,
   isVisibleTo,
+  mayBeAmong,
   ownSaveOfAnchor,
   placeAsAnchor,
   samePlaceSaves,
@@ -31,7 +32,7 @@ export type SeenSave = FriendSave & { owner_id: string; pocket: FriendPocket }
 export type PinnedSave = Dated &
   Omit<FriendPin, "friend_ids"> & { owner_id: string }
 
-const SAVES = sql`select id, owner_id, pocket_id, place_id, created_at from saves`
+const SAVES = sql`select id, owner_id, pocket_id, place_id, origin_id, name_hash, created_at from saves`
 
 const OF_SAVE = sql`owner_id = saves.owner_id and save_id = saves.id`
 const friendSaveFor = (viewerId: string): RawBuilder<unknown> => sql`
@@ -110,14 +111,15 @@ export function listPinnedSaves(
     db,
     sql<PinnedSave>`
       select * from (
-        select page.id, page.created_at, page.owner_id, own.id as save_id, pin.*
-        from (${newestOfFriends(SAVES, { viewerId }, window)}) as page
-          cross join lateral (select ${AS_ANCHOR} from saves where id = page.id limit 1) as anchor
+        select anchor.id, anchor.created_at, anchor.owner_id, own.id as save_id, pin.*
+        from (
+          select id, created_at, owner_id, ${AS_ANCHOR} from (${newestOfFriends(SAVES, { viewerId }, window)}) as saves
+        ) as anchor
           left join ${ownSaveOfAnchor(viewerId)} as own on true,
           lateral (
             select id as place_id, name, ${seenDegrees(viewerId, "lat")} as lat, ${seenDegrees(viewerId, "lng")} as lng
             from (
-              select * from places where id = page.place_id and ${isListed}
+              select * from places where id = anchor.place_id and ${isListed}
               union all
               select * from places where id = (${surestPlace})
             ) as places limit 1
@@ -137,18 +139,20 @@ export function listBothWant(
   return selectAll(
     db,
     sql<Dated & { place: Place }>`
+      with their_pocket as (
+        select id from visible_pockets where viewer_id = ${viewerId} and owner_id = ${friendId} and kind = 'want'
+      ), theirs as (
+        select name_hash, origin_id, place_id from saves where pocket_id = (select id from their_pocket)
+      )
       select id, created_at, ${seenPlaceAt(viewerId, "anchor.place_id")} as place
       from (
         select id, created_at, ${AS_ANCHOR} from saves
         where pocket_id = (select id from pockets where owner_id = ${viewerId} and kind = 'want')
-          and ${isBefore(before)}
+          and ${isBefore(before)} and ${mayBeAmong("theirs")}
         ${NEWEST_FIRST} offset 0
       ) as anchor, lateral (
-        select from ${samePlaceSaves(isOwnedBy(friendId))} as theirs
-        where theirs.pocket_id = (
-          select id from visible_pockets where viewer_id = ${viewerId} and owner_id = ${friendId} and kind = 'want'
-        )
-        limit 1
+        select from ${samePlaceSaves(isOwnedBy(friendId))} as same
+        where same.pocket_id = (select id from their_pocket) limit 1
       ) as wanted
       ${NEWEST_FIRST} limit ${take}`
   )

@@ -20,18 +20,26 @@ const MOST_ANSWERS = 50
  * The places under which friends keep a video, in the order that they added it, each once and with the first friend
  * to do so. Where the viewer has saved the same place, it is their own.
  */
-export function findFriendsAnswers(
+export async function findFriendsAnswers(
   db: Db,
   viewerId: string,
   identity: string
 ): Promise<FriendsAnswer[]> {
+  // Nobody keeps most videos, and planning the query below takes longer than a whole match.
+  const kept = await selectAll(
+    db,
+    sql`select from video_links where md5(identity) = md5(${identity}) limit 1`
+  )
+  if (kept.length === 0) return []
   return selectAll(
     db,
     sql<FriendsAnswer>`
       with holders as materialized (
-        select saves.id, saves.owner_id, ${AS_ANCHOR}, row_number() over (order by added_at, saves.id) as turn
-        from video_links join saves on saves.id = save_id
+        select distinct on (root_id) saves.id, saves.owner_id, ${AS_ANCHOR},
+          row_number() over (order by added_at, saves.id) as turn
+        from video_links, lateral (select * from saves where id = save_id limit 1) as saves
         where md5(identity) = md5(${identity}) and ${isVisibleTo(viewerId)}
+        order by root_id, turn
       ), answers as (
         select distinct on (1) coalesce(own.place_id, anchor.place_id) as place_id, anchor.owner_id, turn
         from holders as anchor left join ${ownSaveOfAnchor(viewerId)} as own on true

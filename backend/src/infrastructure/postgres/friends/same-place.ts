@@ -61,6 +61,14 @@ export function samePlaceSaves(
   )`
 }
 
+/** A quick test that a row of `saves` passes if it has the same place as any of the named rows of saves. */
+export function mayBeAmong(others: string): RawBuilder<boolean> {
+  return sql`(
+    saves.name_hash in (select name_hash from ${sql.table(others)})
+    or coalesce(saves.origin_id, saves.place_id) in (select coalesce(origin_id, place_id) from ${sql.table(others)})
+  )`
+}
+
 /** Puts first the save of the anchor's very place, then that of a copy. */
 export const CLOSEST_FIRST = sql`saves.place_id <> anchor.place_id,
   coalesce(saves.origin_id, saves.place_id) <> anchor.root_id, saves.created_at, saves.id`
