@@ -112,7 +112,7 @@ test("an unread message shows in the drawer and on the friend until it is in vie
   await phone.field("Message").fill("Right here")
   await phone.tap("Send")
   await expect(phone.field("Message")).toHaveValue("")
-  await expect(phone.text("Right here")).toBeInViewport()
+  await expect(phone.text(/^Right here/)).toBeInViewport()
 
   await phone.tap("Back")
   await expect(phone.button(/^Noor Haddad.*unread/)).toBeHidden()
@@ -145,7 +145,8 @@ test("on a bad connection each message and card arrives once, and the thread sta
   await phone.inspect("thread-unsent")
   await phone.tap("Send")
   await expect(phone.text("Not sent")).toBeHidden()
-  await expect(phone.text("At eight")).toBeVisible()
+  await expect(box).toHaveValue("")
+  await expect(phone.text(/^At eight/)).toBeVisible()
 
   await onNextSend(phone, loseAnswer)
   await phone.tap("Suggest a place")

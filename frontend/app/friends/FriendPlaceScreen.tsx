@@ -25,6 +25,7 @@ import { FriendsWhoSaved } from "./FriendsWhoSaved"
 
 /** A place as friends have it. Once it is the user's too, their own page takes its place. */
 export function FriendPlaceScreen(): ReactElement {
+  const theme = useTheme()
   const stack = useStack()
   const isFocused = useIsFocused()
   const { placeId } = useParams<"FriendPlace">()
@@ -59,6 +60,7 @@ export function FriendPlaceScreen(): ReactElement {
         >
           <Summary place={place} />
           <FriendsWhoSaved placeId={placeId} />
+          <PlaceOnMap place={place} color={theme.accent} />
         </Screen>
       )}
     </FetchedView>
@@ -66,19 +68,15 @@ export function FriendPlaceScreen(): ReactElement {
 }
 
 function Summary({ place }: { place: Place }): ReactElement {
-  const theme = useTheme()
   return (
-    <>
-      <Block style={styles.summary}>
-        <AppText role="heading" variant="display" selectable>
-          {place.name}
-        </AppText>
-        <AppText tone="muted">
-          {dotted(place.category, place.area, isSample(place) && "Sample")}
-        </AppText>
-      </Block>
-      <PlaceOnMap place={place} color={theme.accent} />
-    </>
+    <Block style={styles.summary}>
+      <AppText role="heading" variant="display" selectable>
+        {place.name}
+      </AppText>
+      <AppText tone="muted">
+        {dotted(place.category, place.area, isSample(place) && "Sample")}
+      </AppText>
+    </Block>
   )
 }
 

@@ -68,6 +68,15 @@ export function Composer({ userId, isOffline }: ComposerProps): ReactElement {
           <Notice icon="cloud-offline-outline" message="You're offline" />
         )
       )}
+      {isBusy &&
+        unsent.map(({ id, text: words }) => (
+          <AppText
+            key={id}
+            variant="small"
+            tone="muted"
+            numberOfLines={1}
+          >{`Sending: ${words}`}</AppText>
+        ))}
       <View style={styles.line}>
         <IconButton
           icon="restaurant-outline"
