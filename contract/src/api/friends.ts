@@ -218,8 +218,10 @@ export const friends = {
   readPlace: {
     method: "GET",
     path: "/places/:id",
-    summary: "Read a place, with the friends who saved it",
+    summary:
+      "Read a place, with the friends who saved it, newest first, 1,000 a page",
     params: ById,
+    query: z.object({ before }),
     answer: z.object({
       place: Place,
       /** Your own save of the same place. */
@@ -227,6 +229,7 @@ export const friends = {
       friends: z.array(
         z.object({ user: Profile, pocket: FriendPocket, save: FriendSave })
       ),
+      next,
     }),
   },
   pins: {

@@ -5,6 +5,7 @@ export const PAGE_SIZE = {
   thread: 50,
   friendSaves: 100,
   bothWant: 100,
+  savers: 1000,
   /** Counted in saves, of which several may share a pin. */
   pins: 500,
 } as const

@@ -29,7 +29,10 @@ export function FriendPlaceScreen(): ReactElement {
   const stack = useStack()
   const isFocused = useIsFocused()
   const { placeId } = useParams<"FriendPlace">()
-  const fetched = useFetched(friends.readPlace, { params: { id: placeId } })
+  const fetched = useFetched(friends.readPlace, {
+    params: { id: placeId },
+    query: {},
+  })
   const [pocketId, setPocketId] = useState<string>()
   const copy = useSave(fetched.data?.save_id ?? undefined)
   const saveId = (useSaveOfPlace(placeId) ?? copy)?.id

@@ -32,6 +32,7 @@ export function FriendsWhoSaved({
 }): ReactElement | null {
   const { data, refetch } = useFetched(friends.readPlace, {
     params: { id: placeId },
+    query: {},
   })
   useRefetchOnReturn(refetch)
   const ownLinks = useSaveOfPlace(placeId)?.links ?? []

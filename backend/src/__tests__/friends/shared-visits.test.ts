@@ -1,4 +1,5 @@
 import { FRIENDS_VERSION_HEADER } from "@pocketlist/contract/api/friends"
+import { sql } from "kysely"
 import { beforeEach, expect, it } from "vitest"
 
 import {
@@ -125,4 +126,33 @@ it("a friend's phone can't tell that something private was changed", async () =>
   await ana.send("DELETE", `/saves/${hidden.id}`)
   await ana.send("DELETE", `/pockets/${pocket.id}`)
   expect([before, await version()]).toEqual([expect.any(String), before])
+})
+
+it("a page of friends' saves ends at about 5 MB, and the next goes on from there", async () => {
+  const cy = await server.newUser()
+  await befriend(cy, ben)
+  const [second, cys] = [
+    await addSave(ana),
+    await addSave(cy, { place_id: save.place_id }),
+  ]
+  await sql`
+    insert into visits (owner_id, save_id, visited_on, note, shared)
+    select owner_id, id, '2024-01-01', repeat('🍜', 2000), true from saves, generate_series(1, 400)
+    where id in (${sql.join([save.id, second.id, cys.id])})`.execute(server.db)
+  const idsOf = (page) =>
+    (page.saves ?? page.friends.map((each) => each.save)).map(({ id }) => id)
+
+  const place = `/places/${save.place_id}`
+  for (const [first, later, newest] of [
+    [`/users/${ana.id}`, `/friends/${ana.id}/saves`, second],
+    [place, place, cys],
+  ]) {
+    const page = await ben.send("GET", first)
+    const last = await ben.send("GET", `${later}?before=${page.next}`)
+    expect([idsOf(page), idsOf(last), last.next]).toEqual([
+      [newest.id],
+      [save.id],
+      null,
+    ])
+  }
 })

@@ -4,27 +4,54 @@ import { Place } from "@pocketlist/contract/api/places"
 import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
 
 import type { Db } from "../../infrastructure/postgres/core/connection"
-import { readPage } from "../../infrastructure/postgres/core/newest-first"
+import {
+  readPage,
+  type Window,
+} from "../../infrastructure/postgres/core/newest-first"
 import * as store from "../../infrastructure/postgres/friends/friend-saves"
 import type { Scope } from "../../infrastructure/postgres/friends/friends-newest"
 import { withProfiles } from "../../infrastructure/postgres/friends/profiles"
 import { findOwnSave } from "../../infrastructure/postgres/friends/same-place"
+import {
+  readContents,
+  type SaveContents,
+  weighContents,
+} from "../../infrastructure/postgres/friends/save-contents"
 import { requireVisiblePlace } from "../records/places"
 import type { Caller, Services } from "../services"
 import { requireFriend } from "./friendships"
 
 type SavesPage = AnswerOf<typeof friends.listSaves>
 
-export async function pageOfSaves(
+async function pageWithContents<T extends store.BareSave>(
+  db: Db,
+  size: number,
+  before: string | undefined,
+  read: (window: Window) => Promise<T[]>
+): Promise<{ saves: (T & SaveContents)[]; next: string | null }> {
+  const { items, next } = await readPage(size, { before }, read, (ids) =>
+    weighContents(db, ids)
+  )
+  const contents = await readContents(
+    db,
+    items.map(({ id }) => id)
+  )
+  const saves = items.flatMap((save) => {
+    const content = contents.get(save.id)
+    return content ? [{ ...save, ...content }] : []
+  })
+  return { saves, next }
+}
+
+export function pageOfSaves(
   db: Db,
   scope: Scope,
   size: number,
   before?: string
 ): Promise<SavesPage> {
-  const { items, next } = await readPage(size, { before }, (window) =>
+  return pageWithContents(db, size, before, (window) =>
     store.listFriendSaves(db, scope, window)
   )
-  return { saves: items, next }
 }
 
 export async function readFriendSaves(
@@ -44,15 +71,21 @@ export async function readFriendSaves(
 export async function readPlace(
   { db }: Services,
   { userId }: Caller,
-  { params }: InputOf<typeof friends.readPlace>
+  { params, query }: InputOf<typeof friends.readPlace>
 ): Promise<AnswerOf<typeof friends.readPlace>> {
   const place = await requireVisiblePlace(db, userId, params.id)
-  const saves = await store.listSavesOfPlace(db, userId, place.id)
+  const { saves, next } = await pageWithContents(
+    db,
+    PAGE_SIZE.savers,
+    query.before,
+    (window) => store.listSavesOfPlace(db, userId, place.id, window)
+  )
   const named = await withProfiles(db, saves, ({ owner_id }) => owner_id)
   return {
     place: Place.parse(place),
     save_id: (await findOwnSave(db, userId, place.id))?.id ?? null,
     friends: named.map(({ user, pocket, ...save }) => ({ user, pocket, save })),
+    next,
   }
 }
 

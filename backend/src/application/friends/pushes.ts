@@ -1,5 +1,3 @@
-import { setImmediate } from "node:timers/promises"
-
 import type { Push, pushes } from "@pocketlist/contract/api/pushes"
 import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
 
@@ -77,6 +75,5 @@ export async function sendDigests({ db }: Services): Promise<void> {
   let afterId: string | null = null
   do {
     afterId = await store.queueDigests(db, afterId, DIGESTS_AT_ONCE)
-    await setImmediate()
   } while (afterId)
 }

@@ -25,27 +25,18 @@ import {
   placeAsAnchor,
   samePlaceSaves,
 } from "./same-place"
+import type { SaveContents } from "./save-contents"
 import { seenDegrees, seenPlaceAt } from "./seen-places"
-import { FRIEND_VISIT, NEWEST_VISIT_FIRST } from "./shown-visits"
 
-export type SeenSave = FriendSave & { owner_id: string; pocket: FriendPocket }
+export type BareSave = Omit<FriendSave, keyof SaveContents>
+type SeenSave = BareSave & { owner_id: string; pocket: FriendPocket }
 export type PinnedSave = Dated &
   Omit<FriendPin, "friend_ids"> & { owner_id: string }
 
 const SAVES = sql`select id, owner_id, pocket_id, place_id, origin_id, name_hash, created_at from saves`
 
-const OF_SAVE = sql`owner_id = saves.owner_id and save_id = saves.id`
-const friendSaveFor = (viewerId: string): RawBuilder<unknown> => sql`
-  id, place_id, ${seenPlaceAt(viewerId, "saves.place_id")} as place, pocket_id, created_at,
-  (select rating from shown_visits where ${OF_SAVE} and rating is not null ${NEWEST_VISIT_FIRST} limit 1) as rating,
-  to_json(array(
-    select ${FRIEND_VISIT} from shown_visits where ${OF_SAVE} ${NEWEST_VISIT_FIRST}
-  )) as visits,
-  to_json(array(
-    select json_build_object('id', id, 'url', url, 'identity', identity, 'platform', platform,
-      'title', title, 'thumbnail_url', thumbnail_url)
-    from video_links where ${OF_SAVE} order by added_at
-  )) as links`
+const columnsFor = (viewerId: string): RawBuilder<unknown> =>
+  sql`id, place_id, ${seenPlaceAt(viewerId, "saves.place_id")} as place, pocket_id, created_at`
 
 export function listVisiblePockets(
   db: Db,
@@ -65,11 +56,11 @@ export function listFriendSaves(
   db: Db,
   scope: Scope,
   window: Window
-): Promise<FriendSave[]> {
+): Promise<BareSave[]> {
   return selectAll(
     db,
-    sql<FriendSave>`
-      select ${friendSaveFor(scope.viewerId)} from (${newestOfFriends(SAVES, scope, window)}) as saves ${NEWEST_FIRST}`
+    sql<BareSave>`
+      select ${columnsFor(scope.viewerId)} from (${newestOfFriends(SAVES, scope, window)}) as saves ${NEWEST_FIRST}`
   )
 }
 
@@ -77,19 +68,21 @@ export function listFriendSaves(
 export function listSavesOfPlace(
   db: Db,
   viewerId: string,
-  placeId: string
+  placeId: string,
+  { before, take }: Window
 ): Promise<SeenSave[]> {
   return selectAll(
     db,
     sql<SeenSave>`
       with ${placeAsAnchor(viewerId, placeId)}
-      select ${friendSaveFor(viewerId)}, owner_id,
+      select ${columnsFor(viewerId)}, owner_id,
         (select to_json(pocket) from (select id, kind, name, sort from pockets where id = saves.pocket_id) as pocket) as pocket
       from (
         select distinct on (owner_id) saves.* from anchor, ${samePlaceSaves(isVisibleTo(viewerId))} as saves
         order by owner_id, ${CLOSEST_FIRST}
       ) as saves
-      ${NEWEST_FIRST}`
+      where ${isBefore(before)}
+      ${NEWEST_FIRST} limit ${take}`
   )
 }
 
