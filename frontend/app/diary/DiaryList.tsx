@@ -1,7 +1,8 @@
 import { FlashList } from "@shopify/flash-list"
-import { type ReactElement, type ReactNode, useMemo, useState } from "react"
+import { memo, type ReactElement, useMemo, useState } from "react"
 import { StyleSheet, useWindowDimensions, View } from "react-native"
 
+import { UnfinishedVisits } from "@/app/visits/UnfinishedVisits"
 import { AppText } from "@/components/AppText"
 import { FLOATING_CLEARANCE } from "@/components/FloatingButton"
 import { StateView } from "@/components/StateView"
@@ -9,7 +10,7 @@ import { SPACE, useTheme } from "@/constants/theme"
 import { formatMonth } from "@/utils/dates"
 import { counted } from "@/utils/words"
 
-import type { DiaryEntry } from "./diary-entries"
+import { type DiaryEntry, summaryOf } from "./diary-entries"
 import {
   type DiaryLine,
   type MonthLine,
@@ -25,18 +26,15 @@ type DiaryListProps = {
   entries: DiaryEntry[]
   isGrid: boolean
   showsWholeNotes: boolean
-  /** Scrolls along above the first month. */
-  children: ReactNode
 }
 
 const WIDEST_TILE = 150
 
-/** The visits, or only their photos, under a heading for each month. */
-export function DiaryList({
+/** A line that sums the visits up, then they or only their photos, under a heading for each month. */
+export const DiaryList = memo(function DiaryList({
   entries,
   isGrid,
   showsWholeNotes,
-  children,
 }: DiaryListProps): ReactElement {
   const { width } = useWindowDimensions()
   const columns = Math.ceil(width / WIDEST_TILE)
@@ -48,6 +46,7 @@ export function DiaryList({
     () => (isGrid ? photoLines(photos, columns) : visitLines(entries)),
     [isGrid, photos, columns, entries]
   )
+  const summary = useMemo(() => summaryOf(entries), [entries])
   const [viewing, setViewing] = useState<Viewing>()
 
   function renderLine({ item }: { item: DiaryLine }): ReactElement {
@@ -81,7 +80,19 @@ export function DiaryList({
         keyboardShouldPersistTaps="handled"
         keyboardDismissMode="on-drag"
         contentContainerStyle={styles.content}
-        ListHeaderComponent={<>{children}</>}
+        ListHeaderComponent={
+          <>
+            <UnfinishedVisits />
+            <AppText
+              role="status"
+              variant="label"
+              tone="muted"
+              style={styles.summary}
+            >
+              {summary}
+            </AppText>
+          </>
+        }
         ListEmptyComponent={
           <StateView
             icon="images-outline"
@@ -95,7 +106,7 @@ export function DiaryList({
       )}
     </View>
   )
-}
+})
 
 type MonthHeadingProps = { month: MonthLine; counts: string }
 
@@ -116,6 +127,7 @@ const styles = StyleSheet.create({
   // A heading that the next one pushes out must not slide over the filters.
   frame: { flex: 1, overflow: "hidden" },
   content: { paddingBottom: FLOATING_CLEARANCE },
+  summary: { paddingHorizontal: SPACE.edge, paddingTop: SPACE.sm },
   month: {
     flexDirection: "row",
     flexWrap: "wrap",

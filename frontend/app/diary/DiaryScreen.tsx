@@ -10,21 +10,13 @@ import { StyleSheet, View } from "react-native"
 
 import { useStack } from "@/app/navigation/routes"
 import { UnfinishedVisits } from "@/app/visits/UnfinishedVisits"
-import { AppText } from "@/components/AppText"
 import { Button } from "@/components/Button"
 import { FloatingButton } from "@/components/FloatingButton"
 import { Screen } from "@/components/Screen"
-import { SPACE } from "@/constants/theme"
 import { useLingering } from "@/hooks/useLingering"
 import { useSaves } from "@/hooks/useRecords"
 
-import {
-  diaryOf,
-  diarySearch,
-  filtered,
-  NO_FILTER,
-  summaryOf,
-} from "./diary-entries"
+import { diaryOf, diarySearch, filtered, NO_FILTER } from "./diary-entries"
 import { DiaryEmpty, NothingMatches } from "./DiaryEmpty"
 import { DiaryFilters } from "./DiaryFilters"
 import { DiaryList } from "./DiaryList"
@@ -39,7 +31,6 @@ export function DiaryScreen(): ReactElement {
   const [chosen, setChosen] = useState(NO_FILTER)
   const filter = useDeferredValue(chosen)
   const shown = useMemo(() => filtered(all, filter), [all, filter])
-  const summary = useMemo(() => summaryOf(shown), [shown])
   const [isGrid, setGrid] = useState(false)
   const hasVisits = all.length > 0
 
@@ -83,17 +74,7 @@ export function DiaryScreen(): ReactElement {
             entries={shown}
             isGrid={isGrid}
             showsWholeNotes={filter.words !== ""}
-          >
-            <UnfinishedVisits />
-            <AppText
-              role="status"
-              variant="label"
-              tone="muted"
-              style={styles.summary}
-            >
-              {summary}
-            </AppText>
-          </DiaryList>
+          />
         )}
       </Screen>
       <FloatingButton
@@ -106,5 +87,4 @@ export function DiaryScreen(): ReactElement {
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
-  summary: { paddingHorizontal: SPACE.edge, paddingTop: SPACE.sm },
 })

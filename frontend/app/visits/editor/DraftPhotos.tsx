@@ -4,6 +4,8 @@ import { type ReactElement, useState } from "react"
 import { StyleSheet, View } from "react-native"
 
 import { ServerPicture } from "@/app/shared/ServerPicture"
+import { PhotoViewer } from "@/app/visits/PhotoViewer"
+import { TILE_GAP, useTiles } from "@/app/visits/useTiles"
 import { AppText } from "@/components/AppText"
 import { Button } from "@/components/Button"
 import { DraggableTile } from "@/components/DraggableTile"
@@ -14,9 +16,6 @@ import { Tappable } from "@/components/Tappable"
 import { OVERLAY, RADIUS, TAP } from "@/constants/theme"
 import type { VisitEditor } from "@/hooks/useVisitEditor"
 import { ask, type Choice } from "@/utils/ask"
-
-import { PhotoViewer } from "@/app/visits/PhotoViewer"
-import { TILE_GAP, useTiles } from "@/app/visits/useTiles"
 
 import { IncomingTiles } from "./IncomingTiles"
 
