@@ -1,6 +1,6 @@
 import * as z from "zod"
 
-import { TypedMessage, typedKey, unsentKey } from "@/actions/friends/messages"
+import { typedKey, TypedMessage, unsentKey } from "@/actions/friends/messages"
 import { newId } from "@/utils/ids"
 
 import { useDraft } from "./useDraft"

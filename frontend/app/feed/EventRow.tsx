@@ -34,7 +34,7 @@ export function EventRow({ event, onPress }: EventRowProps): ReactElement {
       title={`${nameOf(actor)} ${type} ${place.name}`}
       subtitle={dotted(whenOf(event), place.area, isSample(place) && "Sample")}
       leading={
-        <View style={styles.picture}>
+        <View aria-hidden style={styles.picture}>
           <FoodPicture of={pictures} pathOf={sharedPhotoPath} />
           {actor.avatar_url && (
             <View style={styles.avatar}>

@@ -140,7 +140,7 @@ function FriendSaveRow({
       subtitle={dotted(place.area, place.category, isSample(place) && "Sample")}
       onPress={onPress}
       leading={
-        <View style={styles.picture}>
+        <View aria-hidden style={styles.picture}>
           <FoodPicture
             of={{ visits, links, pocket }}
             pathOf={sharedPhotoPath}
