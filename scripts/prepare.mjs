@@ -19,7 +19,11 @@ if (!isPnpm || process.env.npm_lifecycle_event !== "prepare") {
   })
   const { build } = await import("esbuild")
   await build({
-    entryPoints: ["backend/src/main.ts", "backend/src/text-engine.ts"],
+    entryPoints: [
+      "backend/src/main.ts",
+      "backend/src/text-engine.ts",
+      "backend/src/large-picture.ts",
+    ],
     outdir: "backend/dist",
     bundle: true,
     logLevel: "warning",

@@ -3,7 +3,6 @@ import { LIMITS } from "@pocketlist/contract/limits"
 import sharp from "sharp"
 
 import { decodePicture } from "./infrastructure/pictures/decoding"
-import { fitted } from "./infrastructure/pictures/images"
 import { loadEngine } from "./infrastructure/pictures/text/engine/engine"
 import { imageOf } from "./infrastructure/pictures/text/engine/strips"
 import type { EngineAnswer } from "./infrastructure/pictures/text/engine-process"
@@ -12,9 +11,9 @@ sharp.concurrency(1)
 const loading = loadEngine()
 
 async function answer(bytes: Buffer): Promise<EngineAnswer> {
-  const picture = await decodePicture(bytes, (image) =>
-    imageOf(fitted(image, LIMITS.photoSide))
-  ).catch(() => undefined)
+  const picture = await decodePicture(bytes, LIMITS.photoSide, imageOf).catch(
+    () => undefined
+  )
   return picture ? (await loading)(picture) : "damaged"
 }
 

@@ -14,30 +14,32 @@ async function readForm(
   hold: (bytes: number) => boolean
 ): Promise<Partial<Upload>> {
   const fields: Upload["fields"] = {}
+  const stated = Number(request.headers["content-length"] ?? Infinity)
   let bytes: Buffer | undefined
   for await (const part of request.parts()) {
     if (part.type === "field") {
       fields[part.fieldname] = part.value
       continue
     }
+    // Only its filled part takes memory. Joining the chunks at the end would take twice that.
+    const room = Buffer.allocUnsafeSlow(Math.min(stated, LIMITS.photoBytes))
     // Read to its end even when it can't be kept, or the sender would see a broken connection and not the answer.
-    let chunks: Buffer[] | undefined = []
+    let [length, isKept] = [0, true]
     for await (const chunk of part.file)
-      if (chunks && hold(chunk.length)) chunks.push(chunk)
-      else chunks = undefined
+      if ((isKept &&= hold(chunk.length))) length += chunk.copy(room, length)
     if (part.file.truncated)
       throw new Refusal(
         413,
         "too_large",
         `A photo can be at most ${LIMITS.photoBytes / 1024 / 1024} MB.`
       )
-    if (!chunks)
+    if (!isKept)
       throw new Refusal(
         429,
         "busy",
         "The server is busy with other photos. Try again in a moment."
       )
-    if (part.fieldname === "file") bytes = Buffer.concat(chunks)
+    if (part.fieldname === "file") bytes = room.subarray(0, length)
   }
   return { bytes, fields }
 }

@@ -3,7 +3,7 @@ import { open } from "node:fs/promises"
 import { syncBuiltinESMExports } from "node:module"
 import { join } from "node:path"
 
-import { onTestFinished, vi } from "vitest"
+import { onTestFinished } from "vitest"
 
 const BIG = { bigint: true, throwIfNoEntry: false }
 const idOf = ({ ino, birthtimeNs }) => `${ino} ${birthtimeNs}`
@@ -55,20 +55,24 @@ export async function forgetfulDisk() {
     },
   }
 
+  // Not spies, which would remember each of the thousands of calls.
   const handle = await open(".")
-  const spies = [
-    vi.spyOn(fs, "fsyncSync").mockImplementation(flush),
-    vi
-      .spyOn(Object.getPrototypeOf(handle), "sync")
-      .mockImplementation(async function () {
-        flush(this.fd)
-      }),
-  ]
+  const handles = Object.getPrototypeOf(handle)
   await handle.close()
-  syncBuiltinESMExports()
-  onTestFinished(() => {
-    for (const spy of spies) spy.mockRestore()
+  function setFlushes({ sync, ...ofDescriptors }) {
+    Object.assign(fs, ofDescriptors)
+    handles.sync = sync
     syncBuiltinESMExports()
+  }
+  const { fsyncSync, fdatasyncSync } = fs
+  const real = { fsyncSync, fdatasyncSync, sync: handles.sync }
+  onTestFinished(() => setFlushes(real))
+  setFlushes({
+    fsyncSync: flush,
+    fdatasyncSync: flush,
+    async sync() {
+      flush(this.fd)
+    },
   })
   return disk
 }

@@ -1,5 +1,4 @@
 import { LIMITS } from "@pocketlist/contract/limits"
-import type { Sharp } from "sharp"
 
 import { decodePicture } from "./decoding"
 
@@ -8,23 +7,13 @@ export type PreparedPhoto = Size & { full: Buffer; thumb: Buffer }
 
 const THUMB_SIDE = 480
 
-/** Upright, opaque and at most that long on either side. */
-export function fitted(image: Sharp, side: number): Sharp {
-  return image
-    .autoOrient()
-    .resize(side, side, { fit: "inside", withoutEnlargement: true })
-    .flatten({ background: "white" })
-}
-
 /** An upright JPEG with no metadata, at most that long on either side. Throws a Refusal for what can't be one. */
 export async function shrinkPicture(
   bytes: Buffer,
   side: number
 ): Promise<Size & { jpeg: Buffer }> {
-  const { data, info } = await decodePicture(bytes, (image) =>
-    fitted(image, side)
-      .jpeg({ quality: 80 })
-      .toBuffer({ resolveWithObject: true })
+  const { data, info } = await decodePicture(bytes, side, (image) =>
+    image.jpeg({ quality: 80 }).toBuffer({ resolveWithObject: true })
   )
   return { jpeg: data, width: info.width, height: info.height }
 }

@@ -1,5 +1,5 @@
 import { invalid, Refusal } from "../../../domain/errors"
-import { notAPhoto, openPicture } from "../decoding"
+import { lightPicture, notAPhoto } from "../decoding"
 import type { FoundText } from "./engine/engine"
 import {
   type EngineOptions,
@@ -42,8 +42,8 @@ export class TextReader {
     this.admit(userId)
     try {
       // What can be refused by its header doesn't wait for a turn.
-      await openPicture(bytes)
-      const turn = this.lastTurn.then(() => this.engine.read(bytes))
+      const light = await lightPicture(bytes)
+      const turn = this.lastTurn.then(() => this.engine.read(light))
       this.lastTurn = Promise.allSettled([turn])
       return textOf(await turn)
     } finally {
