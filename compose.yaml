@@ -11,6 +11,8 @@ services:
       PGPASSWORD: ${POSTGRES_PASSWORD:?Set POSTGRES_PASSWORD in .env}
       SMTP_URL: ${SMTP_URL:?Set SMTP_URL in .env}
       MAIL_FROM: ${MAIL_FROM:?Set MAIL_FROM in .env}
+      ALLOWED_EMAILS: ${ALLOWED_EMAILS:-}
+      STORAGE_PER_USER: ${STORAGE_PER_USER:-}
       # The port is published on loopback only, so every caller is the host's own proxy.
       TRUST_PROXY: uniquelocal
     ports:

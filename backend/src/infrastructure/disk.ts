@@ -1,4 +1,4 @@
-import { mkdir, open, readdir, statfs } from "node:fs/promises"
+import { mkdir, open, readdir, stat, statfs } from "node:fs/promises"
 import { dirname, join, resolve } from "node:path"
 
 export const CAN_FLUSH_FOLDERS = process.platform !== "win32"
@@ -39,7 +39,7 @@ export function makeFolder(folder: string, mode?: number): Promise<void> {
   return made
 }
 
-/** What pictures leave free, so that the database can go on. */
+/** What pictures and backups leave free, so that the database can go on. */
 const RESERVE_BYTES = 500 * 2 ** 20
 
 export async function isDiskLow(folder: string): Promise<boolean> {
@@ -47,4 +47,12 @@ export async function isDiskLow(folder: string): Promise<boolean> {
   const { blocks, bavail, bsize } = await statfs(folder)
   // Some network file systems state no size.
   return blocks > 0 && bavail * bsize < RESERVE_BYTES
+}
+
+export async function shareDisk(
+  first: string,
+  second: string
+): Promise<boolean> {
+  await makeFolder(second)
+  return (await stat(first)).dev === (await stat(second)).dev
 }

@@ -36,9 +36,9 @@ async function borrowDb() {
 }
 
 it("lets only the owner near the socket", async () => {
-  const commands = join(DATA_DIR, "commands")
-  expect((await stat(join(commands, "socket"))).isSocket()).toBe(true)
-  expect((await stat(commands)).mode & 0o777).toBe(0o700)
+  const own = join(DATA_DIR, "socket")
+  expect((await stat(join(own, "commands"))).isSocket()).toBe(true)
+  expect((await stat(own)).mode & 0o777).toBe(0o700)
 })
 
 it("imports a file by a relative path into the running server", async () => {

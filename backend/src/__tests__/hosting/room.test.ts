@@ -1,9 +1,10 @@
-import { statfs } from "node:fs/promises"
+import { readdir, statfs } from "node:fs/promises"
 
 import { Command } from "commander"
 import { sql } from "kysely"
 import { describe, expect, it, onTestFinished, vi } from "vitest"
 
+import { backUp } from "../../application/backups"
 import { deleteOldCommits } from "../../infrastructure/postgres/accounts/old-commits"
 import { addUserCommands } from "../../interface/commands/users"
 import { createLog } from "../../interface/logger"
@@ -15,6 +16,7 @@ import {
   photoForm,
   picture,
 } from "../support/records"
+import { scratchFolder } from "../support/scratch"
 import { serverForFile } from "../support/test-server"
 
 vi.mock("node:fs/promises", async (original) => {
@@ -35,14 +37,17 @@ const upload = async (user, id?) =>
     photoForm(await picture().jpeg().toBuffer(), id)
   )
 
+const nextLookFinds = (freeMegabytes) =>
+  statfs.mockResolvedValueOnce({
+    blocks: 9999,
+    bavail: freeMegabytes,
+    bsize: 2 ** 20,
+  })
+
 it("takes no photo while under 500 MB are free, and goes on with the rest", async () => {
   const user = await server.newUser()
   const withFree = (megabytes) => {
-    statfs.mockResolvedValueOnce({
-      blocks: 9999,
-      bavail: megabytes,
-      bsize: 2 ** 20,
-    })
+    nextLookFinds(megabytes)
     return outcome(upload(user))
   }
   expect(await withFree(499)).toBe("507 server_full")
@@ -50,6 +55,18 @@ it("takes no photo while under 500 MB are free, and goes on with the rest", asyn
   await addSave(user)
   expect(await outcome(server.attempt("GET", "/health"))).toBe("200")
   expect(await withFree(501)).toBe("200")
+})
+
+it("gives up a backup before it fills the server's disk, and leaves none of it", async () => {
+  await addPhoto(await server.newUser())
+  const { path, remove } = await scratchFolder()
+  onTestFinished(remove)
+  nextLookFinds(501)
+  nextLookFinds(499)
+  await expect(backUp(server.services, `${path}/backup`)).rejects.toThrow(
+    "would fill"
+  )
+  expect(await readdir(path)).toEqual([])
 })
 
 it("logs why the database can't store, and fails its health check for a minute", async () => {

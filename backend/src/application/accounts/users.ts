@@ -5,7 +5,7 @@ import {
   findUserByName,
   readAccounts,
 } from "../../infrastructure/postgres/accounts/users"
-import { idsInSlices } from "../../infrastructure/postgres/core/slices"
+import { valuesInSlices } from "../../infrastructure/postgres/core/slices"
 import type { Services } from "../services"
 import { deleteAccount } from "./account"
 import { measurePhotos } from "./storage"
@@ -16,7 +16,7 @@ export async function listAccounts(services: Services): Promise<Account[]> {
   const { db } = services
   await measurePhotos(services)
   const accounts: Account[] = []
-  for await (const ids of idsInSlices(db, "users", ACCOUNTS_AT_ONCE))
+  for await (const ids of valuesInSlices(db, "users", "id", ACCOUNTS_AT_ONCE))
     accounts.push(...(await readAccounts(db, ids)))
   return accounts.sort((a, b) => b.bytes - a.bytes || b.saves - a.saves)
 }

@@ -24,13 +24,15 @@ async function filesUnder(folder: string): Promise<string[]> {
 /** Copies every file under one folder into another, and gives the hash of each. */
 export async function copyMedia(
   from: string,
-  to: string
+  to: string,
+  beforeEach?: () => Promise<void>
 ): Promise<Record<string, string>> {
   const hashes: Record<string, string> = {}
   for (const file of await filesUnder(from)) {
     // A running server may have removed it since the listing.
     const bytes = await readFile(join(from, file)).catch(ignoreMissing)
     if (!bytes) continue
+    await beforeEach?.()
     await writeAtomically(join(to, file), bytes)
     hashes[file] = hashOf(bytes)
   }

@@ -1,7 +1,7 @@
 import { sql } from "kysely"
 
 import type { Db } from "../core/connection"
-import { deleteInSlices, idsInSlices } from "../core/slices"
+import { deleteInSlices, valuesInSlices } from "../core/slices"
 
 const USERS_AT_ONCE = 50
 
@@ -14,7 +14,7 @@ export async function deleteOldCommits(
   { days, most }: { days: number; most: number }
 ): Promise<void> {
   const own = sql`select number from commits where owner_id = given.id`
-  for await (const ids of idsInSlices(db, "users", USERS_AT_ONCE)) {
+  for await (const ids of valuesInSlices(db, "users", "id", USERS_AT_ONCE)) {
     const { rows } = await sql<{ id: string; kept: number }>`
       select given.id, kept from unnest(${ids}::uuid[]) as given (id),
         lateral (${own} order by number limit 1) as oldest,

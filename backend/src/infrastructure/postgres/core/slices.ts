@@ -5,18 +5,22 @@ import type { Db, Tables } from "./connection"
 
 export const SLICE_ROWS = 1000
 
-export async function* idsInSlices(
+/** The distinct values of a column that has an index. */
+export async function* valuesInSlices<T extends keyof Tables>(
   db: Db,
-  table: "users" | "photo_files",
+  table: T,
+  column: keyof Tables[T] & string,
   size = SLICE_ROWS
 ): AsyncGenerator<string[]> {
-  const first = db.selectFrom(table).select("id").orderBy("id").limit(size)
-  for (let slice = first; ;) {
-    const ids = (await slice.execute()).map(({ id }) => id)
-    const last = ids.at(-1)
+  const value = sql.ref(column)
+  for (let isNext = sql`is not null`; ;) {
+    const { rows } = await sql<{ value: string }>`
+      select distinct ${value} as value from ${sql.table(table)}
+      where ${value} ${isNext} order by 1 limit ${size}`.execute(db)
+    const last = rows.at(-1)
     if (!last) return
-    yield ids
-    slice = first.where("id", ">", last)
+    yield rows.map((row) => row.value)
+    isNext = sql`> ${last.value}`
   }
 }
 

@@ -1,9 +1,11 @@
 import { createHash, randomUUID } from "node:crypto"
+import { basename } from "node:path"
 
 import { type Selectable, sql } from "kysely"
 
 import type { Facts } from "../../links/facts"
 import type { Db, Tables } from "../core/connection"
+import { deleteInSlices, valuesInSlices } from "../core/slices"
 
 export type StoredMetadata = Selectable<Tables["link_metadata"]>
 
@@ -92,19 +94,19 @@ export async function findImageUrl(
   return metadata?.image_url ?? undefined
 }
 
-export async function deleteOldMetadata(db: Db, days: number): Promise<void> {
-  await db
-    .deleteFrom("link_metadata")
-    .where("read_at", "<", sql<string>`now() - make_interval(days => ${days})`)
-    .execute()
+export function deleteOldMetadata(db: Db, days: number): Promise<void> {
+  const isOld = sql`read_at < now() - make_interval(days => ${days})`
+  return deleteInSlices(db, "link_metadata", isOld)
 }
 
-/** Those that a saved link or the cache names. */
+/** Those that the cache or a saved link names. The cache goes first, since a link takes its thumbnail from there. */
 export async function listThumbnailIds(db: Db): Promise<Set<string>> {
-  const { rows } = await sql<{ id: string }>`
-    select split_part(thumbnail_url, '/', -1) as id from video_links where thumbnail_url is not null
-    union all
-    select thumbnail_id::text from link_metadata where thumbnail_id is not null
-  `.execute(db)
-  return new Set(rows.map(({ id }) => id))
+  const ids = new Set<string>()
+  for (const slices of [
+    valuesInSlices(db, "link_metadata", "thumbnail_id"),
+    valuesInSlices(db, "video_links", "thumbnail_url"),
+  ])
+    for await (const names of slices)
+      for (const name of names) ids.add(basename(name))
+  return ids
 }

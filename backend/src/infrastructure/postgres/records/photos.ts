@@ -1,7 +1,7 @@
 import { sql } from "kysely"
 
 import type { Db } from "../core/connection"
-import { idsInSlices } from "../core/slices"
+import { valuesInSlices } from "../core/slices"
 import { isPhotoShownTo } from "../friends/shown-visits"
 import { selectAll } from "./rows"
 
@@ -111,7 +111,7 @@ export async function* findAbandonedFiles(
 ): AsyncGenerator<StoredFile> {
   // Not `exists`, which Postgres may answer by reading all of `photos` for each slice.
   const isNamed = sql`${IS_AVATAR} or (select true from photos where file_id = photo_files.id limit 1) is true`
-  for await (const ids of idsInSlices(db, "photo_files")) {
+  for await (const ids of valuesInSlices(db, "photo_files", "id")) {
     const inSlice = sql`id = any(${ids}::uuid[])`
     await sql`
       update photo_files set unused_since = case when unused_since is null then now() end

@@ -1,7 +1,7 @@
 // The socket through which a command reaches the embedded database of a running server.
 import { createHash } from "node:crypto"
 import { once } from "node:events"
-import { mkdir, mkdtemp, rm, symlink } from "node:fs/promises"
+import { chmod, mkdir, mkdtemp, rm, symlink } from "node:fs/promises"
 import { connect, type Server, type Socket } from "node:net"
 import { tmpdir } from "node:os"
 import { join } from "node:path"
@@ -16,15 +16,15 @@ export type Reply<T = unknown> = { result: T } | { failure: Failure }
 /** What macOS allows. Node would cut a longer one short, and so put the socket in another folder. */
 const LONGEST_PATH = 103
 const HEADER_BYTES = 4
+const NAME = "commands"
 
-const socketFolderOf = (folder: string): string =>
-  join(folder, "..", "commands")
+const socketFolderOf = (folder: string): string => join(folder, "..", "socket")
 
 async function withAddress<T>(
   folder: string,
   reach: (address: string) => Promise<T>
 ): Promise<T> {
-  const path = join(socketFolderOf(folder), "socket")
+  const path = join(socketFolderOf(folder), NAME)
   if (process.platform === "win32")
     return reach(
       `\\\\.\\pipe\\pocketlist-${createHash("sha256").update(path).digest("hex")}`
@@ -33,7 +33,7 @@ async function withAddress<T>(
   const shortcut = await mkdtemp(join(tmpdir(), "pocketlist-"))
   try {
     await symlink(socketFolderOf(folder), join(shortcut, "to"))
-    return await reach(join(shortcut, "to", "socket"))
+    return await reach(join(shortcut, "to", NAME))
   } finally {
     await rm(shortcut, { recursive: true })
   }
@@ -45,8 +45,9 @@ export async function listenBeside(
   server: Server
 ): Promise<void> {
   const own = socketFolderOf(folder)
-  await rm(own, { recursive: true, force: true })
-  await mkdir(own, { mode: 0o700 })
+  await mkdir(own, { recursive: true })
+  await chmod(own, 0o700)
+  await rm(join(own, NAME), { force: true })
   await withAddress(folder, (path) => once(server.listen(path), "listening"))
 }
 
