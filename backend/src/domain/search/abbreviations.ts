@@ -67,5 +67,7 @@ export function cutWordsIn(text: string): string[] {
 }
 
 /** How the folded word would be stored, had it been cut. */
-export const cutFormsOf = (word: string): string[] =>
-  word.length >= SHORTEST_BEGINNING ? [cutAt(word, 2), cutAt(word, 3)] : []
+export const cutFormsOf = (word: string): string[] => [
+  cutAt(word, 2),
+  cutAt(word, 3),
+]

@@ -6,7 +6,7 @@ const commonWords = new Set(
 )
 const commonStarts = new Set(
   [...commonWords].flatMap((word) =>
-    Array.from(word, (_, at) => word.slice(0, at + 1))
+    Array.from(`${word}s`, (_, at) => `${word}s`.slice(0, at + 1))
   )
 )
 /** Fewer letters begin the words of very many names, or make words such as "de". */
@@ -27,10 +27,13 @@ export function completionsOf(prefix: string): string[] {
 export function mayBeCommon({
   spellings,
   isPrefix,
+  inAddress,
 }: {
   spellings: string[]
   isPrefix: boolean
+  inAddress?: boolean
 }): boolean {
+  if (inAddress) return false
   const [known, shortest] = isPrefix
     ? [commonStarts, SHORTEST_RARE.prefix]
     : [commonWords, SHORTEST_RARE.word]

@@ -1,4 +1,9 @@
-import { isJoining, isKind, isUnspaced } from "../matching/keys/vocabulary"
+import {
+  isJoining,
+  isKind,
+  isThai,
+  isUnspaced,
+} from "../matching/keys/vocabulary"
 import { cutFormsOf, otherFormsOf } from "./abbreviations"
 import { completionsOf } from "./common-words"
 import { typedWords } from "./words"
@@ -39,19 +44,19 @@ export function wantedWords(folded: string): Wanted[] {
     }))
 }
 
-const SHORTEST_CUT = 3
+const SHORTEST_CUT = 4
 
 /** As a name with its street, where either side may have cut any word short: "rist mario torstr". */
 export function withAddress(words: Wanted[]): Wanted[] {
   return words.map(({ spellings, isPrefix }) => {
     const [word = ""] = spellings
-    const mayBeCut =
-      word.length >= SHORTEST_CUT && !isUnspaced(word) && !/\d/.test(word)
-    return {
-      spellings: mayBeCut ? [...spellings, ...cutFormsOf(word)] : spellings,
-      isPrefix: isPrefix || mayBeCut,
-      inAddress: true,
-    }
+    return word.length >= SHORTEST_CUT && !isUnspaced(word) && !/\d/.test(word)
+      ? {
+          spellings: [...spellings, ...cutFormsOf(word)],
+          isPrefix: true,
+          inAddress: true,
+        }
+      : { spellings, isPrefix, inAddress: true }
   })
 }
 
@@ -89,4 +94,25 @@ export function areaSplits(folded: string): AreaSplit[] {
       { sought: text(n), area: text(0, n), isLast: false }
     )
   return splits
+}
+
+/** In bytes. */
+const SHORTEST_STREET = 5
+
+/** Whether a lone word is worth looking for in addresses. Too many hold a shorter one, or any pair of Thai letters. */
+export const mayBeStreet = (folded: string): boolean =>
+  !folded.includes(" ") &&
+  !isThai(folded) &&
+  Buffer.byteLength(folded) >= SHORTEST_STREET
+
+/** The ways to take a search as a name and its street. Without spaces, the street is its last few characters. */
+export function streetSplits(folded: string): Wanted[][] {
+  if (folded.includes(" ")) return [withAddress(wantedWords(folded))]
+  if (!mayBeStreet(folded)) return []
+  return areaSplits(folded)
+    .filter(({ isLast }) => isLast)
+    .map(({ sought, area }) => [
+      ...wantedWords(sought),
+      ...withAddress(wantedWords(area)),
+    ])
 }

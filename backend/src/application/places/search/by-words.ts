@@ -35,7 +35,7 @@ const ENOUGH_IN_TOWN = 10
 /** Where this many of the nearest places match, a walk meets a page of them sooner than the index gives them all. */
 const CROWDED = { matches: 5, among: 200 }
 /** How many tiles each query reads, as a search spreads. */
-const TILE_ROUNDS = [12, 48, 192]
+const TILE_ROUNDS = [12, 48, 192, 768]
 
 export function inTown(searcher: Searcher): Searcher {
   return { ...searcher, radius: Math.min(searcher.radius, TOWN_METRES) }

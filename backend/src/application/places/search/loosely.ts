@@ -14,6 +14,8 @@ import {
 import {
   type AreaSplit,
   areaSplits,
+  mayBeStreet,
+  streetSplits,
   tellingWords,
   type Wanted,
   wantedWords,
@@ -37,8 +39,6 @@ import {
 import { findByWords, inTown, type Searcher } from "./by-words"
 
 const SHORTEST_AREA_START = 3
-/** Shorter ones begin too many streets to look through. */
-const HAS_TELLING_WORD = /\S{3}|[^ -~]{2}/
 const MOST_AREAS = 3
 const MOST_CORRECTED = 4
 
@@ -105,30 +105,16 @@ async function findInAreas(
   return []
 }
 
-async function findAtAddress(
-  searcher: Searcher,
-  texts: string[]
-): Promise<Place[]> {
-  const found = await Promise.all(
-    texts
-      .filter((text) => HAS_TELLING_WORD.test(text))
-      .map((text) => findByWords(searcher, withAddress(wantedWords(text))))
-  )
-  return nearestFirst(found.flat(), searcher)
-}
-
 /** A name with its street or its area. A word may be both, as in Rue de Lyon, and then the street is nearer. */
 async function findLocated(
   searcher: Searcher,
   folded: string
 ): Promise<Place[]> {
-  const splits = areaSplits(folded)
-  const spaced = splits
-    .filter(({ isLast }) => isLast)
-    .map(({ sought, area }) => `${sought} ${area}`)
   const found = await Promise.all([
-    findAtAddress(inTown(searcher), [...new Set(spaced)]),
-    findInAreas(searcher, splits),
+    ...streetSplits(folded).map((words) =>
+      findByWords(inTown(searcher), words)
+    ),
+    findInAreas(searcher, areaSplits(folded)),
   ])
   return found.flat()
 }
@@ -175,9 +161,13 @@ export async function findLoosely(
     () => findLocated(searcher, folded),
     () => findCorrected(near, words),
     () => findInAreas(searcher, [{ sought: "", area: folded, isLast: true }]),
-    () => findAtAddress(near, folded.includes(" ") ? [] : [folded]),
+    async () =>
+      mayBeStreet(folded) ? findByWords(near, withAddress(words)) : [],
     async () => (mayGoFar ? findCorrected(searcher, words) : []),
-    () => findAtAddress(searcher, mayGoFar ? [folded] : []),
+    async () =>
+      mayGoFar && folded.includes(" ")
+        ? findByWords(searcher, withAddress(words))
+        : [],
   ]
   for (const attempt of attempts) {
     const places = await attempt()

@@ -95,8 +95,8 @@ const typed = ({ spellings: [word = ""] }: Wanted): string => word
 /** Whether the rest of the search narrows it more cheaply than its last word's ending would. */
 function canSkipEnding(last: Wanted, others: Wanted[], tile: number): boolean {
   const letters = Buffer.byteLength(typed(last))
-  if (others.length === 0)
-    return tile === WORLD_TILE && letters === 1 && !last.inAddress
+  if (last.inAddress) return others.length > 0 && letters <= 3
+  if (others.length === 0) return tile === WORLD_TILE && letters === 1
   return letters <= 2 || (mayBeCommon(last) && !others.every(mayBeCommon))
 }
 

@@ -2,7 +2,7 @@ import type { Place } from "@pocketlist/contract/api/places"
 import type { Point } from "@pocketlist/contract/geo"
 import { type RawBuilder, sql } from "kysely"
 
-import { type Box, turnsOf } from "../../../domain/geo/cells"
+import { type Box, turnsOf, WORLD_TILE } from "../../../domain/geo/cells"
 import { TRUSTED_LETTERS } from "../../../domain/search/corrections"
 import { type Cursor, MOST_RESULTS } from "../../../domain/search/order"
 import type { Wanted } from "../../../domain/search/query-words"
@@ -18,12 +18,12 @@ import {
 } from "./search-terms"
 
 /** The most index matches that one query sorts, and the most places that it walks past. */
-const MOST_MATCHES = 1500
+const MOST_MATCHES = { tiles: 1500, worldAround: 500 }
 const MOST_WALKED = 5000
 const MOST_CHECKED = 50_000
 /** The index's order of distance is not quite that on the ground, so a walk takes a few more. */
 const WALKED_RESULTS = MOST_RESULTS + 3
-const MOST_KEYS = 300
+const MOST_KEYS = { inCells: 300, anywhere: 100 }
 const MOST_WORDS = 5000
 const LAST_CHARACTER = "\u{10ffff}"
 
@@ -69,14 +69,19 @@ export async function lookUpPlaces(
   tiles: number[]
 ): Promise<{ places: Place[]; isComplete: boolean }> {
   const { words, origin } = search
+  // Where many match in the world, the nearest tiles give a page of them for less.
+  const most =
+    origin && tiles.includes(WORLD_TILE)
+      ? MOST_MATCHES.worldAround
+      : MOST_MATCHES.tiles
   const queries = tiles.map((tile) => indexQuery(words, tile))
   // The planner can't see the words through the join, so it trusts the index whatever they are.
   const { rows } = await sql<Place & { is_one_too_many: boolean }>`
     select * from (
-      select ${COLUMNS}, row_number() over () > ${MOST_MATCHES} as is_one_too_many
+      select ${COLUMNS}, row_number() over () > ${most} as is_one_too_many
       from unnest(${queries}::text[]::tsquery[]) query, lateral (
         select ${COLUMNS}, terms from places where ${IS_PUBLIC} and terms @@ query limit ${MOST_CHECKED}
-      ) places where ${hasWords(words)} and ${isUnseen(search)} limit ${MOST_MATCHES + 1}
+      ) places where ${hasWords(words)} and ${isUnseen(search)} limit ${most + 1}
     ) places order by is_one_too_many desc, ${bestFirst(origin)} limit ${MOST_RESULTS + 1}
   `.execute(db)
   const isComplete = !rows[0]?.is_one_too_many
@@ -140,14 +145,15 @@ export async function findByKeys(
   const isInCells = cells
     ? sql`cell between ${Math.min(...cells)} and ${Math.max(...cells)} and (cell = any(${cells}::int[])) is true`
     : sql`true`
+  const most = cells ? MOST_KEYS.inCells : MOST_KEYS.anywhere
   const firsts = [...starts, ...whole]
   const lasts = [...starts.map((start) => start + LAST_CHARACTER), ...whole]
   const { rows } = await sql<Place>`
     select ${COLUMNS} from places
     where id = any(array(
       select place_id from unnest(${firsts}::text[], ${lasts}::text[]) span (first, last), lateral (
-        select place_id from place_keys where key between first and last and ${isInCells} order by key limit ${MOST_KEYS}
-      ) keys limit ${MOST_KEYS}
+        select place_id from place_keys where key between first and last and ${isInCells} order by key limit ${most}
+      ) keys limit ${most}
     )) and (created_by is null or created_by = ${userId}) is true`.execute(db)
   return rows
 }
@@ -160,13 +166,15 @@ export async function listSimilarWords(
   tiles: number[]
 ): Promise<string[]> {
   const start = Array.from(typed).slice(0, TRUSTED_LETTERS).join("")
+  // Given the guesses as a list, the planner would read all the words of a tile.
   const { rows } = await sql<{ words: string | null }>`
     select string_agg(word, ' ') as words from (
       select word from unnest(${tiles}::int[]) wanted, lateral (
         (select word from place_words where tile = wanted and word >= ${start} and word < ${start + LAST_CHARACTER}
           order by word limit ${MOST_WORDS})
         union all
-        select word from place_words where tile = wanted and word = any(${withOneTypo(typed, 0, TRUSTED_LETTERS)}::text[])
+        select word from unnest(${withOneTypo(typed, 0, TRUSTED_LETTERS)}::text[]) guess,
+          lateral (select word from place_words where tile = wanted and word = guess limit 1) guessed
       ) known
       union all
       (select substring(term from ${NAME_WORD_PATTERN}) from places, unnest(tsvector_to_array(terms)) term
