@@ -1,7 +1,7 @@
 import { metresBetween, type Point } from "@pocketlist/contract/geo"
 
 import { addTo } from "../groups"
-import { isUnspaced, squash } from "../matching/keys/vocabulary"
+import { squash } from "../matching/keys/vocabulary"
 import { remembered } from "../remembered"
 import { cellOf, cellsAround } from "./cells"
 import { type City, cityKeys } from "./cities"
@@ -33,19 +33,24 @@ const likeliest = (towns: Town[], point: Point): Town[] =>
     .slice(0, TOWNS_COMPARED)
     .map(({ town }) => town)
 
-const TOWN_ENDINGS = [..."市镇乡町村시군읍"]
+/** A town's, and then a county's, which stands for its seat where the list lacks the town. */
+const ENDINGS = [[..."市镇乡町村시군읍"], ["县"]]
 
-/** A street may be named after the next town, so the name must stand alone, or carry a town's ending. */
-function namedIn(address: string): (town: Town) => boolean {
+/** A street may be named after the next town, so the name must stand alone, or carry one of those endings. */
+function namedIn(address: string, towns: Town[]): Town | undefined {
   const parts = address.split(/[,\d]+|\b[A-Z]{2,3} (?=\w?\d)/).map(squash)
-  const isNamed = (key: string): boolean =>
-    parts.includes(key) ||
-    (isUnspaced(key) &&
-      TOWN_ENDINGS.some((ending) =>
-        parts.some((part) => part.includes(key + ending))
-      ))
-  return (town) =>
-    (town.keys ??= cityKeys(town.city, town.otherNames)).some(isNamed)
+  const text = parts.join(" ")
+  const findWith = (endings: string[]): Town | undefined =>
+    towns.find((town) =>
+      (town.keys ??= cityKeys(town.city, town.otherNames)).some(
+        (key) =>
+          parts.includes(key) ||
+          endings.some((ending) => text.includes(key + ending))
+      )
+    )
+  return ENDINGS.map((endings) =>
+    findWith(endings.filter((ending) => text.includes(ending)))
+  ).find(Boolean)
 }
 
 /** Gives the town that an address names, or else the one that its point is most inside of. */
@@ -69,6 +74,6 @@ export function townFinder(
       Math.round(degrees * STEPS_PER_DEGREE)
     )
     const near = likeliest(townsAt(step.join(" ")), point)
-    return ((address && near.find(namedIn(address))) || near[0])?.city
+    return ((address && namedIn(address, near)) || near[0])?.city
   }
 }

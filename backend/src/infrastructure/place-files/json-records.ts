@@ -34,21 +34,18 @@ function textOf(value: unknown): string | undefined {
 }
 
 /** A record as the cells of a table, under keys such as "location.lat". */
-function cellsOf(record: object, path: string[] = []): [string, string][] {
-  return Object.entries(record).flatMap(
-    ([key, value]: [string, unknown]): [string, string][] => {
-      const keys = [...path, key]
-      if (value && typeof value === "object" && !Array.isArray(value))
-        return keys.length < DEEPEST_KEY ? cellsOf(value, keys) : []
-      // As in GeoJSON, where the longitude comes first.
-      const isGeometry = key === "coordinates" && Array.isArray(value)
-      return [
-        [
-          keys.join("."),
-          isGeometry ? `POINT (${value.join(" ")})` : (textOf(value) ?? ""),
-        ],
-      ]
-    }
+function cellsOf(value: unknown, keys: string[] = []): [string, string][] {
+  const isObject = !!value && typeof value === "object" && !Array.isArray(value)
+  // As in GeoJSON, where the longitude comes first.
+  const point =
+    ((isObject && "type" in value) || keys.at(-1) === "coordinates") &&
+    keys.length > 0 &&
+    centreOf(pointsOf(value))
+  if (point) return [[keys.join("."), `POINT (${point.lng} ${point.lat})`]]
+  if (!isObject) return [[keys.join("."), textOf(value) ?? ""]]
+  if (keys.length === DEEPEST_KEY) return []
+  return Object.entries(value).flatMap(([key, inner]) =>
+    cellsOf(inner, [...keys, key])
   )
 }
 

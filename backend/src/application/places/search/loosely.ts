@@ -105,20 +105,6 @@ async function findInAreas(
   return []
 }
 
-/** A name with its street or its area. A word may be both, as in Rue de Lyon, and then the street is nearer. */
-async function findLocated(
-  searcher: Searcher,
-  folded: string
-): Promise<Place[]> {
-  const found = await Promise.all([
-    ...streetSplits(folded).map((words) =>
-      findByWords(inTown(searcher), words)
-    ),
-    findInAreas(searcher, areaSplits(folded)),
-  ])
-  return found.flat()
-}
-
 async function findCorrected(
   searcher: Searcher,
   typed: Wanted[]
@@ -147,7 +133,17 @@ async function findCorrected(
   return []
 }
 
-/** For words that find nothing nearby as they stand. The first other way to take them that finds something wins. */
+type Attempt = () => Promise<Place[]>
+
+async function firstFound(attempts: (Attempt | false)[]): Promise<Place[]> {
+  for (const attempt of attempts) {
+    const places = attempt ? await attempt() : []
+    if (places.length > 0) return places
+  }
+  return []
+}
+
+/** For words that find nothing nearby as they stand. */
 export async function findLoosely(
   searcher: Searcher,
   folded: string,
@@ -155,23 +151,23 @@ export async function findLoosely(
 ): Promise<Place[]> {
   const words = wantedWords(folded)
   const near = inTown(searcher)
+  // A street's name may also be a town's, as in Rue de Lyon, or a typo, so it only goes first.
+  const likely = await Promise.all([
+    ...streetSplits(folded).map((split) => findByWords(near, split)),
+    firstFound([
+      () => findInAreas(searcher, areaSplits(folded)),
+      () => findCorrected(near, words),
+    ]),
+  ])
+  if (likely.some(({ length }) => length > 0)) return likely.flat()
   const mayGoFar =
-    !hasFarHits && searcher.origin && searcher.radius > near.radius
-  const attempts = [
-    () => findLocated(searcher, folded),
-    () => findCorrected(near, words),
+    !hasFarHits && !!searcher.origin && searcher.radius > near.radius
+  return firstFound([
     () => findInAreas(searcher, [{ sought: "", area: folded, isLast: true }]),
-    async () =>
-      mayBeStreet(folded) ? findByWords(near, withAddress(words)) : [],
-    async () => (mayGoFar ? findCorrected(searcher, words) : []),
-    async () =>
-      mayGoFar && folded.includes(" ")
-        ? findByWords(searcher, withAddress(words))
-        : [],
-  ]
-  for (const attempt of attempts) {
-    const places = await attempt()
-    if (places.length > 0) return places
-  }
-  return []
+    mayBeStreet(folded) && (() => findByWords(near, withAddress(words))),
+    mayGoFar && (() => findCorrected(searcher, words)),
+    mayGoFar &&
+      folded.includes(" ") &&
+      (() => findByWords(searcher, withAddress(words))),
+  ])
 }

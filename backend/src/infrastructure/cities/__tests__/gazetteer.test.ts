@@ -17,6 +17,7 @@ test.each([
   ["Hoboken", 40.744, -74.031, "1 Washington St, Hoboken NJ 07030"],
   ["Windsor", 42.317, -83.039, "300 Detroit St, Windsor, ON"],
   ["Zhubei", 24.815, 121.01, "新竹縣竹北市興隆路1號"],
+  ["Miaoli", 24.688, 120.91, "苗栗縣頭份市中正路1號"],
   ["Toronto", 43.6537, -79.4011, "9 Mississauga Road"],
   ["Tokyo", 35.66, 139.7, ""],
   ["London", 51.513, -0.131, ""],

@@ -54,6 +54,10 @@ test.each([
     { name: "Otter", address: "Quay Road", area: "Cork", lng: 2 },
   ],
   [
+    "Location Name,Site Street Number,Site Street Name,Seating Capacity,location_lat,location_lng\nOtter,4,Quay Road,30,1,2",
+    { name: "Otter", address: "4 Quay Road", area: null, lng: 2 },
+  ],
+  [
     "施設名称_カナ,施設名称,営業の種類,所在地_連結表記,緯度,経度\nツキミ,月見,飲食店営業,港区1-2,1,2",
     { name: "月見", address: "港区1-2", category: "飲食店営業" },
   ],

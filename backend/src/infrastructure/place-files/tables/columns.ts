@@ -50,6 +50,9 @@ const UNIT = /[([] ?(?:wgs ?84|decimal|deg).*/i
 /** Of a nested key, such as "location.lat". A nested name, id or type may be that of anything. */
 const INNERMOST_KEY = /\.(?!(?:name|title|id|uuid|type|url|date)$)([^. ]+)$/i
 
+/** A shorter one may end a heading by chance, as "city" ends "capacity". */
+const SHORTEST_ENDING = 6
+
 function readHeading(heading: string) {
   const text = heading.replace(UNIT, "")
   const words = fold(text.replace(/(?<=\p{Ll})(?=\p{Lu})/gu, " ")).split(" ")
@@ -58,7 +61,10 @@ function readHeading(heading: string) {
     squash(INNERMOST_KEY.exec(text)?.[1] ?? ""),
   ]
   const has = (word: string): boolean =>
-    isUnspaced(word) ? whole.includes(word) : words.includes(word)
+    isUnspaced(word)
+      ? whole.includes(word)
+      : words.includes(word) ||
+        (word.length >= SHORTEST_ENDING && whole.endsWith(word))
   return {
     whole,
     is: (name: string) => name === whole || name === innermost,
@@ -104,6 +110,8 @@ export function findColumns(
       if (columns[field].length === 0)
         take(field, ({ mentions }) => mentions(word))
 
+  // A street's parts are joined as the file has them.
+  columns.street.sort((a, b) => a - b)
   const streets = [...columns.street, ...columns.address]
   if (!chosen.house_number)
     take(

@@ -31,32 +31,33 @@ export const HEADINGS = {
   category: `cuisine category categories kategorie kategori categorie categoria type tipo tipologia activite actividad
     atividade betriebsart branche rubro 業種 業態 営業の種類 類別 ジャンル 소분류명 업태 업종 카테고리 категория
     / cuisinedescription establishmenttype businesstype facilitytype amenity kuche typ art soort rodzaj giro nombreact
-    descepigrafe`,
+    descepigrafe 상권업종소분류명 상권업종대분류명`,
   area: `neighbourhood neighborhood suburb district borough quartier barrio bairro quartiere stadtteil ortsteil
     / area boro bezirk distrito colonia freguesia wijk bydel dzielnica mahalle ilce kecamatan район 行政區 鄉鎮市區 행정동명 시군구명 시군구`,
   city: `city town locality stadt ville commune ciudad municipio cidade comune citta
     / addrcity ort gemeinde localidad poblacion plaats gemeente poststed kommune kunta miasto sehir kota город 縣市 市区町村 市区町村名`,
-  house_number: `/ housenumber houseno streetnumber streetno streetnum addressnumber buildingnumber building
+  house_number: `housenumber houseno streetnumber streetno streetnum / addressnumber buildingnumber building
     addrhousenumber hausnummer hausnr hnr huisnummer husnummer husnr numerovoie numeroext numeroexterior civico numerocivico`,
-  street: `/ streetdirection tipovia tipovial tipodevia typevoie typedevoie tipologradouro street streetname addrstreet
-    streettype streetsuffix road strasse str straat straatnaam gata gatenavn vejnavn katu ulica rue voie nomvoie
-    libellevoie calle nomvial nombrevia rua logradouro via улица`,
   address_lines:
     "/ addressline2 addressline3 addressline4 address2 address3 adrlinje2",
   address: `address adresse adres adress adresa anschrift direccion domicilio adreca morada endereco indirizzo osoite
     alamat адрес адреса διευθυνση כתובת العنوان 地址 住所 所在地 도로명주소 도로명전체주소 주소 소재지 ที่อยู่
     / fulladdress establishmentaddress businessaddress streetaddress addressline1 address1 addr addrfull adrlinje1 diachi cim`,
+  street: `street strasse straat rue voie calle rua logradouro улица
+    / streetdirection tipovia tipovial tipodevia typevoie typedevoie tipologradouro streetname addrstreet streettype
+    streetsuffix road str straatnaam gata gatenavn vejnavn katu ulica nomvoie libellevoie nomvial nombrevia via`,
   alt_names:
     "/ altnames altname othernames nameen englishname aka alias 英文名稱",
   /** What the sign says, where `name` may be the company's. */
-  trading_name: `/ tradingname tradename tradingas doingbusinessas doingbusinessasname operatingname akaname dbaname dba
-    enseigne enseigne1etablissement nomcommercial nombrecomercial nombrefantasia nombredefantasia nomcomercial rotulo
+  trading_name: `tradingname tradename tradingas doingbusinessas doingbusinessasname operatingname akaname dbaname dba
+    / enseigne enseigne1etablissement nomcommercial nombrecomercial nombrefantasia nombredefantasia nomcomercial rotulo
     nomefantasia insegna handelsnaam 屋号 市招名稱 招牌名稱`,
   name: `name nom nome nombre naam navn namn nimi nazwa nazev naziv nama denominazione denominacion название наименование
     назва ονομα επωνυμια שם اسم 店名 店鋪名 施設名 名稱 상호 업소명 사업장명 식당명 ชื่อ
     / placename establishmentname businessname restaurantname facilityname storename premisesname betriebsname betrieb
     bezeichnung restaurant restaurante establishment establecimiento estabelecimento etablissement venue business title
-    nev ad adi isim isletmeadi ten tenquan الاسم 이름 명칭 legalname companyname razonsocial razaosocial raisonsociale ragionesociale`,
+    nev ad adi isim isletmeadi ten tenquan الاسم 이름 명칭 firmenname bedrijfsnaam virksomhedsnavn
+    legalname companyname razonsocial razaosocial raisonsociale ragionesociale`,
 }
 
 /** These may number the rows, so they are a house number only beside a street. */
@@ -65,5 +66,5 @@ export const BARE_NUMBER = "no nr number num numero nummer"
 /** With one of these, a longer heading is about something else: "Owner name", "Inspection type", "業種コード". */
 export const ANOTHER_SUBJECT = `id code codigo cod key owner contact manager operator inspector inspection violation
   infraction complaint case risk mail mailing billing first last user file country state province county region ward
-  authority street road rue voie calle via vial geometry location marital proprietaire propietario titular departement
+  authority marital proprietaire propietario titular departement
   カナ コード 코드 代碼 編號 番号 氏名 法人 営業者 負責人`
