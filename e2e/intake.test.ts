@@ -1,26 +1,13 @@
-import { expect, test } from "./support/fixtures"
+import { expect } from "./support/fixtures"
+import {
+  expectPlaceDetail,
+  expectSaved,
+  sample,
+  savesOf,
+  test,
+} from "./support/posts"
 
-const sample = (path) => `https://videos.example/${path}`
 const DUMPLINGS = "Golden Lantern Dumplings"
-
-const savesOf = async (user) => (await user.send("GET", "/saves")).saves
-
-/** Waits until the server has exactly these places, each with these links. */
-function expectSaved(user, expected) {
-  return expect
-    .poll(async () =>
-      Object.fromEntries(
-        (await savesOf(user)).map(({ place, links }) => [
-          place.name,
-          links.map(({ url }) => url).sort(),
-        ])
-      )
-    )
-    .toEqual(expected)
-}
-
-const expectPlaceDetail = ({ page }) =>
-  expect(page).toHaveURL(/\/save\/[\w-]+$/)
 
 async function expectHeaderToFitLargeText({ page, button }) {
   const large = await page.addStyleTag({

@@ -1,5 +1,6 @@
 import { useStore } from "zustand"
 
+import { vagueSaveOf } from "@/actions/saves/make-exact"
 import type { PlaceChoice } from "@/actions/saves/place-choice"
 import { saveOfChoice } from "@/actions/saves/save-place"
 import { local } from "@/database/store"
@@ -12,5 +13,15 @@ export function useSaveOfChoice(
   return useStore(
     local,
     ({ tables }) => choice && saveOfChoice(viewOf(tables), choice)
+  )
+}
+
+/** The approximate save that choosing this place could make exact. */
+export function useVagueSaveOf(
+  choice: PlaceChoice | undefined
+): SaveSummary | undefined {
+  return useStore(
+    local,
+    ({ tables }) => choice && vagueSaveOf(viewOf(tables), choice)
   )
 }

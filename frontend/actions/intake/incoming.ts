@@ -1,29 +1,33 @@
 import { WebUrl } from "@pocketlist/contract/api/links"
-import { splitSharedText } from "@pocketlist/contract/links"
+import { splitSharedLinks } from "@pocketlist/contract/links"
 import * as z from "zod"
 import { createStore } from "zustand"
 
+import { messageOf } from "@/api/client"
 import { cachedValues } from "@/database/drafts"
 
-import { keepShare } from "./shares"
+import { addFiles, type SharedFile } from "./shared-pictures"
+import { keepShares } from "./shares"
 
-export type Incoming = { text: string; hasVideoFile: boolean }
+export type Incoming = { text: string; files: SharedFile[] }
 
-export type FreshShare = { id: string; isVideoFile: boolean }
+/** The ids of the latest shares, until they are shown. They are in memory only, so a restart opens nothing. */
+export const freshShares = createStore<string[] | undefined>(() => undefined)
 
-/** The latest share whose intake has yet to open. It is in memory only, so a restart opens nothing. */
-export const freshShare = createStore<FreshShare | undefined>(() => undefined)
-
-/** Puts what another app shared into To sort. Gives the reason if its link is unusable, and keeps it as text. */
+/** Puts what another app shared into To sort. Gives the reason if its file or link is unusable, and keeps such a link as text. */
 export async function receive({
   text,
-  hasVideoFile,
+  files,
 }: Incoming): Promise<string | undefined> {
-  const shared = splitSharedText(text)
-  const { error } = WebUrl.nullable().safeParse(shared.url)
-  const id = await keepShare(error ? { url: null, text } : shared)
-  freshShare.setState({ id, isVideoFile: hasVideoFile }, true)
-  return error?.issues[0]?.message
+  const shared = splitSharedLinks(text)
+  const url = shared[0]?.url ?? null
+  const { error } = WebUrl.nullable().safeParse(url)
+  const ids = await keepShares(error ? [{ url: null, text }] : shared)
+  const [id = ""] = ids
+  // A file that comes with a link is its preview or its video, which the server reads for itself.
+  const adding = url ? undefined : addFiles({ id, url }, files)
+  freshShares.setState(ids, true)
+  return (await adding?.catch(messageOf)) ?? error?.issues[0]?.message
 }
 
 const OPEN_INTAKE = "open-intake"

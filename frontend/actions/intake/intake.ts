@@ -1,60 +1,23 @@
-import { isShortLink, parseLink } from "@pocketlist/contract/links"
+import { isShortLink } from "@pocketlist/contract/links"
 import type { Op } from "@pocketlist/contract/ops"
 import type { Share } from "@pocketlist/contract/records"
-import * as z from "zod"
 
-import { PlaceChoice } from "@/actions/saves/place-choice"
-import { type Kept, savePlaces } from "@/actions/saves/save-place"
+import { attempt } from "@/actions/attempt"
+import type { PlaceChoice } from "@/actions/saves/place-choice"
+import { type Kept, planSaving, type Saving } from "@/actions/saves/save-place"
+import { beginMeals } from "@/actions/visits/meals"
 import { submit, submitUndoable } from "@/api/sync/submit"
-import { cachedValues, drafts } from "@/database/drafts"
+import { cachedValues } from "@/database/drafts"
 import { findShare, readView } from "@/database/view"
+import { notify } from "@/utils/notify"
+import { counted } from "@/utils/words"
 
+import { expansionKey, forgetIntakes, readIntake } from "./intake-draft"
 import { linkToKeep, type Lookup } from "./look-up"
+import { pictureUri, removePictures } from "./shared-pictures"
 
-/** What the user has done so far about one entry of To sort. */
-export const IntakeDraft = z
-  .object({
-    /** Absent until the user chooses, so that a confident match stands in. */
-    picks: z.array(PlaceChoice),
-    /** The last place that was found by hand, which stays on offer. */
-    found: PlaceChoice,
-    pocketId: z.string(),
-    note: z.string(),
-    query: z.string(),
-    isSearching: z.boolean(),
-    isVideoFile: z.boolean(),
-    /** The video is saved already, and the user wants a further place from it. */
-    wantsAnother: z.boolean(),
-  })
-  .partial()
-export type IntakeDraft = z.infer<typeof IntakeDraft>
-
-/** By link where there is one, since a share's id changes if another phone shared the same. */
-export function intakeKey({ id, url }: Pick<Share, "id" | "url">): string {
-  return `intake:${(url && parseLink(url)?.identity) || id}`
-}
-
-export const placeFormKey = (owner: string): string => `place-form:${owner}`
-
-/** Holds the link that a saved short link stood for, so that it is known again offline. */
-export const expansionKey = (share: Share): string =>
-  `expanded:${intakeKey(share)}`
-
-function readIntake(share: Pick<Share, "id" | "url">): IntakeDraft {
-  return drafts.read(intakeKey(share), IntakeDraft) ?? {}
-}
-
-export function editIntake(
-  share: Pick<Share, "id" | "url">,
-  changes: IntakeDraft
-): Promise<void> {
-  return drafts.write(intakeKey(share), { ...readIntake(share), ...changes })
-}
-
-async function forgetIntake(share: Share): Promise<void> {
-  const key = intakeKey(share)
-  await Promise.all([drafts.remove(key), drafts.remove(placeFormKey(key))])
-}
+/** An entry of To sort with the places to save from it. */
+export type Sorted = { share: Share; picks: PlaceChoice[]; lookup?: Lookup }
 
 /** No op if another phone has sorted it meanwhile. */
 function removalOf({ id }: Share): Op[] {
@@ -63,41 +26,81 @@ function removalOf({ id }: Share): Op[] {
     : []
 }
 
-/** Saves the places with the share's link, and takes it out of To sort. */
-export async function saveShare(
-  share: Share,
-  picks: PlaceChoice[],
-  lookup: Lookup | undefined
-): Promise<Kept[] | undefined> {
-  const { pocketId, note } = readIntake(share)
-  const link = linkToKeep(share.url, lookup?.page)
-  const kept = await savePlaces(
-    picks,
-    { pocketId, note, link },
-    ...removalOf(share)
-  )
-  if (!kept) return undefined
+async function planSorting({
+  share,
+  picks,
+  lookup,
+}: Sorted): Promise<Saving | undefined> {
+  const { pocketId, note, link: otherLink } = readIntake(share)
+  const link = linkToKeep(share.url, lookup)
+  const plan = await planSaving(picks, { pocketId, note, link, otherLink })
+  if (!plan) return undefined
   if (share.url && isShortLink(share.url) && link)
     await cachedValues.write(expansionKey(share), link.url)
-  await forgetIntake(share)
-  return kept
+  return { ...plan, ops: [...plan.ops, ...removalOf(share)] }
 }
 
-export async function removeShare(share: Share): Promise<void> {
-  await submit(...removalOf(share))
-  await forgetIntake(share)
+/** Saves the places with the share's link, all or none, and takes it out of To sort. */
+export async function saveShare(sorted: Sorted): Promise<Kept[] | undefined> {
+  const plan = await planSorting(sorted)
+  if (plan) await finish(sorted.share, plan.ops)
+  return plan?.kept
 }
 
-/** Gives the function that undoes it. */
-export async function dismissShare(share: Share): Promise<() => Promise<void>> {
-  const draft = readIntake(share)
-  const { undo } = await submitUndoable({
-    type: "deleteShare",
-    params: { id: share.id },
-  })
-  await forgetIntake(share)
-  return async () => {
-    await undo()
-    await editIntake(share, draft)
+export function removeShare(share: Share): Promise<void> {
+  return finish(share, removalOf(share))
+}
+
+/** Hands a share's photos on to a new visit, and gives the id of its meal. The share goes once they are safe there. */
+export async function beginVisitFrom(share: Share): Promise<string> {
+  const files = []
+  for (const { id, facts } of readIntake(share).pictures ?? []) {
+    const uri = await pictureUri(id)
+    if (uri) files.push({ uri, facts })
   }
+  const { mealId, kept } = await beginMeals(files)
+  void attempt(() => kept.then(() => removeShare(share)))
+  return mealId
+}
+
+async function finish(share: Share, ops: Op[]): Promise<void> {
+  const { pictures = [] } = readIntake(share)
+  await submit(...ops)
+  await forgetIntakes([share])
+  await removePictures(pictures)
+}
+
+export async function saveShares(all: Sorted[]): Promise<void> {
+  const shares: Share[] = []
+  const ops: Op[] = []
+  for (const sorted of all) {
+    const plan = await planSorting(sorted)
+    if (!plan) continue
+    shares.push(sorted.share)
+    ops.push(...plan.ops)
+  }
+  await finishWithUndo(`Saved ${counted(shares.length, "match", "matches")}`, shares, ops)
+}
+
+export function dismissShares(shares: Share[]): Promise<void> {
+  const message =
+    shares.length === 1
+      ? "Dismissed"
+      : `Dismissed ${counted(shares.length, "link")}`
+  return finishWithUndo(message, shares, shares.flatMap(removalOf))
+}
+
+/** Their pictures stay for Undo, and go at the next clearing out. */
+async function finishWithUndo(
+  message: string,
+  shares: Share[],
+  ops: Op[]
+): Promise<void> {
+  if (ops.length === 0) return
+  const { undo } = await submitUndoable(...ops)
+  const bringBack = await forgetIntakes(shares)
+  notify(message, {
+    label: "Undo",
+    onPress: () => attempt(() => undo().then(bringBack)),
+  })
 }

@@ -5,18 +5,27 @@ import {
   matching,
 } from "@pocketlist/contract/api/matching"
 import { places } from "@pocketlist/contract/api/places"
+import type { RequestOf } from "@pocketlist/contract/endpoint"
 import { countCharacters } from "@pocketlist/contract/fields"
 import type { Point } from "@pocketlist/contract/geo"
 import { LIMITS } from "@pocketlist/contract/limits"
 import { type SharedText, splitSharedText } from "@pocketlist/contract/links"
 
 import type { LinkToKeep } from "@/actions/saves/save-place"
+import { tellsSpot } from "@/actions/saves/typed-place"
 import { ApiError, call } from "@/api/client"
+import { resolveOnPhone } from "@/api/phone-page"
 
-export type Lookup = Match & {
-  /** Absent if there was no link, or it couldn't be read. */
+type Post = RequestOf<typeof matching.match>["body"]
+
+type Source = {
+  /** All that the matcher was told. */
+  post: Post
+  /** Absent if there was no link, or it wasn't read. */
   page?: ResolvedLink
 }
+
+export type Lookup = Match & Source
 
 export type Asking = {
   /** Read as late as possible, since a phone's position often arrives while the link is being read. */
@@ -24,7 +33,8 @@ export type Asking = {
   signal?: AbortSignal
 }
 
-const NO_MATCH: Match = {
+const NO_MATCH: Lookup = {
+  post: {},
   candidates: [],
   confident: false,
   also_mentioned: [],
@@ -38,32 +48,70 @@ const LONE_HANDLE = /^[@#]\S{1,60}$/
 
 /** Reads the link and finds the places that it, or the words around it, name. */
 export async function lookUp(
-  { url, text: around }: SharedText,
-  { near, signal }: Asking
+  shared: SharedText,
+  asking: Asking
 ): Promise<Lookup> {
-  const text = around.replace(OTHER_LINKS, "").trim()
-  const page = url ? await readPage(url, signal) : undefined
-  if (!page && !text) return NO_MATCH
-  const { title, description, location_hint, place } = page ?? {}
-  const words = page
-    ? {
-        title,
-        description,
-        location_hint,
-        place,
-        shared_text: text || undefined,
-      }
-    : { description: text }
-  const body = { ...words, ...near() }
-  const match = await call(matching.match, { body }, { signal })
-  return { ...match, draft: match.draft ?? barePin(place), page }
+  const page = shared.url
+    ? await readPage(shared.url, asking.signal)
+    : undefined
+  return lookUpWords(shared, asking, page)
 }
 
-/** A map link to a spot with no name, which the user is then asked for. */
-function barePin(place: ResolvedLink["place"]): Match["draft"] {
-  return place?.name === "" && place.lat !== undefined
-    ? { ...place, approximate: false }
-    : undefined
+/** An unread link is still sent, since a friend may have saved the same video. */
+export async function lookUpWords(
+  { url, text: around }: SharedText,
+  asking: Asking,
+  page?: ResolvedLink
+): Promise<Lookup> {
+  const text = around.replace(OTHER_LINKS, "").trim() || undefined
+  if (!url && !text) return NO_MATCH
+  const post = page
+    ? { ...page, shared_text: text }
+    : { url: url ?? undefined, description: text }
+  return match({ post, page }, asking)
+}
+
+/** Matches again with what pictures, subtitles or a fuller page add, if they add any words. */
+export async function withMore(
+  lookup: Lookup,
+  { pictures, ...words }: Post,
+  asking: Asking
+): Promise<Lookup> {
+  const source = { ...lookup, post: { ...lookup.post, ...words, pictures } }
+  const hasWords =
+    Object.values(words).some(Boolean) ||
+    pictures?.some(({ lines }) => lines.length > 0)
+  return hasWords ? match(source, asking) : source
+}
+
+/** What the post says of a place whose name the user gave: its address and area. */
+export function withName(
+  { post, page }: Lookup,
+  name: string,
+  asking: Asking
+): Promise<Lookup> {
+  return match({ page, post: { ...post, place: { name } } }, asking)
+}
+
+async function match(
+  { post, page }: Source,
+  { near, signal }: Asking
+): Promise<Lookup> {
+  const body = { ...post, ...near() }
+  const found = await call(matching.match, { body }, { signal })
+  return { ...pinned(found, post), post, page }
+}
+
+/** A map link's spot is always on offer: if it has no name, and in place of the user's own approximate place, which it can make exact. */
+function pinned(found: Match, { place }: Post): Match {
+  if (place?.lat === undefined) return found
+  const [first, ...candidates] = found.candidates
+  const exact = { ...place, approximate: false }
+  if (first?.place.approximate && !found.draft?.leads) {
+    const draft = { ...exact, name: first.place.name, leads: true }
+    return { ...found, candidates, draft }
+  }
+  return found.draft || place.name ? found : { ...found, draft: exact }
 }
 
 async function readPage(
@@ -77,8 +125,18 @@ async function readPage(
       error instanceof ApiError &&
       (error.code === "unreadable_link" || error.status === 422)
     if (!isUnreadable) throw error
-    return undefined
+    return resolveOnPhone(url, signal)
   }
+}
+
+/** Whether what was typed may be a place's name, and is no caption, @handle, link or position. */
+export function isPlainName(typed: string): boolean {
+  return (
+    countCharacters(typed) <= LIMITS.search &&
+    !CAPTION_MARKS.test(typed) &&
+    !splitSharedText(typed).url &&
+    !tellsSpot(typed)
+  )
 }
 
 /** Finds places by whatever was typed or pasted: a name, a caption, an @handle or a link. */
@@ -87,11 +145,7 @@ export async function findPlaces(
   asking: Asking
 ): Promise<Lookup> {
   const shared = splitSharedText(typed)
-  const isName =
-    !shared.url &&
-    countCharacters(typed) <= LIMITS.search &&
-    !CAPTION_MARKS.test(typed)
-  if (isName) {
+  if (isPlainName(typed)) {
     const candidates = await searchByName(typed, asking)
     return candidates.length > 0
       ? { ...NO_MATCH, candidates }
@@ -113,27 +167,15 @@ async function searchByName(
   return found.places.map((place) => ({ place, reason: "" }))
 }
 
-/** Every place of a match once: the best, the others that the video lists, then the alternatives. */
-export function candidatesOf({
-  candidates,
-  also_mentioned,
-}: Match): Candidate[] {
-  const all = [
-    ...candidates.slice(0, 1),
-    ...also_mentioned,
-    ...candidates.slice(1),
-  ]
-  return all.filter(
-    ({ place }, at) =>
-      all.findIndex((other) => other.place.id === place.id) === at
-  )
-}
-
 export function linkToKeep(
   url: string | null,
-  page: ResolvedLink | undefined
+  lookup: Lookup | undefined
 ): LinkToKeep | undefined {
+  const page = lookup?.page
   if (page)
     return { url: page.url, title: page.title, description: page.description }
-  return url ? { url } : undefined
+  // Friends see a link's caption, so words that may be the sharer's own are left out.
+  const words = lookup?.post.description ?? ""
+  const description = /#\S|📍/.test(words) ? words : undefined
+  return url ? { url, description } : undefined
 }

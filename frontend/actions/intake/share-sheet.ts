@@ -13,7 +13,12 @@ export function readIncoming(): Incoming | undefined {
   )
   return {
     text: words.map(({ value }) => value).join("\n"),
-    hasVideoFile: payloads.some(({ shareType }) => shareType === "video"),
+    files: payloads
+      .filter(({ shareType }) => shareType === "image" || shareType === "video")
+      .map(({ value, shareType }) => ({
+        uri: value,
+        isVideo: shareType === "video",
+      })),
   }
 }
 

@@ -6,7 +6,7 @@ export function readIncoming(): Incoming | undefined {
   const fields = new URLSearchParams(location.search)
   const parts = ["title", "text", "url"].map((name) => fields.get(name))
   const text = [...new Set(parts)].join("\n").trim()
-  return text ? { text, hasVideoFile: false } : undefined
+  return text ? { text, files: [] } : undefined
 }
 
 export function clearIncoming(): void {

@@ -1,5 +1,6 @@
 import { WebUrl } from "@pocketlist/contract/api/links"
 import { LIMITS } from "@pocketlist/contract/limits"
+import type { SharedText } from "@pocketlist/contract/links"
 
 import { validated } from "@/api/client"
 import { openApp } from "@/api/session/session"
@@ -17,26 +18,28 @@ function storable(text: string): string {
   return Array.from(whole).slice(0, LIMITS.caption).join("")
 }
 
-/** Puts a share in To sort and gives its id, also while signed out. A link that waits there already gives that entry's id. */
-export async function keepShare(share: {
-  url: string | null
-  text: string
-}): Promise<string> {
-  const url = validated(WebUrl.nullable(), share.url)
+/** Puts a share in To sort and gives its id, also while signed out. A link that waits there already keeps its entry, which gains any new words. */
+export async function keepShare(shared: SharedText): Promise<string> {
+  const url = validated(WebUrl.nullable(), shared.url)
+  const body = { id: newId(), url, text: storable(shared.text) }
   await openApp()
-  let id = newId()
+  let { id } = body
   await changeAnyAccount((tables) => {
     const { records } = viewOf(tables)
-    const existing = shareOfLink(records, url)
-    if (existing) {
-      id = existing.id
-      return []
-    }
-    const body = { id, url, text: storable(share.text) }
+    const waiting = shareOfLink(records, url)
+    id = waiting?.id ?? id
+    if (waiting && !body.text) return []
     return [
       appending(tables, prepare(records, [{ type: "createShare", body }])),
     ]
   })
   void syncNow()
   return id
+}
+
+/** Gives their ids. They are kept last first, so that To sort shows them in the order given. */
+export async function keepShares(all: SharedText[]): Promise<string[]> {
+  const ids: string[] = []
+  for (const shared of [...all].reverse()) ids.unshift(await keepShare(shared))
+  return ids
 }

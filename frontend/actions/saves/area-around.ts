@@ -12,6 +12,7 @@ export const AREA_REACH_METRES = 30_000
 
 const REMEMBERED = "areas-around"
 const MOST_REMEMBERED = 50
+/** On a weak signal, a remembered area is better than a long wait. */
 const PATIENCE_MS = 4000
 const Areas = z.array(AreaSpot)
 
@@ -20,28 +21,23 @@ export async function areaAround({
   lat,
   lng,
 }: Point): Promise<AreaSpot | undefined> {
-  const query = { q: "", lat, lng }
+  const query = { lat, lng }
   const remembered = cachedValues.read(REMEMBERED, Areas) ?? []
-  const named = await call(
-    matching.geocode,
-    { query },
-    { timeout: PATIENCE_MS }
-  ).then(
-    ({ areas }) => Areas.parse(areas),
-    () => []
+  const [known] = remembered
+    .filter((area) => metresBetween(area, query) <= AREA_REACH_METRES)
+    .sort((a, b) => metresBetween(a, query) - metresBetween(b, query))
+  const timeout = known && PATIENCE_MS
+  const answer = await call(matching.geocode, { query }, { timeout }).catch(
+    () => undefined
   )
+  if (!answer) return known
+  const named = Areas.parse(answer.areas)
   const others = remembered.filter((old) =>
     named.every((area) => metresBetween(area, old) > 0)
   )
-  if (named.length > 0)
-    await cachedValues.write(
-      REMEMBERED,
-      [...named, ...others].slice(0, MOST_REMEMBERED)
-    )
-  return (
-    named[0] ??
-    remembered
-      .filter((area) => metresBetween(area, query) <= AREA_REACH_METRES)
-      .sort((a, b) => metresBetween(a, query) - metresBetween(b, query))[0]
+  await cachedValues.write(
+    REMEMBERED,
+    [...named, ...others].slice(0, MOST_REMEMBERED)
   )
+  return named[0]
 }

@@ -1,25 +1,33 @@
-import { links } from "@pocketlist/contract/api/links"
-import type { Point } from "@pocketlist/contract/geo"
+import type { Place } from "@pocketlist/contract/api/places"
 import { LIMITS } from "@pocketlist/contract/limits"
-import { splitSharedText } from "@pocketlist/contract/links"
+import { splitSharedLinks } from "@pocketlist/contract/links"
 import type { Op } from "@pocketlist/contract/ops"
 import * as z from "zod"
 
-import { call } from "@/api/client"
 import { submit } from "@/api/sync/submit"
 import { identityOf } from "@/database/link-facts"
 import type { SaveSummary } from "@/database/view"
 
+import { editedPlace, TypedPlace } from "./typed-place"
+
 /** Only the fields that the user has touched. */
-export const SaveChanges = z
-  .object({
-    note: z.string(),
-    name: z.string(),
-    address: z.string(),
-    pin: z.object({ lat: z.number(), lng: z.number() }),
-  })
-  .partial()
+export const SaveChanges = TypedPlace.extend({ note: z.string() }).partial()
 export type SaveChanges = z.infer<typeof SaveChanges>
+
+/** The place as Edit shows it. */
+export function changedPlace(place: Place, changes: SaveChanges): TypedPlace {
+  const { name, address, lat, lng } = place
+  const area = { name: place.area ?? "", lat, lng }
+  const pin = place.approximate ? undefined : { lat, lng }
+  return editedPlace<TypedPlace>({ name, address, area, pin }, changes)
+}
+
+function moveOf(place: Place, changes: SaveChanges): Op<"editPlace">["body"] {
+  if (!changes.pin && !changes.area) return {}
+  const { pin, area } = changedPlace(place, changes)
+  const { lat, lng } = pin ?? area ?? place
+  return { lat, lng, area: area?.name || null, approximate: !pin }
+}
 
 const ifOther = (typed: string | undefined, now: string): string | undefined =>
   typed === now ? undefined : typed
@@ -36,7 +44,7 @@ export async function editSave(
   const body = {
     name: ifOther(changes.name, place.name),
     address: ifOther(changes.address?.trim(), place.address),
-    ...(changes.pin && { ...changes.pin, approximate: false }),
+    ...moveOf(place, changes),
   }
   const isCorrected = Object.values(body).some((value) => value !== undefined)
   if (isCorrected && place.provider_id === null)
@@ -44,26 +52,22 @@ export async function editSave(
   await submit(...ops)
 }
 
-function linkIn(typed: string): string {
-  const { url } = splitSharedText(typed)
-  if (!url)
+/** It doesn't wait for the network: the server reads each caption and thumbnail afterwards. */
+export async function addLinks(
+  save: SaveSummary,
+  typed: string
+): Promise<void> {
+  const given = splitSharedLinks(typed).flatMap(({ url }) => url ?? [])
+  if (given.length === 0)
     throw new Error("Paste a link that starts with http:// or https://.")
-  return url
-}
-
-/** It doesn't wait for the network: the server reads the caption and thumbnail afterwards. */
-export async function addLink(save: SaveSummary, typed: string): Promise<void> {
-  const url = linkIn(typed)
-  if (save.links.some(({ identity }) => identity === identityOf(url)))
-    throw new Error("This place already has that link.")
-  if (save.links.length >= LIMITS.linksPerSave)
+  const urls = given.filter((url) =>
+    save.links.every(({ identity }) => identity !== identityOf(url))
+  )
+  if (urls.length === 0) throw new Error("This place already has that link.")
+  if (save.links.length + urls.length > LIMITS.linksPerSave)
     throw new Error(`A place can have at most ${LIMITS.linksPerSave} links.`)
-  await submit({ type: "createLink", params: { id: save.id }, body: { url } })
-}
-
-export async function pointOfMapLink(typed: string): Promise<Point> {
-  const { place } = await call(links.resolve, { query: { url: linkIn(typed) } })
-  if (place?.lat === undefined || place.lng === undefined)
-    throw new Error("That link holds no position. Tap the map instead.")
-  return { lat: place.lat, lng: place.lng }
+  const params = { id: save.id }
+  await submit(
+    ...urls.map((url): Op => ({ type: "createLink", params, body: { url } }))
+  )
 }

@@ -5,6 +5,7 @@ import * as z from "zod"
 
 import { submit } from "@/api/sync/submit"
 import {
+  findSave,
   findSaveOfPlace,
   readView,
   type SaveSummary,
@@ -12,7 +13,9 @@ import {
 } from "@/database/view"
 import { ask } from "@/utils/ask"
 import { newId } from "@/utils/ids"
+import { counted } from "@/utils/words"
 
+import { askToMakeExact, exactingOp, vagueSaveOf } from "./make-exact"
 import { type PlaceChoice, placeKey, placeOps } from "./place-choice"
 
 export const LinkToKeep = z.object({
@@ -27,9 +30,12 @@ export type Keeping = {
   pocketId?: string
   note?: string
   link?: LinkToKeep
+  otherLink?: LinkToKeep
 }
 
 export type Kept = { saveId: string; wasSaved: boolean }
+
+export type Saving = { kept: Kept[]; ops: Op[] }
 
 export function saveOfChoice(
   view: View,
@@ -50,15 +56,16 @@ export async function savePlace(
   choice: PlaceChoice,
   keeping: Keeping = {}
 ): Promise<Kept | undefined> {
-  return (await savePlaces([choice], keeping))?.[0]
+  const plan = await planSaving([choice], keeping)
+  if (plan) await submit(...plan.ops)
+  return plan?.kept[0]
 }
 
-/** As `savePlace`, all or none, together with any further ops. */
-export async function savePlaces(
+/** As `savePlace` for several, but gives the ops for the caller to submit together. */
+export async function planSaving(
   choices: PlaceChoice[],
-  keeping: Keeping,
-  ...further: Op[]
-): Promise<Kept[] | undefined> {
+  keeping: Keeping
+): Promise<Saving | undefined> {
   const view = readView()
   const pocket = view.pockets.find(({ id }) => id === keeping.pocketId)
   if (keeping.pocketId && !pocket)
@@ -67,19 +74,46 @@ export async function savePlaces(
   const kept: Kept[] = []
   const ops: Op[] = []
   for (const choice of choices) {
-    const existing = saveOfChoice(view, choice)
+    let existing = saveOfChoice(view, choice)
+    const vague = existing ? undefined : vagueSaveOf(view, choice)
+    if (vague) {
+      const isSame = await askToMakeExact(vague)
+      if (isSame === undefined) return undefined
+      if (isSame) {
+        existing = vague
+        ops.push(exactingOp(vague, choice))
+      }
+    }
     const id = existing?.id ?? newId()
     const saveOps = existing
       ? await additionsTo(existing, pocket, keeping)
       : creationOf(id, choice, keeping)
     if (!saveOps) return undefined
     ops.push(...saveOps)
-    if (keeping.link)
-      ops.push({ type: "createLink", params: { id }, body: keeping.link })
+    for (const body of [keeping.link, keeping.otherLink])
+      if (body) ops.push({ type: "createLink", params: { id }, body })
     kept.push({ saveId: id, wasSaved: existing !== undefined })
   }
-  await submit(...ops, ...further)
-  return kept
+  return { kept, ops }
+}
+
+/** Says what became of several places, since one that was saved already stays in its own pocket. */
+export function describeKept(kept: Kept[]): string {
+  const view = readView()
+  const savesOf = (wasSaved: boolean): SaveSummary[] =>
+    kept
+      .filter((each) => each.wasSaved === wasSaved)
+      .flatMap(({ saveId }) => findSave(view, saveId) ?? [])
+  const [added, old] = [savesOf(false), savesOf(true)]
+  return [
+    added[0] &&
+      `Saved ${counted(added.length, "place")} in ${added[0].pocket.name}.`,
+    old.length > 1
+      ? `${old.length} were saved already, and stay in their pockets.`
+      : old[0] && `${old[0].place.name} stays in ${old[0].pocket.name}.`,
+  ]
+    .filter(Boolean)
+    .join(" ")
 }
 
 function creationOf(
@@ -100,7 +134,7 @@ function creationOf(
 async function additionsTo(
   existing: SaveSummary,
   pocket: Pocket | undefined,
-  { note = "", link }: Keeping
+  { note = "", otherLink, link = otherLink }: Keeping
 ): Promise<Op[] | undefined> {
   const ops: Op[] = []
   const params = { id: existing.id }

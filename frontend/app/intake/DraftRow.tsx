@@ -1,49 +1,63 @@
-import type { PlaceDraft } from "@pocketlist/contract/api/matching"
-import { type ReactElement, useMemo } from "react"
+import { type ReactElement, type ReactNode, useMemo } from "react"
 
-import type { PlaceChoice } from "@/actions/saves/place-choice"
-import { AppText } from "@/components/AppText"
+import {
+  choiceOf,
+  type DraftOffer,
+  isComplete,
+  nameOf,
+} from "@/actions/intake/offers"
 import { Icon } from "@/components/Icon"
 import { Row } from "@/components/Row"
 import { useTheme } from "@/constants/theme"
-import {
-  choiceOfDraft,
-  formOfDraft,
-  type PlaceForm,
-} from "@/hooks/usePlaceForm"
+import { dotted } from "@/utils/words"
 
-import { PlaceRow } from "./PlaceRow"
+import { ChoiceMark, type Mark } from "./ChoiceMark"
+import { PlaceLabels } from "./PlaceRow"
 
 type DraftRowProps = {
-  draft: PlaceDraft
-  onPick: (choice: PlaceChoice) => void
-  onComplete: (form: PlaceForm) => void
+  offer: DraftOffer
+  mark?: Mark
+  isChosen?: boolean
+  trailing?: ReactNode
+  onPress: () => void
 }
 
-/** A place that the server doesn't know. If the link left out its name or position, the user is asked. */
+/** A place that the server doesn't know, which may yet lack its name or its position. */
 export function DraftRow({
-  draft,
-  onPick,
-  onComplete,
+  offer,
+  mark,
+  isChosen,
+  ...row
 }: DraftRowProps): ReactElement {
   const theme = useTheme()
-  const choice = useMemo(() => choiceOfDraft(draft), [draft])
-  if (choice) return <PlaceRow choice={choice} onPress={() => onPick(choice)} />
+  const { address = "", area } = offer.draft
   return (
     <Row
-      title={draft.name || "Dropped pin"}
-      subtitle={draft.address}
+      title={nameOf(offer)}
+      subtitle={dotted(
+        address,
+        !address.includes(area?.name ?? "") && area?.name
+      )}
+      role={mark ?? "button"}
+      aria-checked={mark && Boolean(isChosen)}
       leading={
-        <Icon name="add-circle-outline" size={26} color={theme.accent} />
+        mark ? (
+          <ChoiceMark mark={mark} isChosen={isChosen} />
+        ) : (
+          <Icon name="add-circle-outline" color={theme.accent} />
+        )
       }
-      accessory={<Icon name="chevron-forward" size={18} />}
-      onPress={() => onComplete(formOfDraft(draft))}
+      {...row}
     >
-      <AppText variant="small" tone="accent">
-        {draft.name
-          ? "New place. Say where it is"
-          : "New place. Give it a name"}
-      </AppText>
+      <DraftLabels offer={offer} />
     </Row>
   )
+}
+
+export function DraftLabels({ offer }: { offer: DraftOffer }): ReactElement {
+  const choice = useMemo(
+    () => (isComplete(offer) ? choiceOf(offer) : undefined),
+    [offer]
+  )
+  return <PlaceLabels choice={choice} reason={offer.reason} />
 }

@@ -2,16 +2,15 @@ import type { ReactElement } from "react"
 import { StyleSheet } from "react-native"
 
 import { newPlace, type PlaceChoice } from "@/actions/saves/place-choice"
-import { PinMap } from "@/app/shared/PinMap"
+import { editedPlace, settled } from "@/actions/saves/typed-place"
+import { WhereFields } from "@/app/place/WhereFields"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
 import { Field } from "@/components/Field"
 import { Inline } from "@/components/Inline"
 import { Notice } from "@/components/Notice"
 import { useAction } from "@/hooks/useAction"
-import { editedForm, type PlaceForm } from "@/hooks/usePlaceForm"
-
-import { AreaField } from "./AreaField"
+import type { PlaceForm } from "@/hooks/usePlaceForm"
 
 type PlaceByHandProps = {
   form: PlaceForm
@@ -26,9 +25,9 @@ export function PlaceByHand({
   onDone,
   onCancel,
 }: PlaceByHandProps): ReactElement {
-  const { run, fields, field, error } = useAction("name", "address", "pin")
+  const { run, fields, field, error } = useAction("name", "pin")
   const hasSpot = Boolean(form.pin ?? form.area)
-  const finish = () => run(async () => onDone(newPlace(form)))
+  const finish = () => run(async () => onDone(newPlace(await settled(form))))
   return (
     <Block>
       <Field
@@ -41,21 +40,9 @@ export function PlaceByHand({
         onSubmitEditing={form.pin && finish}
         {...field("name")}
       />
-      <Field
-        label="Address (optional)"
-        value={form.address}
-        onChangeText={(address) => onChange({ ...form, address })}
-        {...field("address")}
-      />
-      <AreaField
-        area={form.area}
-        onChange={(area) => onChange(editedForm(form, { area }))}
-      />
-      <PinMap
-        name={form.name || "Pin"}
-        pin={form.pin}
-        guess={form.area}
-        onChange={(pin) => onChange(editedForm(form, { pin }))}
+      <WhereFields
+        place={form}
+        onChange={(changes) => onChange(editedPlace(form, changes))}
       />
       {fields.pin && !hasSpot ? <Notice isError message={fields.pin} /> : null}
       {error ? <Notice isError message={error} /> : null}

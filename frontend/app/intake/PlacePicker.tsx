@@ -1,12 +1,13 @@
 import { countCharacters } from "@pocketlist/contract/fields"
+import type { Point } from "@pocketlist/contract/geo"
 import { LIMITS } from "@pocketlist/contract/limits"
 import { splitSharedText } from "@pocketlist/contract/links"
-import { type ReactElement, useState } from "react"
+import { type ReactElement, type ReactNode, useState } from "react"
 import { Keyboard } from "react-native"
 
 import { attempt } from "@/actions/attempt"
 import { confirmDiscard } from "@/actions/intake/confirm-discard"
-import { linkToKeep } from "@/actions/intake/look-up"
+import { isPlainName, linkToKeep } from "@/actions/intake/look-up"
 import type { PlaceChoice } from "@/actions/saves/place-choice"
 import type { LinkToKeep } from "@/actions/saves/save-place"
 import { Block } from "@/components/Block"
@@ -14,7 +15,7 @@ import { Icon } from "@/components/Icon"
 import { Row } from "@/components/Row"
 import { SearchBox } from "@/components/SearchBox"
 import { useTheme } from "@/constants/theme"
-import { usePlaceSearch } from "@/hooks/useLookup"
+import { usePlaceSearch } from "@/hooks/intake/useLookup"
 import { type PlaceForm, usePlaceForm } from "@/hooks/usePlaceForm"
 
 import { PlaceByHand } from "./PlaceByHand"
@@ -28,7 +29,13 @@ type PlacePickerProps = {
   /** Give both to keep the search text outside. */
   query?: string
   onQueryChange?: (query: string) => void
+  /** Where to look first, if not around the user. */
+  near?: Point
+  /** Offers to add what was typed by its name alone. */
+  onName?: (name: string) => void
   autoFocus?: boolean
+  /** Under the results. */
+  children?: ReactNode
 }
 
 /**
@@ -43,15 +50,17 @@ export function PlacePicker(props: PlacePickerProps): ReactElement {
     owner = "picker",
     query = ownQuery,
     onQueryChange = setOwnQuery,
+    onName,
     autoFocus,
   } = props
-  const { words, search } = usePlaceSearch(query)
+  const { words, search } = usePlaceSearch(query, props.near)
+  const canName = onName && words !== "" && isPlainName(words)
   const form = usePlaceForm(owner)
   const openForm = (start: PlaceForm) => void attempt(() => form.open(start))
 
   function pick(choice: PlaceChoice): void {
     Keyboard.dismiss()
-    onPick(choice, linkToKeep(splitSharedText(query).url, search.data?.page))
+    onPick(choice, linkToKeep(splitSharedText(query).url, search.data))
     void attempt(form.clear)
   }
 
@@ -60,9 +69,11 @@ export function PlacePicker(props: PlacePickerProps): ReactElement {
     address,
     pin,
     area,
+    typedLink,
   }: PlaceForm): Promise<void> {
     const isUntouched =
-      !address && !pin && !area && ["", nameIn(query)].includes(name)
+      !(address || pin || area || typedLink) &&
+      ["", nameIn(query)].includes(name)
     if (isUntouched || (await confirmDiscard(name))) await form.clear()
   }
 
@@ -91,8 +102,17 @@ export function PlacePicker(props: PlacePickerProps): ReactElement {
         <SearchResults
           words={words}
           search={search}
+          hidesDraft={canName}
           onPick={pick}
           onComplete={openForm}
+        />
+      )}
+      {canName && (
+        <Row
+          title={`Add “${words}”`}
+          subtitle="A new place with this name"
+          leading={<Icon name="add-circle-outline" color={theme.accent} />}
+          onPress={() => onName(words)}
         />
       )}
       <Row
@@ -101,6 +121,7 @@ export function PlacePicker(props: PlacePickerProps): ReactElement {
         leading={<Icon name="create-outline" color={theme.accent} />}
         onPress={() => openForm({ name: nameIn(query), address: "" })}
       />
+      {props.children}
     </>
   )
 }

@@ -10,12 +10,13 @@ import { StyleSheet } from "react-native"
 import type { PlaceChoice } from "@/actions/saves/place-choice"
 import { AppText } from "@/components/AppText"
 import { Chip } from "@/components/Chip"
-import { Icon } from "@/components/Icon"
 import { Inline } from "@/components/Inline"
 import { Row } from "@/components/Row"
 import { SPACE, useTheme } from "@/constants/theme"
 import { useSaveOfChoice } from "@/hooks/useSaveOfChoice"
 import { dotted } from "@/utils/words"
+
+import { ChoiceMark, type Mark } from "./ChoiceMark"
 
 type PlaceRowProps = {
   choice: PlaceChoice
@@ -23,15 +24,10 @@ type PlaceRowProps = {
   /** Where the user is. */
   position?: Point
   /** Makes the row one of a set to choose from. */
-  mark?: "radio" | "checkbox"
+  mark?: Mark
   isChosen?: boolean
   onPress?: () => void
 }
-
-const MARKS = {
-  radio: { on: "checkmark-circle", off: "ellipse-outline" },
-  checkbox: { on: "checkbox", off: "square-outline" },
-} as const
 
 export function PlaceRow({
   choice,
@@ -41,10 +37,7 @@ export function PlaceRow({
   isChosen,
   onPress,
 }: PlaceRowProps): ReactElement {
-  const theme = useTheme()
-  const { place, isNew } = choice
-  const isSaved = useSaveOfChoice(choice) !== undefined
-  const hasLabels = isSaved || isNew || isSample(place) || Boolean(reason)
+  const { place } = choice
   const area = !place.address.includes(place.area ?? "") && place.area
   return (
     <Row
@@ -57,15 +50,7 @@ export function PlaceRow({
       role={mark ?? "button"}
       aria-checked={mark && Boolean(isChosen)}
       onPress={onPress}
-      leading={
-        mark && (
-          <Icon
-            name={MARKS[mark][isChosen ? "on" : "off"]}
-            size={26}
-            color={isChosen ? theme.accent : theme.outline}
-          />
-        )
-      }
+      leading={mark && <ChoiceMark mark={mark} isChosen={isChosen} />}
       accessory={
         position &&
         !place.approximate && (
@@ -75,21 +60,37 @@ export function PlaceRow({
         )
       }
     >
-      {hasLabels && (
-        <Inline style={styles.labels}>
-          {isSaved && (
-            <Chip label="Saved" icon="bookmark" color={theme.visited} />
-          )}
-          {isNew && !isSaved && <Chip label="New place" color={theme.accent} />}
-          {isSample(place) && <Chip label="Sample" />}
-          {reason ? (
-            <AppText variant="small" style={styles.reason}>
-              {reason}
-            </AppText>
-          ) : null}
-        </Inline>
-      )}
+      <PlaceLabels choice={choice} reason={reason} />
     </Row>
+  )
+}
+
+type PlaceLabelsProps = {
+  /** Absent for a draft that can't be saved yet. */
+  choice?: PlaceChoice
+  reason?: string
+}
+
+export function PlaceLabels({
+  choice,
+  reason,
+}: PlaceLabelsProps): ReactElement | null {
+  const theme = useTheme()
+  const isSaved = useSaveOfChoice(choice) !== undefined
+  const isNew = !choice || choice.isNew
+  const isInvented = choice && isSample(choice.place)
+  if (!isSaved && !isNew && !isInvented && !reason) return null
+  return (
+    <Inline style={styles.labels}>
+      {isSaved && <Chip label="Saved" icon="bookmark" color={theme.visited} />}
+      {isNew && !isSaved && <Chip label="New place" color={theme.accent} />}
+      {isInvented && <Chip label="Sample" />}
+      {reason ? (
+        <AppText variant="small" style={styles.reason}>
+          {reason}
+        </AppText>
+      ) : null}
+    </Inline>
   )
 }
 

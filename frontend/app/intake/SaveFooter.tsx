@@ -7,12 +7,14 @@ import { Button } from "@/components/Button"
 import { Notice } from "@/components/Notice"
 import { SPACE } from "@/constants/theme"
 import { useAction } from "@/hooks/useAction"
-import { useSaveOfChoice } from "@/hooks/useSaveOfChoice"
+import { useSaveOfChoice, useVagueSaveOf } from "@/hooks/useSaveOfChoice"
 
 import { PocketPills } from "./PocketPills"
 
 type SaveFooterProps = {
   picks: PlaceChoice[]
+  /** Of all the chosen places, if some are drafts that can't be saved yet. */
+  count?: number
   hasLink: boolean
   pocketId: string | undefined
   onPocketChange: (pocketId: string) => void
@@ -21,13 +23,16 @@ type SaveFooterProps = {
 
 export function SaveFooter({
   picks,
+  count = picks.length,
   hasLink,
   pocketId,
   onPocketChange,
   onSave,
 }: SaveFooterProps): ReactElement {
   const { run, isBusy, error } = useAction()
-  const existing = useSaveOfChoice(picks.length === 1 ? picks[0] : undefined)
+  const only = count === 1 ? picks[0] : undefined
+  const existing = useSaveOfChoice(only)
+  const vague = useVagueSaveOf(only)
   return (
     <>
       {existing && !isBusy && !error ? (
@@ -40,10 +45,15 @@ export function SaveFooter({
           <PocketPills value={pocketId} onChange={onPocketChange} />
         </View>
       )}
+      {vague && !existing && (
+        <AppText variant="small" tone="muted">
+          {vague.place.name} is saved without its spot. This can make it exact.
+        </AppText>
+      )}
       {error ? <Notice isError message={error} /> : null}
       <Button
-        label={picks.length > 1 ? `Save ${picks.length} places` : "Save"}
-        disabled={picks.length === 0}
+        label={count > 1 ? `Save ${count} places` : "Save"}
+        disabled={count === 0}
         isBusy={isBusy}
         onPress={() => run(onSave)}
       />

@@ -2,7 +2,12 @@ import { splitSharedText } from "@pocketlist/contract/links"
 import type { ReactElement } from "react"
 import { ActivityIndicator } from "react-native"
 
-import { candidatesOf } from "@/actions/intake/look-up"
+import {
+  choiceOf,
+  isComplete,
+  isDraft,
+  offersOf,
+} from "@/actions/intake/offers"
 import type { PlaceChoice } from "@/actions/saves/place-choice"
 import { isOffline, messageOf } from "@/api/client"
 import { AppText } from "@/components/AppText"
@@ -11,7 +16,7 @@ import { Button } from "@/components/Button"
 import { Notice } from "@/components/Notice"
 import { useTheme } from "@/constants/theme"
 import { searchSaves } from "@/database/save-search"
-import type { LookupQuery } from "@/hooks/useLookup"
+import type { LookupState } from "@/hooks/intake/useLookup"
 import type { PlaceForm } from "@/hooks/usePlaceForm"
 import { usePosition } from "@/hooks/usePosition"
 import { useSaves } from "@/hooks/useRecords"
@@ -23,13 +28,15 @@ const MOST_SHOWN = 15
 
 type SearchResultsProps = {
   words: string
-  search: LookupQuery
+  search: LookupState
+  /** The typed name is on offer elsewhere. */
+  hidesDraft?: boolean
   onPick: (choice: PlaceChoice) => void
   onComplete: (form: PlaceForm) => void
 }
 
 export function SearchResults(props: SearchResultsProps): ReactElement {
-  const { words, search, onPick, onComplete } = props
+  const { words, search, hidesDraft, onPick, onComplete } = props
   const theme = useTheme()
   const { position } = usePosition()
   const { data, error } = search
@@ -53,23 +60,34 @@ export function SearchResults(props: SearchResultsProps): ReactElement {
       </Block>
     )
 
-  const candidates = candidatesOf(data).slice(0, MOST_SHOWN)
+  const offers = offersOf(data)
+    .filter((offer) => !hidesDraft || !isDraft(offer))
+    .slice(0, MOST_SHOWN)
   const isUnread = !data.page && splitSharedText(words).url !== null
   return (
     <>
-      {candidates.map(({ place, reason }) => (
-        <PlaceRow
-          key={place.id}
-          choice={{ place }}
-          reason={reason}
-          position={position}
-          onPress={() => onPick({ place })}
-        />
-      ))}
-      {data.draft && (
-        <DraftRow draft={data.draft} onPick={onPick} onComplete={onComplete} />
+      {offers.map((offer) =>
+        isDraft(offer) ? (
+          <DraftRow
+            key={offer.key}
+            offer={offer}
+            onPress={() =>
+              isComplete(offer)
+                ? onPick(choiceOf(offer))
+                : onComplete(offer.draft)
+            }
+          />
+        ) : (
+          <PlaceRow
+            key={offer.key}
+            choice={offer}
+            reason={offer.reason}
+            position={position}
+            onPress={() => onPick(choiceOf(offer))}
+          />
+        )
       )}
-      {candidates.length === 0 && !data.draft && (
+      {offers.length === 0 && (
         <Block>
           <AppText tone="muted">
             {isUnread

@@ -6,7 +6,7 @@ import {
 import { Keyboard } from "react-native"
 
 import { navigationRef } from "@/app/navigation/routes"
-import { useFreshShare } from "@/hooks/useFreshShare"
+import { useFreshShare } from "@/hooks/intake/useFreshShare"
 import { closeQuestion } from "@/utils/ask"
 
 export function ShareOpener(): null {
@@ -14,8 +14,8 @@ export function ShareOpener(): null {
   return null
 }
 
-/** Opens over whatever the user was doing. An intake that it replaces waits in To sort. */
-function showIntake(shareId: string): void {
+/** Opens over whatever the user was doing. An intake that it replaces waits in To sort, which is what several shares at once open. */
+function showIntake(shareId?: string): void {
   const current: Route<string> | undefined = navigationRef.getCurrentRoute()
   const isIntake = current?.name === "Intake"
   Keyboard.dismiss()
@@ -24,5 +24,5 @@ function showIntake(shareId: string): void {
   if (isIntake && Reflect.get(current.params ?? {}, "shareId") === shareId)
     return
   const open = isIntake ? StackActions.replace : StackActions.push
-  navigationRef.dispatch(open("Intake", { shareId }))
+  navigationRef.dispatch(shareId ? open("Intake", { shareId }) : open("ToSort"))
 }

@@ -1,8 +1,8 @@
-import type { ResolvedLink } from "@pocketlist/contract/api/links"
 import { isMapLink, parseLink } from "@pocketlist/contract/links"
 import type { Share } from "@pocketlist/contract/records"
 
 import type { IconName } from "@/components/Icon"
+import type { Intake } from "@/hooks/intake/useIntake"
 
 type Source = { name: string; icon: IconName; noun: "video" | "link" }
 
@@ -35,7 +35,7 @@ export function sourceOf(url: string | null): Source {
 /** The best words at hand for recognising a share. A title that only repeats the caption's start is left out. */
 export function captionOf(
   share: Share,
-  page: ResolvedLink | undefined
+  { page, draft }: Pick<Intake, "page" | "draft">
 ): { title: string; caption: string } {
   const { title = "", description = "" } = page ?? {}
   if (description)
@@ -44,5 +44,10 @@ export function captionOf(
       caption: description,
     }
   const caption = page?.place?.address || share.text || share.url || ""
-  return { title: title || (caption ? "" : "A video file"), caption }
+  const file = draft.isVideoFile
+    ? "A video file"
+    : draft.pictures?.length
+      ? "A picture"
+      : "A picture or video"
+  return { title: title || (caption ? "" : file), caption }
 }

@@ -1,8 +1,8 @@
 import type { ScreenList } from "@/app/navigation/screen-list"
 
-import { AddPlaceScreen } from "./AddPlaceScreen"
-import { IntakeScreen } from "./IntakeScreen"
-import { ToSortScreen } from "./ToSortScreen"
+import { AddPlaceScreen } from "./add/AddPlaceScreen"
+import { IntakeScreen } from "./share/IntakeScreen"
+import { ToSortScreen } from "./to-sort/ToSortScreen"
 
 export const INTAKE_SCREENS = {
   AddPlace: {

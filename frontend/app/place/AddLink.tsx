@@ -1,7 +1,7 @@
 import { type ReactElement, useState } from "react"
 import { StyleSheet } from "react-native"
 
-import { addLink } from "@/actions/saves/edit-save"
+import { addLinks } from "@/actions/saves/edit-save"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
 import { Field } from "@/components/Field"
@@ -19,7 +19,7 @@ export function AddLink({ save }: AddLinkProps): ReactElement {
   const { run, isBusy, error } = useAction()
   const add = (): Promise<void> =>
     run(async () => {
-      await addLink(save, typed)
+      await addLinks(save, typed)
       setTyped("")
       setOpen(false)
     })

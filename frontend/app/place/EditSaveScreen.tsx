@@ -1,9 +1,10 @@
-import { Note, writes } from "@pocketlist/contract/api/writes"
+import { Note, PlaceName } from "@pocketlist/contract/api/writes"
 import type { ReactElement } from "react"
 
 import { attempt } from "@/actions/attempt"
-import { editSave, SaveChanges } from "@/actions/saves/edit-save"
+import { changedPlace, editSave, SaveChanges } from "@/actions/saves/edit-save"
 import { editDraftKey } from "@/actions/saves/save-actions"
+import { editedPlace, settled } from "@/actions/saves/typed-place"
 import { useParams, useStack } from "@/app/navigation/routes"
 import { useDiscardButton } from "@/app/shared/useDiscardButton"
 import { Block } from "@/components/Block"
@@ -11,6 +12,7 @@ import { Button } from "@/components/Button"
 import { Field } from "@/components/Field"
 import { Icon } from "@/components/Icon"
 import { NoteField } from "@/components/NoteField"
+import { Notice } from "@/components/Notice"
 import { Row } from "@/components/Row"
 import { Screen } from "@/components/Screen"
 import { drafts } from "@/database/drafts"
@@ -20,9 +22,7 @@ import { type SaveSummary, useSave } from "@/hooks/useRecords"
 import { faultIn } from "@/utils/fault-in"
 
 import { MissingSave } from "./MissingSave"
-import { PinField } from "./PinField"
-
-const PLACE_FIELDS = writes.editPlace.body.shape
+import { WhereFields } from "./WhereFields"
 
 export function EditSaveScreen(): ReactElement {
   const { saveId } = useParams<"EditSave">()
@@ -39,18 +39,18 @@ type FormProps = { save: SaveSummary; draftKey: string }
 function Form({ save, draftKey }: FormProps): ReactElement {
   const stack = useStack()
   const draft = useDraft(draftKey, SaveChanges)
-  const { run, isBusy } = useAction()
+  const { run, isBusy, error } = useAction()
   const { place } = save
   const changes = draft.value ?? {}
   // A position can take seconds to come, so it joins what has been typed by then.
   const change = (more: SaveChanges): void =>
     void attempt(() =>
-      draft.set({ ...drafts.read(draftKey, SaveChanges), ...more })
+      draft.set(editedPlace(drafts.read(draftKey, SaveChanges) ?? {}, more))
     )
   useDiscardButton(draft.value && draft.clear)
 
   async function keep(): Promise<void> {
-    await editSave(save, changes)
+    await editSave(save, await settled(changes, place))
     await draft.clear()
     stack.goBack()
   }
@@ -58,11 +58,14 @@ function Form({ save, draftKey }: FormProps): ReactElement {
   return (
     <Screen
       footer={
-        <Button
-          label="Save changes"
-          isBusy={isBusy}
-          onPress={() => run(() => attempt(keep))}
-        />
+        <>
+          {error ? <Notice isError message={error} /> : null}
+          <Button
+            label="Save changes"
+            isBusy={isBusy}
+            onPress={() => run(keep)}
+          />
+        </>
       }
     >
       <Block>
@@ -80,18 +83,11 @@ function Form({ save, draftKey }: FormProps): ReactElement {
               value={changes.name ?? place.name}
               onChangeText={(name) => change({ name })}
               autoCapitalize="words"
-              error={faultIn(PLACE_FIELDS.name, changes.name)}
+              error={faultIn(PlaceName.optional(), changes.name)}
             />
-            <Field
-              label="Address"
-              value={changes.address ?? place.address}
-              onChangeText={(address) => change({ address })}
-              error={faultIn(PLACE_FIELDS.address, changes.address)}
-            />
-            <PinField
-              place={place}
-              pin={changes.pin}
-              onChange={(pin) => change({ pin })}
+            <WhereFields
+              place={changedPlace(place, changes)}
+              onChange={change}
             />
           </>
         )}

@@ -17,6 +17,7 @@ import { useSave } from "@/hooks/useRecords"
 import { PlacePictures } from "./detail/PlacePictures"
 import { PlaceSummary } from "./detail/PlaceSummary"
 import { VideoLinks } from "./detail/VideoLinks"
+import { MakeExact } from "./MakeExact"
 import { MissingSave } from "./MissingSave"
 
 /** Scrolled this far past the pictures, the name is cut off, so the header takes it over. */
@@ -78,6 +79,7 @@ export function PlaceDetailScreen(): ReactElement {
                 stack.navigate("EditSave", { saveId: save.id })
               }
             />
+            <MakeExact save={save} />
           </>
         }
       />

@@ -34,7 +34,12 @@ export function SwapPlaceScreen(): ReactElement {
           }
         />
       </Block>
-      <PlacePicker owner={`swap:${saveId}`} autoFocus onPick={swap} />
+      <PlacePicker
+        owner={`swap:${saveId}`}
+        autoFocus
+        onPick={swap}
+        near={save.place}
+      />
     </Screen>
   )
 }

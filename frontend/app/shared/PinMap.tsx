@@ -1,14 +1,12 @@
 import type { Point } from "@pocketlist/contract/geo"
-import { type ReactElement, useImperativeHandle, useRef, useState } from "react"
+import { type ReactElement, useState } from "react"
 import { StyleSheet } from "react-native"
 
+import { HereButton } from "@/app/place/HereButton"
 import { AppText } from "@/components/AppText"
-import { Button } from "@/components/Button"
 import { Inline } from "@/components/Inline"
 import { MapCanvas } from "@/components/map/MapCanvas"
-import { Notice } from "@/components/Notice"
 import { RADIUS, useTheme } from "@/constants/theme"
-import { useAction } from "@/hooks/useAction"
 import { usePosition } from "@/hooks/usePosition"
 import { useSaves } from "@/hooks/useRecords"
 
@@ -33,9 +31,8 @@ export function PinMap({
   onChange,
 }: PinMapProps): ReactElement {
   const theme = useTheme()
-  const { position, ask } = usePosition()
+  const { position } = usePosition()
   const lastSaved = useSaves()[0]?.place
-  const locating = useAction()
   const known = pin ?? guess
   const spot = known && { lat: known.lat, lng: known.lng }
 
@@ -51,18 +48,6 @@ export function PinMap({
   function drop(at: Point): void {
     setTap({ at, view })
     onChange(at)
-  }
-
-  // The user may type on, or leave, while the phone looks for its position.
-  const latestOnChange = useRef<typeof onChange>(null)
-  useImperativeHandle(latestOnChange, () => onChange)
-  async function pinHere(): Promise<void> {
-    const here = await ask()
-    if (!here)
-      throw new Error(
-        "Your location isn't available. Allow it in Settings, or tap the map."
-      )
-    latestOnChange.current?.(here)
   }
 
   const mark = { id: "pin", name, color: theme.accent, isHollow: !pin }
@@ -85,15 +70,8 @@ export function PinMap({
               ? "Approximate. Tap the map to pin it exactly."
               : "Tap the map to drop a pin."}
         </AppText>
-        <Button
-          label="I'm here"
-          icon="locate"
-          variant="tinted"
-          isBusy={locating.isBusy}
-          onPress={() => locating.run(pinHere)}
-        />
+        <HereButton onHere={onChange} />
       </Inline>
-      {locating.error ? <Notice isError message={locating.error} /> : null}
     </>
   )
 }

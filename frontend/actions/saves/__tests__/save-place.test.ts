@@ -1,9 +1,13 @@
 import { signedInForFile } from "@/__tests__/support/signed-in"
+import { saveShare } from "@/actions/intake/intake"
+import { editIntake } from "@/actions/intake/intake-draft"
+import { keepShare } from "@/actions/intake/shares"
 import { readView } from "@/database/view"
 import { useQuestion } from "@/utils/ask"
 
+import { areaAround } from "../area-around"
 import { newPlace } from "../place-choice"
-import { savePlace, savePlaces } from "../save-place"
+import { savePlace } from "../save-place"
 
 const app = signedInForFile()
 const stall = (name = "Corner Stall") =>
@@ -70,8 +74,29 @@ test("a private save stays private when it is saved again into Want to go", asyn
 
 test("several places are saved all or none", async () => {
   await savePlace(stall(), { note: "x".repeat(1999) })
+  await keepShare({ ...video(1), text: "" })
+  const [share] = readView().shares
+  await editIntake(share, { note: "More" })
   await expect(
-    savePlaces([stall("Other"), stall()], { note: "More" })
+    saveShare({ share, picks: [stall("Other"), stall()] })
   ).rejects.toThrow("Corner Stall already has a note")
   expect(readView().saves).toHaveLength(1)
+})
+
+test("a place near the user sits at the centre of a named area, also offline once the area is known", async () => {
+  const sofa = { lat: 40.2211, lng: -8.4377 }
+  await app.setOffline(true)
+  expect(await areaAround(sofa)).toBeUndefined()
+
+  await app.setOffline(false)
+  const area = await areaAround(sofa)
+  const { place } = newPlace({ name: "Corner Stall", area })
+  expect(place).toMatchObject({ area: area.name, approximate: true })
+  expect([place.lat, place.lng]).not.toEqual([sofa.lat, sofa.lng])
+
+  await app.setOffline(true)
+  expect(await areaAround({ lat: area.lat, lng: area.lng + 1e-4 })).toEqual(
+    area
+  )
+  expect(await areaAround({ lat: 51.5, lng: 0 })).toBeUndefined()
 })

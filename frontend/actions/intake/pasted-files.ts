@@ -1,0 +1,6 @@
+import type { SharedFile } from "./shared-pictures"
+
+/** Only a browser tells of a file that is pasted. */
+export function onFilesPasted(_: (files: SharedFile[]) => void): () => void {
+  return () => {}
+}
