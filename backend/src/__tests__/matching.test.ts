@@ -62,6 +62,8 @@ test("an unknown place becomes a draft beside a known place on its street", asyn
     lng: -9.1265,
     approximate: true,
     leads: true,
+    reason: "After 📍 in the caption",
+    quote: "Tasca do Farol Azul",
   })
 })
 
@@ -349,7 +351,7 @@ test.each(["", " ,", "(.*"])("geocodes %j to nothing", async (q) => {
 test.each([
   ["Better than Casa Almendra!\n📍 Zanzibar Moth", true],
   ["Better than Casa Almendra!\n📍 Zanzibar Moth, Lisbon", true],
-  ["We had lunch at Zanzibar Moth Kitchen", false],
+  ["We had lunch at Zanzibar Moth Kitchen", true],
 ])("the draft of %j leads: %s", async (caption, leads) => {
   const { draft, confident } = await match(caption)
   expect([draft.leads, confident]).toEqual([leads, false])

@@ -1,168 +1,82 @@
-import type {
-  Candidate,
-  Match,
-  matching,
-  PlaceDraft,
-} from "@pocketlist/contract/api/matching"
-import type { InputOf } from "@pocketlist/contract/endpoint"
-import type { Point } from "@pocketlist/contract/geo"
+import type { Match } from "@pocketlist/contract/api/matching"
+import { parseLink } from "@pocketlist/contract/links"
 
+import type { LearntArea } from "../../domain/geo/areas"
 import { cellsAround } from "../../domain/geo/cells"
-import { cityArea, learntArea } from "../../domain/geo/cities"
-import {
-  areaProbesOf,
-  type NamedArea,
-  namedAreas,
-  spacedKeys,
-} from "../../domain/matching/caption/named-areas"
-import { type Post, readPost } from "../../domain/matching/caption/post"
-import {
-  type Probes,
-  probesOf,
-  streetProbesOf,
-} from "../../domain/matching/caption/probes"
-import { slipProbes } from "../../domain/matching/caption/typos"
+import { learntArea } from "../../domain/geo/cities"
+import type { KnownArea } from "../../domain/geo/known-area"
+import type { PostFields } from "../../domain/matching/caption/post"
+import { withFriendsAnswers } from "../../domain/matching/friends-answers"
 import { streetKey } from "../../domain/matching/keys/addresses"
+import { matchPost, type PlaceData } from "../../domain/matching/match-post"
+import fitted from "../../domain/matching/model/fitted.json"
+import { Model } from "../../domain/matching/model/model"
+import { homeOf } from "../../domain/matching/ranking/whereabouts"
 import {
-  draftOf,
-  type Sketch,
-  sketchFor,
-} from "../../domain/matching/names/draft"
-import { writtenPlace } from "../../domain/matching/names/written-place"
-import { type Ranked, rankPlaces } from "../../domain/matching/ranking/ranking"
-import { reasonFor } from "../../domain/matching/ranking/reasons"
-import type { KnownPlace, Scene } from "../../domain/matching/ranking/scene"
-import {
-  crowdedKeys,
-  type KeyHit,
-  shortlist,
-} from "../../domain/matching/ranking/shortlist"
-import { verdictOn } from "../../domain/matching/ranking/verdict"
-import {
-  anchorsOf,
-  cellRunsAround,
-  homeOf,
-} from "../../domain/matching/ranking/whereabouts"
-import { notableCities } from "../../infrastructure/cities/city-list"
+  captionAreas,
+  townAround,
+  townsCalled,
+} from "../../infrastructure/cities/gazetteer"
 import type { Db } from "../../infrastructure/postgres/core/connection"
+import { findFriendsAnswers } from "../../infrastructure/postgres/friends/friends-answers"
 import { findAreasNamed } from "../../infrastructure/postgres/places/area-look-up"
 import {
-  findBranchesOn,
-  findKeyHits,
-  findKeyHitsIn,
   findOnStreet,
-  readKnownPlaces,
+  placeIndexFor,
   readLatestSavedPoints,
 } from "../../infrastructure/postgres/places/matching"
 import type { Caller, Services } from "../services"
 
-type Request = InputOf<typeof matching.match>["body"]
-
-const PLACES_PER_KEY = 16
 const LATEST_SAVES = 30
 const STREET_SEARCH_METRES = 25_000
 
-async function findNamedAreas(db: Db, post: Post): Promise<NamedArea[]> {
-  const probes = areaProbesOf(post)
-  const [cities, learnt] = await Promise.all([
-    notableCities(),
-    findAreasNamed(db, spacedKeys(post, probes)),
-  ])
-  return namedAreas(probes, (key) => [
-    ...(cities.get(key) ?? []).map(cityArea),
+let model: Model | undefined
+
+/** Looks a squashed name up among the world's towns and regions, and these areas learnt from places. */
+export async function areaLookUp(
+  learnt: LearntArea[]
+): Promise<(key: string) => KnownArea[]> {
+  const known = await captionAreas()
+  return (key) => [
+    ...(known.get(key) ?? []),
     ...learnt
       .filter((area) => area.key.replaceAll(" ", "") === key)
       .map(learntArea),
-  ])
+  ]
 }
 
-async function findWhereabouts(
-  db: Db,
-  userId: string,
-  { lat, lng }: Request
-): Promise<Point | undefined> {
-  if (lat !== undefined && lng !== undefined) return { lat, lng }
-  return homeOf(await readLatestSavedPoints(db, userId, LATEST_SAVES))
-}
-
-/** Looks the caption's keys up, then the slips of a name that found nothing, then the branches of a chain. */
-async function findPlaces(
-  db: Db,
-  userId: string,
-  scene: Scene
-): Promise<KnownPlace[]> {
-  const hitsFor = (probes: Probes): Promise<KeyHit[]> =>
-    findKeyHits(db, [...probes.keys()], PLACES_PER_KEY)
-  const asWritten = probesOf(scene.post)
-  const hits = await hitsFor(asWritten)
-  const slips = slipProbes(
-    scene.written?.words ?? [],
-    new Set(hits.map((hit) => hit.key))
-  )
-  const anywhere = [...hits, ...(await hitsFor(slips))]
-  const streets = streetProbesOf(scene.post)
-  const probes = new Map([...asWritten, ...slips, ...streets])
-  const crowded = crowdedKeys(probes, anywhere, PLACES_PER_KEY)
-  const branches = await Promise.all([
-    findKeyHitsIn(
-      db,
-      crowded,
-      cellRunsAround(anchorsOf(scene)),
-      PLACES_PER_KEY
-    ),
-    findBranchesOn(db, [...streets.keys()], crowded),
-  ])
-  return readKnownPlaces(db, userId, shortlist(probes, anywhere, ...branches))
-}
-
-async function placeDraft(
-  db: Db,
-  userId: string,
-  scene: Scene,
-  sketch: Sketch
-): Promise<PlaceDraft> {
-  const around = sketch.area ?? scene.whereabouts
-  if (!sketch.door || !around) return draftOf(scene, sketch, [])
-  const hits = await findOnStreet(
-    db,
-    streetKey(sketch.door.street),
-    cellsAround(around, STREET_SEARCH_METRES)
-  )
-  const ids = hits.map((hit) => hit.place_id)
-  return draftOf(scene, sketch, await readKnownPlaces(db, userId, ids))
-}
-
-const candidateOf = ({ place, evidence }: Ranked): Candidate => ({
-  place,
-  reason: reasonFor(evidence),
-})
-
-async function sceneOf(db: Db, userId: string, body: Request): Promise<Scene> {
-  const post = readPost(body)
-  const [areas, whereabouts] = await Promise.all([
-    findNamedAreas(db, post),
-    findWhereabouts(db, userId, body),
-  ])
-  return { post, areas, whereabouts, written: writtenPlace(post, areas) }
+function placeDataFor(db: Db, userId: string): PlaceData {
+  const index = placeIndexFor(db, userId)
+  return {
+    ...index,
+    areas: async (keys) => areaLookUp(await findAreasNamed(db, keys)),
+    async placesOnStreet({ street, number }, around) {
+      const cells = cellsAround(around, STREET_SEARCH_METRES)
+      return index.read(
+        await findOnStreet(db, streetKey(street), parseInt(number), cells)
+      )
+    },
+    townAround,
+    townsCalled,
+  }
 }
 
 export async function matchPlaces(
   { db }: Services,
   { userId }: Caller,
-  { body }: InputOf<typeof matching.match>
+  { body }: { body: PostFields }
 ): Promise<Match> {
-  const scene = await sceneOf(db, userId, body)
-  const verdict = verdictOn(
-    scene,
-    rankPlaces(scene, await findPlaces(db, userId, scene))
+  const { lat, lng, url } = body
+  const identity = url && parseLink(url)?.identity
+  const [whereabouts, answers] = await Promise.all([
+    lat === undefined || lng === undefined
+      ? readLatestSavedPoints(db, userId, LATEST_SAVES).then(homeOf)
+      : { lat, lng },
+    identity ? findFriendsAnswers(db, userId, identity) : [],
+  ])
+  model ??= new Model(fitted)
+  return withFriendsAnswers(
+    await matchPost(body, placeDataFor(db, userId), model, whereabouts),
+    answers
   )
-  const sketch = sketchFor(scene, verdict)
-  return {
-    candidates: verdict.candidates.map(candidateOf),
-    confident: verdict.confident && !sketch?.leads,
-    also_mentioned: verdict.alsoMentioned.map(candidateOf),
-    other_names: [],
-    also_named: [],
-    draft: sketch && (await placeDraft(db, userId, scene, sketch)),
-  }
 }

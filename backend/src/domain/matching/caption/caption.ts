@@ -1,4 +1,6 @@
 import { isHangul, isUnspaced, squash, UNSPACED } from "../keys/vocabulary"
+import type { NameCounts } from "../model/name-counts"
+import { splitTag } from "./tags"
 
 /** How firmly the text breaks at a position. */
 export const Edge = { none: 0, word: 1, space: 2, mark: 3, line: 4 } as const
@@ -6,14 +8,16 @@ export const Edge = { none: 0, word: 1, space: 2, mark: 3, line: 4 } as const
 /** A stretch of a caption's letters. */
 export type Span = { start: number; end: number }
 
+/** A word, or one character of Chinese or Korean. */
 export type Token = Span & {
   /** Folded. */
   text: string
+  written: string
   rawStart: number
-  rawEnd: number
-  isCapitalised: boolean
-  /** Part of a hashtag or handle, where words run together. */
-  isTag: boolean
+  /** The spaces and marks before it. */
+  gap: string
+  /** The sign of the hashtag or handle that it is part of. */
+  tag: string
 }
 
 /** A text with its spaces and marks taken out, so that a name is found however it was spaced. */
@@ -27,71 +31,78 @@ export type Caption = {
   tokenAt: Uint32Array
 }
 
-const URL = /(?:https?:\/\/|www\.)[!-~]+/gi
-const LETTER = String.raw`(?:(?![${UNSPACED}])[\p{L}\p{M}])`
-const TOKEN = new RegExp(
-  String.raw`\p{sc=Hangul}+|[\p{sc=Thai}]{1,80}|(?:(?!\p{sc=Hangul}|\p{sc=Thai})[${UNSPACED}]){1,80}|\p{Nd}+|(?=\p{L})${LETTER}+(?:['’‘´\x60]${LETTER}+)*`,
+const URL =
+  /(?:https?:\/\/|www\.)[!-~]+|\b[\w.]{1,40}@\w+\.(?:com?|net|org)\b/gi
+const LETTER = String.raw`(?:(?![${UNSPACED}\uFE0F\u20E3])[\p{L}\p{M}])`
+const RUN = new RegExp(
+  String.raw`\p{sc=Hangul}+|\p{sc=Thai}{1,80}|(?:(?!\p{sc=Hangul}|\p{sc=Thai})[${UNSPACED}]){1,80}|\p{Nd}+(?!\uFE0F?\u20E3)|(?=\p{L})${LETTER}{1,60}(?:['’‘´\x60]${LETTER}{1,60})?`,
   "gu"
 )
-const CAMEL_HUMP = /(?<=\p{Ll})(?=\p{Lu})/u
-/** Marks that also occur inside names. */
-const WITHIN_NAME = /^(?:[^\S\n]*[&+'’]?[^\S\n]*|[-._·・]|\. )$/u
+/** Marks that also occur inside names. TikTok writes a line break as two spaces. */
+const WITHIN_NAME = /^(?:[^\S\n]| ?[&+'’] ?|[-·・~～〜○]|[._]|_+|\. )$/u
+const BY_CHARACTER = /\p{sc=Han}|\P{sc=Han}+/gu
+const DEPENDENT_KANA = /^[ーｰぁぃぅぇぉっゃゅょァィゥェォッャュョあア]/
 
 const dictionary = new Intl.Segmenter("und", { granularity: "word" })
 
 function edgeOf(gap: string): number {
   if (gap === "") return Edge.word
   if (gap.includes("\n")) return Edge.line
-  return gap.length <= 3 && WITHIN_NAME.test(gap) ? Edge.space : Edge.mark
+  return WITHIN_NAME.test(gap) ? Edge.space : Edge.mark
 }
 
-/** Where the dictionary words of a Chinese, Japanese or Thai run begin in its folded form. */
-function wordStarts(written: string): number[] {
-  let offset = 0
-  return Array.from(dictionary.segment(written), ({ segment }) => {
-    const start = offset
-    offset += squash(segment).length
-    return start
-  })
+/** The dictionary words of a run without spaces, each as its tokens. Korean has no dictionary. */
+function unspacedWords(run: string): string[][] {
+  if (isHangul(run)) return [[...run]]
+  const words: string[] = []
+  for (const { segment } of dictionary.segment(run))
+    words.push(
+      (DEPENDENT_KANA.test(segment) ? (words.pop() ?? "") : "") + segment
+    )
+  return words.map((word) => word.match(BY_CHARACTER) ?? [])
 }
 
-function tokensOf(raw: string): { tokens: Token[]; breaks: number[][] } {
+export function readCaption(text: string, counts: NameCounts): Caption {
+  const raw = text.normalize("NFC").replace(URL, " | ")
+  const runs = [...raw.matchAll(RUN)]
+  const prose = new Set<string>()
+  for (const { 0: run, index } of runs)
+    if (!/[#@_.]/.test(raw.charAt(index - 1))) prose.add(squash(run))
+
   const tokens: Token[] = []
-  const breaks: number[][] = []
-  let end = 0
-  let rawEnd = 0
-  let isTag = false
-  for (const { 0: run, index } of raw.matchAll(TOKEN)) {
-    const gap = raw.slice(rawEnd, index)
-    isTag = /[#@＃]$/.test(gap) || (isTag && /^[._]*$/.test(gap))
-    breaks.push([end, tokens.length ? edgeOf(gap) : Edge.line])
-    rawEnd = index
-    for (const written of isTag ? run.split(CAMEL_HUMP) : [run]) {
-      const text = squash(written)
-      const rawStart = rawEnd
-      const start = end
-      rawEnd += written.length
-      end += text.length
-      if (!text) continue
-      const isCapitalised = /^\p{Lu}/u.test(written)
-      tokens.push({ text, start, end, rawStart, rawEnd, isCapitalised, isTag })
-      const isRun = isUnspaced(text) && !isHangul(text)
-      for (const offset of isRun ? wordStarts(written) : [0])
-        breaks.push([Math.min(start + offset, end), Edge.word])
-    }
+  const breaks: number[] = []
+  let [rawEnd, end, tag] = [0, 0, ""]
+  for (const { 0: run, index } of runs) {
+    const before = raw.slice(rawEnd, index).replace("＃", "#")
+    tag =
+      /[#@]$/.exec(before)?.[0] ??
+      (/^(?:\.?_*|_+\._*)$/.test(before) ? tag : "")
+    const words = isUnspaced(run)
+      ? unspacedWords(run)
+      : (tag ? splitTag(run, prose, counts) : [run]).map((word) => [word])
+    let rawStart = index
+    for (const word of words)
+      word.forEach((written, at) => {
+        const [folded, gap] = [squash(written), raw.slice(rawEnd, rawStart)]
+        if (folded) {
+          const start = end
+          end += folded.length
+          tokens.push({ text: folded, written, start, end, rawStart, gap, tag })
+          breaks.push(at > 0 ? Edge.none : edgeOf(gap))
+          rawEnd = rawStart + written.length
+        }
+        rawStart += written.length
+      })
   }
-  return { tokens, breaks: [...breaks, [end, Edge.line]] }
-}
 
-export function readCaption(text: string): Caption {
-  const raw = text.replace(URL, " | ")
-  const { tokens, breaks } = tokensOf(raw)
+  const edges = new Uint8Array(end + 1)
+  const tokenAt = new Uint32Array(end)
+  tokens.forEach((token, index) => {
+    edges[token.start] = breaks[index] ?? 0
+    tokenAt.fill(index, token.start, token.end)
+  })
+  edges[0] = edges[end] = Edge.line
   const letters = tokens.map((token) => token.text).join("")
-  const edges = new Uint8Array(letters.length + 1)
-  for (const [at = 0, edge = 0] of breaks)
-    edges[at] = Math.max(edges[at] ?? 0, edge)
-  const tokenAt = new Uint32Array(letters.length)
-  tokens.forEach(({ start, end }, index) => tokenAt.fill(index, start, end))
   return { raw, letters, edges, tokens, tokenAt }
 }
 
@@ -106,6 +117,18 @@ export function tokensIn(caption: Caption, { start, end }: Span): Token[] {
   return caption.tokens.slice(first, (caption.tokenAt[end - 1] ?? -1) + 1)
 }
 
+export const isCapitalised = ({ written }: Token): boolean =>
+  /^\p{Lu}/u.test(written)
+
+export const lettersOf = (caption: Caption, { start, end }: Span): string =>
+  caption.letters.slice(start, end)
+
+/** A span as the post writes it. */
+export const quoteOf = (caption: Caption, span: Span): string =>
+  tokensIn(caption, span)
+    .map(({ gap, written }, at) => (at ? gap : "") + written)
+    .join("")
+
 /** The firmest break strictly inside a span. */
 export function firmestEdgeIn(caption: Caption, { start, end }: Span): number {
   let firmest: number = Edge.none
@@ -114,17 +137,15 @@ export function firmestEdgeIn(caption: Caption, { start, end }: Span): number {
   return firmest
 }
 
-/** The first letter at or after an offset in the raw text. */
+/** The first letter of the first token at or after an offset in the raw text. */
 export function letterAt({ tokens, letters }: Caption, offset: number): number {
   let [low, high] = [0, tokens.length]
   while (low < high) {
     const middle = (low + high) >> 1
-    if ((tokens[middle]?.rawEnd ?? 0) <= offset) low = middle + 1
+    if ((tokens[middle]?.rawStart ?? 0) < offset) low = middle + 1
     else high = middle
   }
-  const token = tokens[low]
-  if (!token) return letters.length
-  return Math.min(token.end, token.start + Math.max(0, offset - token.rawStart))
+  return tokens[low]?.start ?? letters.length
 }
 
 export const lengthOf = ({ start, end }: Span): number => end - start

@@ -1,114 +1,106 @@
-import type { Point } from "@pocketlist/contract/geo"
+import { metresBetween, type Point } from "@pocketlist/contract/geo"
 
+import type { KnownArea } from "../../geo/known-area"
 import {
   isGeneric,
-  isHangul,
   isPlainEnglish,
   isUnspaced,
+  widthOf,
 } from "../keys/vocabulary"
 import {
   type Caption,
   contains,
   Edge,
   edgeAt,
+  isCapitalised,
   lengthOf,
+  lettersOf,
   type Span,
+  type Token,
   tokensIn,
 } from "./caption"
 
-export type KnownArea = Point & {
-  name: string
-  /** How far from its centre a place still counts as in it. */
-  radius: number
-  /** Orders namesakes: the higher, the likelier to be meant. */
-  prominence: number
-}
-
-/** A stretch of the caption, and the areas that go by that name. */
+/** A stretch of the caption, and the areas that go by that name, the likeliest first. */
 export type NamedArea = Span & { areas: KnownArea[] }
 
-/** Squashed text that could be an area's name, and where it stands. */
+/** Squashed text that could be an area's name, and where it stands. A state's initials follow a comma. */
 export type AreaProbes = Map<string, Span[]>
 
-const MAX_PROBES = 6000
-const LONGEST = { words: 3, unspaced: 8, tagged: 16 }
+const LONGEST = { words: 4, width: 24 }
 const SHORTEST_SPACED = 4
-const NAMESAKES = 4
 
-/** What locals write for their city. Each is no word, so it may also open a tag. */
+/** What locals write for their city. */
 const NICKNAMES = new Map(
   Object.entries({
     nyc: "newyork",
     ldn: "london",
     cdmx: "mexicocity",
+    hcm: "hochiminhcity",
     hcmc: "hochiminhcity",
     bkk: "bangkok",
     blr: "bengaluru",
+    sg: "singapore",
+    kl: "kualalumpur",
+    hk: "hongkong",
+    sf: "sanfrancisco",
+    philly: "philadelphia",
+    goa: "goa",
   })
 )
-const NICKNAME = new RegExp(`^(?:${[...NICKNAMES.keys()].join("|")})`)
 
-function* spansFrom(caption: Caption, index: number): Generator<Span> {
-  const token = caption.tokens[index]
-  if (!token) return
-  const { start, end, text } = token
-  if (isUnspaced(text)) {
-    // Korean has no dictionary breaks, and attaches particles and other words to a name's end.
-    const isOpen = isHangul(text)
-    for (let from = start; from < end; from++) {
-      if (edgeAt(caption, from) === Edge.none) continue
-      for (
-        let to = from + 2;
-        to <= Math.min(end, from + LONGEST.unspaced);
-        to++
-      )
-        if (isOpen || edgeAt(caption, to) > Edge.none)
-          yield { start: from, end: to }
-    }
-    return
-  }
-  const nickname = NICKNAME.exec(text)?.[0]
-  if (nickname && (token.isTag || nickname === text))
-    yield { start, end: start + nickname.length }
-  else if (text.length >= SHORTEST_SPACED && !isPlainEnglish(text))
-    yield { start, end }
-  if (token.isTag)
-    for (
-      let cut = SHORTEST_SPACED + 1;
-      cut < Math.min(text.length, LONGEST.tagged);
-      cut++
-    )
-      if (!isPlainEnglish(text.slice(0, cut))) yield { start, end: start + cut }
-  for (const next of caption.tokens.slice(index + 1, index + LONGEST.words)) {
-    if (edgeAt(caption, next.start) > Edge.space) return
-    if (
-      token.isCapitalised ||
-      !isPlainEnglish(text) ||
-      !isPlainEnglish(next.text)
-    )
-      yield { start, end: next.end }
-  }
+function keyOf(
+  caption: Caption,
+  words: Token[],
+  before?: Token
+): string | undefined {
+  const [first] = words
+  if (!first) return undefined
+  const text = words.map((word) => word.text).join("")
+  if (isUnspaced(text)) return text.length > 1 ? text : undefined
+  if (words.length > 1) return text
+  if (first.gap === ", " && /^[A-Z]{2,3}$/.test(first.written))
+    return NICKNAMES.get(text) ?? `,${text}`
+  // "Nice" and "Reading" are towns only where a town is expected.
+  const isExpected =
+    isCapitalised(first) && (before?.text === "in" || first.gap === ", ")
+  const isTelling =
+    text.length >= SHORTEST_SPACED && (isExpected || !isPlainEnglish(text))
+  return (
+    NICKNAMES.get(text) ?? (isTelling ? lettersOf(caption, first) : undefined)
+  )
 }
 
 export function areaProbesOf(caption: Caption): AreaProbes {
   const probes: AreaProbes = new Map()
-  for (
-    let index = 0;
-    index < caption.tokens.length && probes.size < MAX_PROBES;
-    index++
-  )
-    for (const span of spansFrom(caption, index)) {
-      const written = caption.letters.slice(span.start, span.end)
-      const key = NICKNAMES.get(written) ?? written
-      const spans = probes.get(key)
-      if (spans) spans.push(span)
-      else if (!isGeneric(key)) probes.set(key, [span])
+  caption.tokens.forEach(({ start, text }, index) => {
+    if (edgeAt(caption, start) === Edge.none) return
+    const most = isUnspaced(text)
+      ? LONGEST.width / widthOf(text)
+      : LONGEST.words
+    const words: Token[] = []
+    for (const word of caption.tokens.slice(index, index + Math.max(1, most))) {
+      if (words.length > 0 && edgeAt(caption, word.start) > Edge.space) return
+      words.push(word)
+      const key = keyOf(caption, words, caption.tokens[index - 1])
+      if (!key || isGeneric(key)) continue
+      const spans = probes.get(key) ?? []
+      probes.set(key, spans)
+      spans.push({ start, end: word.end })
     }
+  })
   return probes
 }
 
-const MENTIONS_KEPT = 20
-const MAX_NAMED = 100
+export const isIn = (
+  region: KnownArea,
+  area: Point & { code?: string }
+): boolean =>
+  region.isRegion && region.code?.endsWith(" ") && area.code
+    ? area.code.startsWith(region.code)
+    : metresBetween(region, area) < region.radius
+
+const MENTIONS_KEPT = 30
+const MAX_NAMED = 150
 
 /** The areas that a caption names, in its order. "York" inside "New York" is none. */
 export function namedAreas(
@@ -117,15 +109,13 @@ export function namedAreas(
 ): NamedArea[] {
   const named = [...probes]
     .flatMap(([key, spans]) => {
-      const areas = areasCalled(key)
-        .toSorted((a, b) => b.prominence - a.prominence)
-        .slice(0, NAMESAKES)
+      const areas = areasCalled(key).sort((a, b) => b.prominence - a.prominence)
       return areas.length
         ? spans.slice(0, MENTIONS_KEPT).map((span) => ({ ...span, areas }))
         : []
     })
     .slice(0, MAX_NAMED)
-  return named
+  const whole = named
     .filter(
       (area) =>
         !named.some(
@@ -133,14 +123,36 @@ export function namedAreas(
         )
     )
     .sort((a, b) => a.start - b.start)
+  // Of namesakes, those stay that lie in another area of the post: first in the one that follows, as in "Portland, Maine".
+  const all = [...new Set(whole.map(({ areas }) => areas))]
+  return whole.map((each, at) => {
+    const next = whole[at + 1]
+    const settled = [
+      next?.start === each.end ? next.areas : [],
+      all.flatMap((areas) => areas.slice(0, 1)),
+    ]
+      .map((around) => around.filter((other) => !each.areas.includes(other)))
+      .map((around) =>
+        each.areas.filter((area) => around.some((other) => isIn(other, area)))
+      )
+    return {
+      ...each,
+      areas: settled.find(({ length }) => length) ?? each.areas,
+    }
+  })
 }
 
 const MAX_SPACED_KEYS = 300
 
 /** The caption's first probes with their spaces back, as the areas learnt from places are stored. */
 export function spacedKeys(caption: Caption, probes: AreaProbes): string[] {
-  return [...probes].slice(0, MAX_SPACED_KEYS).map(([key, [span]]) => {
-    const tokens = span ? tokensIn(caption, span) : []
-    return tokens.length > 1 ? tokens.map((token) => token.text).join(" ") : key
-  })
+  return [...probes]
+    .flatMap(([key, [span]]) => {
+      if (!span || isUnspaced(key)) return key
+      const words = tokensIn(caption, span)
+      if (words.length === 1) return key
+      const isProper = words.every((word) => word.tag || isCapitalised(word))
+      return isProper ? words.map(({ text }) => text).join(" ") : []
+    })
+    .slice(0, MAX_SPACED_KEYS)
 }

@@ -1,121 +1,126 @@
-import type { StatedPlace } from "@pocketlist/contract/api/places"
+import type { matching } from "@pocketlist/contract/api/matching"
+import type { PictureText } from "@pocketlist/contract/api/pictures"
+import type { InputOf } from "@pocketlist/contract/endpoint"
 
-import { doorKey, doorsIn, streetCalled } from "../keys/addresses"
-import { isUnspaced, squash, widthOf } from "../keys/vocabulary"
+import { widthOf } from "../keys/vocabulary"
+import type { NameCounts } from "../model/name-counts"
+import { readPictures } from "../pictures/read-pictures"
 import { type Caption, letterAt, readCaption, type Span } from "./caption"
-import {
-  type Phrase,
-  phraseAt,
-  phrasesOf,
-  streetsNamed,
-  streetSpans,
-} from "./phrases"
+import { type WrittenAddress, writtenAddresses } from "./written-addresses"
 
-export type PostFields = {
-  title?: string
-  description?: string
-  location_hint?: string
-  shared_text?: string
-  place?: StatedPlace
+export type PostFields = InputOf<typeof matching.match>["body"]
+
+type Part = {
+  text: string
+  source:
+    | "tag"
+    | "area"
+    | "title"
+    | "caption"
+    | "screen"
+    | "speech"
+    | PictureText["source"]
+  /** Of a line that stands out in a picture: how much it does, and in how many pictures. */
+  prominence?: number
+  repeats?: number
 }
+
+export type Line = Span & Part & { isHeadline: boolean }
+
+export type Script = keyof typeof SCRIPTS | "spaced"
 
 /** Everything that a shared link says, read as one caption. */
 export type Post = Caption & {
-  phrases: Phrase[]
-  /** The text with its accents, marks and kana as written. */
-  plain: string
-  /** Mostly in Chinese, Japanese, Korean or Thai. */
-  isUnspaced: boolean
-  /** In a language that is written in one country, so that its places are likely there too. */
-  isNational: boolean
-  /** Its headline is about cooking at home. */
-  isRecipe: boolean
-  doorKeys: Set<string>
-  /** Squashed words that may be the names of streets. */
-  streets: string[]
-  streetSpans: Span[]
-  /** The letters before this are the location tag and the title, or else the caption's first line. */
-  headlineEnd: number
-  hasTitle: boolean
-  stated?: StatedPlace
+  lines: Line[]
+  script: Script
+  addresses: WrittenAddress[]
 }
 
-const NATIONAL_SCRIPT = /[가-힣ぁ-ん]/
-const RECIPE =
-  /\brecipes?\b|how to (?:make|cook)|레시피|만들어|만들기|レシピ|作り方|食[譜谱]|วิธีทำ/i
-const SCRIPT_SHARE = 1 / 3
+const SCRIPTS = {
+  korean: /\P{sc=Hangul}/gu,
+  japanese: /[^ぁ-ん]/g,
+  chinese: /\P{sc=Han}/gu,
+  thai: /\P{sc=Thai}/gu,
+}
+const SCRIPT_SHARE = 0.15
+/** In characters. Of a longer text, only the opening, the marked lines and the end are read. */
+const READ = { opening: 2200, marked: 1500, end: 300 }
+const MARKED_LINE =
+  /(?:📍|📌|^\d{1,2}[.):]|^[^\n:]{2,12}[:：]).{0,120}(?:\n.{0,100}$)?/gmu
 
-/** By width, since one token of an unspaced script may be a whole sentence. */
-function shareOf(
-  { tokens, letters }: Caption,
-  test: (text: string) => boolean
-): number {
-  const width = tokens.reduce(
-    (sum, { text }) => sum + (test(text) ? widthOf(text) : 0),
-    0
-  )
-  return width / widthOf(letters)
+function scriptOf(letters: string): Script {
+  for (const [script, others] of Object.entries(SCRIPTS))
+    if (widthOf(letters.replace(others, "")) > widthOf(letters) * SCRIPT_SHARE)
+      return script as Script
+  return "spaced"
 }
 
-export const plainOf = (text: string): string =>
-  text.normalize("NFKC").toLowerCase().replace(/\s/g, "")
-
-/** A hint that only repeats the caption's first line is no location tag. */
-function locationTags({
-  place,
-  location_hint,
-  title,
-  description,
-}: PostFields): string[] {
-  const hint = location_hint?.trim().replace(/…$/, "") ?? ""
-  const isRepeat = [title, description].some((text) =>
-    text?.trim().startsWith(hint)
-  )
-  const stated = [place?.name, place?.address].filter(Boolean).join(", ")
-  return [stated, isRepeat || stated.startsWith(hint) ? "" : hint].filter(
-    Boolean
-  )
+function abridged(text: string): string {
+  if (text.length <= READ.opening + READ.end) return text
+  const marked = text.slice(READ.opening, -READ.end).match(MARKED_LINE) ?? []
+  const middle = marked.join("\n").slice(0, READ.marked)
+  return [text.slice(0, READ.opening), middle, text.slice(-READ.end)].join("\n")
 }
 
-/** Platforms repeat the caption as the title, and share sheets repeat either. */
-function withoutRepeats(texts: (string | undefined)[]): string[] {
-  const given = [...new Set(texts.map((text) => text?.trim() ?? ""))]
-  return given.filter(
-    (text) =>
-      text && !given.some((other) => other !== text && other.startsWith(text))
-  )
+function partsOf(fields: PostFields): Part[] {
+  const {
+    place,
+    location_tag,
+    location_hint,
+    title,
+    description,
+    pictures = [],
+  } = fields
+  const { prose, signs } = readPictures(pictures)
+  const texts: [Part["source"], string | undefined][] = [
+    [
+      "tag",
+      [place?.name, place?.address].filter(Boolean).join(", ") || location_tag,
+    ],
+    ["title", title],
+    ["caption", description],
+    ["caption", fields.shared_text],
+    ["caption", location_hint === fields.area_tag ? "" : location_hint],
+    ["screen", fields.screen_text],
+    [pictures[0]?.source ?? "upload", prose],
+    ["speech", fields.transcript],
+    ["area", fields.area_tag],
+  ]
+  // Platforms repeat the caption's opening as the title and the hint, and share sheets repeat either.
+  const bare = texts.map(([, text = ""]) => text.replace(/\s|…$/g, ""))
+  const isRepeat = (text: string, at: number): boolean =>
+    bare.some((other, index) =>
+      other === text ? index < at : other.startsWith(text)
+    )
+  return texts
+    .map(([source, text = ""]): Part => ({
+      source,
+      text: abridged(text.trim()),
+    }))
+    .filter(
+      ({ text }, at) => text && (at === 0 || !isRepeat(bare[at] ?? "", at))
+    )
+    .concat(signs)
 }
 
-export function readPost(fields: PostFields): Post {
-  const tags = locationTags(fields).map((tag) => tag.replace(/\s+/g, " "))
-  const texts = withoutRepeats([
-    fields.title,
-    fields.description,
-    fields.shared_text,
-  ])
-  const caption = readCaption([...tags, ...texts].join("\n"))
+export function readPost(fields: PostFields, counts: NameCounts): Post {
+  const parts = partsOf(fields).flatMap((part) =>
+    part.text.split("\n").map((text) => ({ ...part, text }))
+  )
+  const caption = readCaption(parts.map(({ text }) => text).join("\n"), counts)
+  const headline = parts.find(({ source }) => source !== "tag")
   let offset = 0
-  const lines = caption.raw.split("\n", tags.length + 1).map((line) => {
-    const range: [number, number] = [offset, offset + line.length]
-    offset += line.length + 1
-    return range
+  const lines = caption.raw.split("\n").flatMap((text, at) => {
+    const start = letterAt(caption, offset)
+    const end = letterAt(caption, (offset += text.length + 1))
+    const part = parts[at]
+    const isHeadline = part === headline && !part?.prominence
+    return part && end > start ? { ...part, text, start, end, isHeadline } : []
   })
-  const pins = lines
-    .slice(0, tags.length)
-    .map((line) => phraseAt(caption, "pin", line))
   return {
     ...caption,
-    phrases: [...pins, ...phrasesOf(caption)],
-    plain: plainOf(caption.raw),
-    isUnspaced: shareOf(caption, isUnspaced) > SCRIPT_SHARE,
-    isNational:
-      shareOf(caption, (text) => NATIONAL_SCRIPT.test(text)) > SCRIPT_SHARE,
-    isRecipe: RECIPE.test(caption.raw.slice(0, offset)),
-    doorKeys: new Set(doorsIn(caption.raw).map(doorKey)),
-    streets: streetsNamed(caption).map(squash).map(streetCalled),
-    streetSpans: streetSpans(caption),
-    headlineEnd: letterAt(caption, offset),
-    hasTitle: Boolean(fields.title),
-    stated: fields.place,
+    lines,
+    script: scriptOf(caption.letters),
+    addresses: writtenAddresses(caption),
   }
 }

@@ -32,11 +32,17 @@ const ORDINALS =
 const BRITISH_POSTCODE = /\b[A-Z]{1,2}\d[A-Z\d]? \d[A-Z]{2}\b/g
 /** Elsewhere in an address these say what a place is near. */
 const OPENS_STREETS = /^(?:station|city|town|cross)$/
+const SIDE = /^(?:[nsew]|north|south|east|west)$/
 const RANGE = /^(\d+)-(\d+)$/
 const WIDEST_RANGE = 12
 
 /** A house number on a street, in a form that survives abbreviation and word order. */
-export type Door = { street: string; number: string }
+export type StreetAddress = {
+  street: string
+  number: string
+  /** The initial of East, West, North or South, where the street has one. */
+  side?: string
+}
 
 /** As folded words. A number keeps its hyphens and its ordinal ending. */
 function wordsAndNumbers(part: string): string[] {
@@ -98,8 +104,8 @@ function streetBeside(
 }
 
 /** Every reading of a number and its neighbouring word as an address, the likeliest first. */
-export function doorsIn(text: string): Door[] {
-  const doors: Door[] = []
+export function streetAddressesIn(text: string): StreetAddress[] {
+  const addresses: StreetAddress[] = []
   for (const words of numberedParts(text).map(wordsAndNumbers))
     words.forEach((number, at) => {
       const isHouseNumber =
@@ -107,24 +113,31 @@ export function doorsIn(text: string): Door[] {
       if (!isHouseNumber || unitWords.has(words[at - 1] ?? "")) return
       for (const step of [1, -1] as const) {
         const street = streetBeside(words, at, step)
-        if (street) doors.push({ street, number })
+        const side = words
+          .slice(at, at + 5)
+          .find((word) => SIDE.test(word))?.[0]
+        if (street) addresses.push({ street, number, side })
       }
     })
-  return doors
+  return addresses
 }
 
 /** People write 34 for a shop at 34-36. In East Asia such numbers are no range. */
-export function firstOfRange(door: Door): Door {
-  const [, first = "", last] = RANGE.exec(door.number) ?? []
+export function firstOfRange(address: StreetAddress): StreetAddress {
+  const [, first = "", last] = RANGE.exec(address.number) ?? []
   const width = Number(last) - Number(first)
-  const isRange = width > 0 && width <= WIDEST_RANGE && !isUnspaced(door.street)
-  return isRange ? { ...door, number: first } : door
+  const isRange =
+    width > 0 && width <= WIDEST_RANGE && !isUnspaced(address.street)
+  return isRange ? { ...address, number: first } : address
 }
+
+export const isSameStreet = (a: StreetAddress, b: StreetAddress): boolean =>
+  a.street === b.street && (!a.side || !b.side || a.side === b.side)
 
 /** The keys of one street share this prefix, so a range scan finds its known places. */
 export const streetKey = (street: string): string => `#${street} `
 
-export const doorKey = ({ street, number }: Door): string =>
+export const addressKey = ({ street, number }: StreetAddress): string =>
   streetKey(street) + number
 
 const AREA_ENDING =

@@ -1,4 +1,4 @@
-import { doorKey, doorsIn, firstOfRange } from "./addresses"
+import { addressKey, streetAddressesIn, firstOfRange } from "./addresses"
 import {
   handleKey,
   headOf,
@@ -99,7 +99,8 @@ export function matchKeysOf(place: KeyedPlace): string[] {
   }
   const handle = handleOf(place)
   if (handle) keys.add(handleKey(handle))
-  const [door] = doorsIn(place.address)
-  if (door) keys.add(doorKey(door)).add(doorKey(firstOfRange(door)))
+  const [address] = streetAddressesIn(place.address)
+  if (address)
+    keys.add(addressKey(address)).add(addressKey(firstOfRange(address)))
   return [...keys].filter(Boolean)
 }

@@ -61,11 +61,12 @@ const generics = new Set([
 
 export const isGeneric = (word: string): boolean => generics.has(word)
 
-const UNSPACED_GENERIC = new RegExp(
+export const UNSPACED_GENERIC = new RegExp(
   `(${[...kinds, ...everyday]
     .filter(isUnspaced)
     .sort((a, b) => b.length - a.length)
-    .join("|")}|[${KIND_ENDINGS}]$)`
+    .join("|")}|[${KIND_ENDINGS}]$)`,
+  "g"
 )
 
 /** Cuts folded, unspaced text around the generic words in it. */
@@ -96,7 +97,11 @@ function englishUsage(word: string): Usage | undefined {
   return english.get(word)
 }
 
-/** Uses in 51 million words. A word that is mostly capitalised is a name, unless it opens many sentences. */
+/** Uses in 51 million words. */
+export const englishCount = (word: string): number =>
+  englishUsage(word)?.count ?? 0
+
+/** A word that is mostly capitalised is a name, unless it opens many sentences. */
 const PLAIN_COUNT = { lowerCase: 20, capitalised: 8000 }
 
 /** An ordinary English word, not a name. */

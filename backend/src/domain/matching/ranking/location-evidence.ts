@@ -1,11 +1,16 @@
 import { metresBetween } from "@pocketlist/contract/geo"
 
-import { contains, overlaps, type Span } from "../caption/caption"
-import { doorKey, doorsIn, firstOfRange, streetKey } from "../keys/addresses"
+import { lettersOf, overlaps, type Span } from "../caption/caption"
+import type { NamedArea } from "../caption/named-areas"
+import {
+  firstOfRange,
+  isSameStreet,
+  streetAddressesIn,
+} from "../keys/addresses"
 import { HAS_UNSPACED, isGeneric, rarityOf } from "../keys/vocabulary"
-import { type KnownPlace, type Scene, statedPoint } from "./scene"
+import type { Evidence } from "../model/model"
+import type { Clues, KnownPlace } from "./clues"
 import type { TermFinder } from "./term-finder"
-import type { Evidence } from "./weights"
 
 const METRES = {
   samePoint: 150,
@@ -20,75 +25,113 @@ const AREA_SIZE = { doubtful: 4, certain: 6 }
 
 const fraction = (value: number): number => Math.min(1, Math.max(0, value))
 
+/** "Saigon" in "Saigon Star" says nothing about where it is, nor does "Oxford" in "8 Oxford Street". */
+export function areasBeside(
+  { post, areas, words }: Clues,
+  name?: Span
+): NamedArea[] {
+  const letters = name ? lettersOf(post, name) : ""
+  return areas.filter((area) => {
+    const next = words[post.tokenAt[area.end] ?? -1]
+    const isStreet =
+      next?.gap === " " &&
+      /^(?:st|street|ave|avenue|rd|road|lane|blvd|dr)$/.test(next.text)
+    return (
+      area.end < 0 || !(isStreet || letters.includes(lettersOf(post, area)))
+    )
+  })
+}
+
 function areaEvidence(
-  { post, areas }: Scene,
+  clues: Clues,
   place: KnownPlace,
   mention?: Span
 ): Evidence {
-  // "Saigon" in "Saigon Star" says nothing about where it is, nor does "Oxford" in "8 Oxford Street".
-  const named = areas
-    .filter((area) => !mention || !overlaps(area, mention))
-    .filter(
-      (area) => !post.streetSpans.some((street) => contains(street, area))
-    )
-    .flatMap((area) => area.areas)
+  const named = areasBeside(clues, mention).flatMap(({ areas }) => areas)
   if (named.length === 0) return {}
-  const beyond = Math.min(
-    ...named.map((area) => metresBetween(area, place) - area.radius)
-  )
+  const beyond = named.map((area) => metresBetween(area, place) - area.radius)
   const size = Math.log10(Math.max(...named.map((area) => area.prominence)))
   const certainty = fraction(
     (size - AREA_SIZE.doubtful) / (AREA_SIZE.certain - AREA_SIZE.doubtful)
   )
   return {
-    inNamedArea: Number(beyond <= 0),
-    outsideNamedAreas: certainty * fraction(beyond / METRES.otherRegion),
+    inNamedArea: named.some(
+      (area, at) => !area.isRegion && (beyond[at] ?? 0) <= 0
+    ),
+    outsideNamedAreas:
+      certainty * fraction(Math.min(...beyond) / METRES.otherRegion),
   }
 }
 
 function pointEvidence(
-  { post, whereabouts }: Scene,
+  { point, whereabouts, areas }: Clues,
   place: KnownPlace
 ): Evidence {
-  const stated = statedPoint(post)
-  if (stated) {
-    const metres = metresBetween(stated, place)
-    return {
-      atStatedPoint: Number(metres <= METRES.samePoint),
-      awayFromStatedPoint: Number(metres > METRES.otherPoint),
-    }
-  }
-  if (!whereabouts) return {}
-  return {
-    nearUser: 1 / (1 + metresBetween(whereabouts, place) / METRES.nearUser),
-  }
-}
-
-function hasDoorOf({ post }: Scene, place: KnownPlace): boolean {
-  if (post.doorKeys.size === 0) return false
-  return doorsIn(place.address)
-    .slice(0, 2)
-    .some(
-      (door) =>
-        post.doorKeys.has(doorKey(door)) ||
-        post.doorKeys.has(doorKey(firstOfRange(door)))
+  if (!point) {
+    // The position only breaks ties, so it counts for nothing in a post about another city.
+    const cities = areas
+      .flatMap((named) => named.areas)
+      .filter(({ prominence }) => prominence >= 10 ** AREA_SIZE.certain)
+    if (
+      !whereabouts ||
+      (cities.length > 0 &&
+        cities.every(
+          (city) =>
+            metresBetween(city, whereabouts) > city.radius + METRES.otherRegion
+        ))
     )
+      return {}
+    const nearUser =
+      1 / (1 + metresBetween(whereabouts, place) / METRES.nearUser)
+    return { nearUser, farFromUser: 1 - nearUser }
+  }
+  const metres = metresBetween(point, place)
+  // An approximate place may well be the one that the point is for.
+  const reach = place.approximate ? METRES.nearUser : METRES.otherPoint
+  return {
+    atStatedPoint: metres <= METRES.samePoint,
+    awayFromStatedPoint: metres > reach,
+  }
 }
 
-/** With a house number, the door says more. */
-function isOnNamedStreet({ post }: Scene, place: KnownPlace): boolean {
-  if (post.streets.length === 0) return false
-  const street = doorsIn(place.address)[0]?.street
-  return (
-    street !== undefined &&
-    post.streets.includes(street) &&
-    ![...post.doorKeys].some((door) => door.startsWith(streetKey(street)))
+function addressEvidence(
+  { post, streetAddresses, streets }: Clues,
+  place: KnownPlace
+): Evidence {
+  if (streetAddresses.length + streets.length === 0) return {}
+  const own = streetAddressesIn(place.address).slice(0, 2)
+  const onStreet = streetAddresses.filter((given) =>
+    own.some((each) => isSameStreet(each, given))
   )
+  const numbers = own.flatMap((each) => [
+    each.number,
+    firstOfRange(each).number,
+  ])
+  const sameAddress = onStreet.some(({ number }) => numbers.includes(number))
+  const written = post.addresses.flatMap(
+    ({ text }) => text.normalize("NFKC").match(/\d+/g) ?? []
+  )
+  const isOtherSide =
+    !sameAddress &&
+    streetAddresses.some(({ street }) => street === own[0]?.street)
+  const onNamedStreet = streets.includes(own[0]?.street ?? "")
+  return {
+    sameAddress,
+    onNamedStreet,
+    otherAddress:
+      // The same number on a street that is spelt otherwise may well be the same address.
+      own.length > 0 &&
+      written.length > 0 &&
+      !sameAddress &&
+      (isOtherSide || !written.some((number) => numbers.includes(number))),
+    offNamedStreets:
+      own.length > 0 && streets.length > 0 && !onNamedStreet && !sameAddress,
+  }
 }
 
 /** Whether the caption's address, the areas that it names and the user's position agree with the place. */
 export function locationEvidence(
-  scene: Scene,
+  clues: Clues,
   finder: TermFinder,
   place: KnownPlace,
   localWords: string[],
@@ -107,14 +150,13 @@ export function locationEvidence(
       0
     )
   return {
-    otherScript: Number(
-      scene.post.isNational &&
-        !HAS_UNSPACED.test(place.name + place.address + place.area)
-    ),
-    door: Number(hasDoorOf(scene, place)),
-    onNamedStreet: Number(isOnNamedStreet(scene, place)),
+    otherScript:
+      clues.post.script !== "spaced" &&
+      !HAS_UNSPACED.test(place.name + place.address + place.area),
     localWords: Math.log2(1 + localRarity),
-    ...areaEvidence(scene, place, mention),
-    ...pointEvidence(scene, place),
+    saved: place.isSaved,
+    ...addressEvidence(clues, place),
+    ...areaEvidence(clues, place, mention),
+    ...pointEvidence(clues, place),
   }
 }

@@ -1,7 +1,7 @@
 import { isGeneric, isJoining, isKind } from "../keys/vocabulary"
 import type { Mention } from "./mentions"
 import { rarityOfAll, type Term } from "./terms"
-import type { Evidence } from "./weights"
+import type { Evidence } from "../model/model"
 
 const FLAGSHIP = /^(?:总?本店|总店|本馆|본점|본관)$/
 
@@ -52,6 +52,8 @@ export function nameEvidence(terms: Term[], mention: Mention): Evidence {
       missing.length > 0 && own.some(isFound) && !distinctive.some(isFound)
     ),
     restElsewhere: share(missing.filter(isElsewhere), name),
+    ownRarity: Math.log2(1 + rarityOfAll(distinctive.filter(isFound))),
+    hasOwnWords: distinctive.length > 0 && distinctive.every(isFound),
     gaps: mention.gaps,
     respellings: mention.respellings,
     branchNamed: branchNamed > 0.5 ? branchNamed : 0,

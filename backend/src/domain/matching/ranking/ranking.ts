@@ -1,103 +1,142 @@
-import { contains, lengthOf } from "../caption/caption"
-import { localWordsOf } from "../keys/addresses"
-import { locationEvidence } from "./location-evidence"
-import { readAtDoor, type Reading, readName } from "./readings"
-import type { KnownPlace, Scene } from "./scene"
-import { TermFinder } from "./term-finder"
-import { type Evidence, scoreOf } from "./weights"
+import { metresBetween } from "@pocketlist/contract/geo"
 
-type Weighed = Reading & { place: KnownPlace }
-export type Ranked = Weighed & { score: number }
+import { squash } from "../keys/vocabulary"
+import { type Evidence, type Model } from "../model/model"
+import { type FoundName, likeness, namesToOffer } from "../names/name-finder"
+import { scaled } from "../names/word-features"
+import type { Weighed } from "./candidates"
+import type { Clues } from "./clues"
+import { aboveFloor } from "./finder-evidence"
 
-/** A rival that lacks more of its own name than this is no better reading of the words that it covers. */
-const RIVAL_MISSING = 0.3
-const ENOUGH_SHARERS = 3
-
-function weigh(scene: Scene, finder: TermFinder, place: KnownPlace): Weighed[] {
-  const localWords = localWordsOf(`${place.address}, ${place.area ?? ""}`)
-  const named = readName(scene, finder, place, localWords)
-  const located = locationEvidence(
-    scene,
-    finder,
-    place,
-    localWords,
-    named?.mention
-  )
-  const best = located.door ? readAtDoor(named) : named
-  if (!best) return []
-  return [
-    {
-      place,
-      mention: best.mention,
-      evidence: Object.assign(best.evidence, located, {
-        base: 1,
-        inRecipe: Number(scene.post.isRecipe),
-      }),
-    },
-  ]
+export type Verdict = {
+  candidates: Weighed[]
+  confident: boolean
+  /** The name of a place that may be unknown, and whether that is likelier than the candidates. */
+  draft?: { name: FoundName; leads: boolean }
+  otherNames: FoundName[]
 }
 
-/** Whether a rival needs no shortening or respelling to be the words that this place needs it for. */
-function isPlainer(rival: Evidence, own: Evidence): boolean {
-  if (rival.respellings || rival.gaps || rival.missingDistinctive) return false
-  if ((rival.outsideNamedAreas ?? 0) > (own.outsideNamedAreas ?? 0))
-    return false
-  return Boolean(own.respellings || (rival.wholeName && own.shortName))
+export const MOST_CANDIDATES = 5
+const MOST_NAMES = 5
+/** The least chance for each: how sure a preselection must be, and how doubtful a row may be. */
+export const CHANCE = {
+  confident: 0.9,
+  topRow: 0.22,
+  candidate: 0.002,
+  draft: 0.02,
 }
+const SAME_PLACE_METRES = 100
 
-/** What the other candidates, and a pin that it has no part in, say against a place. */
-function rivalEvidence(
-  { post }: Scene,
-  own: Weighed,
-  all: Weighed[]
-): Evidence {
-  const { mention, evidence } = own
-  let [sharers, insideRival, plainerRival] = [0, 0, 0]
-  for (const rival of all) {
-    if (
-      rival === own ||
-      !mention ||
-      !rival.mention ||
-      !contains(rival.mention, mention)
-    )
-      continue
-    const { missingDistinctive = 0, gaps } = rival.evidence
-    if (missingDistinctive > 0 && !gaps) sharers++
-    if (
-      missingDistinctive < RIVAL_MISSING &&
-      !gaps &&
-      lengthOf(rival.mention) > lengthOf(mention)
-    )
-      insideRival = 1
-    if (isPlainer(rival.evidence, evidence)) plainerRival = 1
-  }
-  const hasPin = post.phrases.some((phrase) => phrase.kind === "pin")
+/** The evidence that a post names no place that can be told. */
+export function noPlaceEvidence({
+  post,
+  words,
+  names: [best],
+}: Clues): Evidence {
+  const recipeWords = words.filter(({ cue }) => cue === "recipe")
   return {
-    insideRival,
-    plainerRival,
-    commonTerm: Math.log2(1 + Math.min(sharers, ENOUGH_SHARERS)),
-    pinnedElsewhere: Number(
-      hasPin && !evidence.pin && !evidence.door && !evidence.ownHandle
-    ),
+    none: true,
+    noneByLength: scaled(words.length),
+    noneByFinder: best && aboveFloor(best.odds / best.share),
+    noneByRecipe: Math.log1p(recipeWords.length),
+    noneByRecipeHeadline: recipeWords.some(({ line }) => line.isHeadline),
+    noneByAddress: post.addresses.length > 0,
+    noneByPin: words.some(({ opener }) => opener === "pin"),
   }
 }
 
-const byName = (a: Ranked, b: Ranked): number =>
-  a.place.name.localeCompare(b.place.name) ||
-  a.place.address.localeCompare(b.place.address) ||
-  a.place.lat - b.place.lat
+/** The evidence that it names a place that is not known, by this name. */
+export function newPlaceEvidence(
+  { post, words, names, point }: Clues,
+  name: FoundName
+): Evidence {
+  const [{ from, to, setting }] = name.spans
+  const roles = words.slice(from, to + 1).map(({ role }) => role)
+  const alike = names.filter(
+    ({ letters }) => likeness(letters, name.letters) >= 0.5
+  )
+  return {
+    draft: true,
+    [`draft:${post.script}`]: true,
+    [`draft:${setting}`]: true,
+    draftOnSign: words[from]?.line.prominence,
+    draftTagged: words[from]?.line.source === "tag",
+    draftInAddress: roles.includes("address"),
+    draftOdds: aboveFloor(name.odds),
+    draftShare: Math.log(sumOf(alike.map(({ share }) => share))),
+    draftGeneric: !roles.includes("own") && !roles.includes("plain"),
+    draftUnusual: roles.includes("own"),
+    draftAtPoint: Boolean(point),
+  }
+}
 
-/** The places that the caption could mean, likeliest first. */
-export function rankPlaces(scene: Scene, places: KnownPlace[]): Ranked[] {
-  const finder = new TermFinder(scene.post)
-  const weighed = places.flatMap((place) => weigh(scene, finder, place))
-  return weighed
-    .map((each) => {
-      const evidence = Object.assign(
-        each.evidence,
-        rivalEvidence(scene, each, weighed)
+/** Two sources often hold the same shop. The likelier stands for both. */
+function withoutTwins<T extends Weighed>(ranked: T[]): T[] {
+  return ranked.filter(
+    ({ place }, at) =>
+      !ranked
+        .slice(0, at)
+        .some(
+          ({ place: other }) =>
+            metresBetween(place, other) < SAME_PLACE_METRES &&
+            likeness(squash(place.name), squash(other.name)) >= 0.5
+        )
+  )
+}
+
+const sumOf = (values: number[]): number =>
+  values.reduce((sum, value) => sum + value, 0)
+
+/** Puts the known places, a new one and "no place" on one scale. */
+export function verdictOn(
+  clues: Clues,
+  weighed: Weighed[],
+  model: Model
+): Verdict {
+  const scorer = model.scorer("answers", clues.post.script)
+  const names = namesToOffer(clues.names, MOST_NAMES)
+  const [name, ...others] = names
+  const places = withoutTwins(
+    weighed
+      .map((each) => ({ ...each, odds: scorer.oddsOf(each.evidence) }))
+      .sort(
+        (a, b) =>
+          b.odds - a.odds ||
+          a.place.name.localeCompare(b.place.name) ||
+          a.place.lat - b.place.lat
       )
-      return { ...each, score: scoreOf(evidence) }
-    })
-    .sort((a, b) => b.score - a.score || byName(a, b))
+  )
+  const [best] = places
+  const ofNew = name ? scorer.oddsOf(newPlaceEvidence(clues, name)) : 0
+  const ofNone = scorer.oddsOf(noPlaceEvidence(clues))
+  const total = sumOf(places.map(({ odds }) => odds)) + ofNew + ofNone
+  // Which branch of a chain it is may be in doubt, though the chain is not.
+  const ofKnown = sumOf(
+    places.map(({ mention, odds }) =>
+      mention?.start === best?.mention?.start ? odds : 0
+    )
+  )
+  const otherNames = names.slice(0, MOST_NAMES - 1)
+  if ((ofNew + ofKnown) / total < CHANCE.topRow)
+    return { candidates: [], confident: false, otherNames }
+
+  const candidates = places
+    .filter(({ odds }) => odds / total >= CHANCE.candidate)
+    .slice(0, MOST_CANDIDATES)
+  // The user's position and saves order the branches of a chain, but are no reason to be sure of one.
+  const byPost = places.map(({ evidence }) =>
+    scorer.oddsOf({ ...evidence, nearUser: 0, farFromUser: 0, saved: 0 })
+  )
+  const isElsewhere = Boolean(best?.evidence.otherAddress)
+  const confident =
+    !isElsewhere &&
+    (byPost[0] ?? 0) / (sumOf(byPost) + ofNew + ofNone) >= CHANCE.confident
+  const leads = ofNew > ofKnown
+  const isOffered =
+    Number(best?.evidence.agrees) > 0.5 && !best?.evidence.outsideNamedAreas
+  return name &&
+    !confident &&
+    (leads || isElsewhere || (!isOffered && ofNew / total >= CHANCE.draft))
+    ? { candidates, confident, draft: { name, leads }, otherNames: others }
+    : { candidates, confident, otherNames }
 }

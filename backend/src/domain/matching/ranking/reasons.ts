@@ -1,31 +1,41 @@
-import type { Evidence } from "./weights"
+import type { Candidate } from "@pocketlist/contract/api/matching"
 
-const FILLS = 0.6
+import { quoteOf, type Span } from "../caption/caption"
+import type { Line } from "../caption/post"
+import type { Wording } from "../names/word-features"
 
-function howNamed(evidence: Evidence): string {
-  const fills = (kind: keyof Evidence): boolean =>
-    (evidence[kind] ?? 0) >= FILLS
-  if (evidence.doorAlone) return "At the address given"
-  if (evidence.ownHandle) return "Its account is tagged"
-  if (evidence.respellings || !evidence.wholeName) return "Similar name"
-  if (evidence.wholeText) return "Same name"
-  if (fills("pin")) return "Named as the location"
-  if (fills("handle")) return "Tagged in the caption"
-  if (fills("listed")) return "In the video's list"
-  if (fills("hashtag")) return "Named in a hashtag"
-  return "Named in the caption"
+const WHERE: Record<Line["source"], string> = {
+  tag: "as the post's location",
+  area: "as the post's location",
+  title: "in the title",
+  caption: "in the caption",
+  screen: "in the video's text",
+  speech: "in the video",
+  cover: "on the cover",
+  slide: "on a slide",
+  frame: "in the video",
+  upload: "in the picture",
 }
 
-function whereFound(evidence: Evidence): string | undefined {
-  if (evidence.atStatedPoint) return "at the link's pin"
-  if (evidence.door) return evidence.doorAlone ? undefined : "same address"
-  if (evidence.branchNamed) return "this branch"
-  if (evidence.onNamedStreet) return "on the street named"
-  if (evidence.inNamedArea) return "in the area named"
-  return (evidence.nearUser ?? 0) > 0.5 ? "near you" : undefined
-}
-
-/** Why a place matched, for the user. */
-export function reasonFor(evidence: Evidence): string {
-  return [howNamed(evidence), whereFound(evidence)].filter(Boolean).join(", ")
+/** Where the post has a name, in the user's words. A place with no mention was found by its address. */
+export function reasonFor(
+  { post, words }: Wording,
+  span?: Span
+): Omit<Candidate, "place"> {
+  const word = span && words[post.tokenAt[span.start] ?? -1]
+  if (!word) return { reason: "At the address given" }
+  const { line, opener, gap, tag } = word
+  const ways: [boolean, string][] = [
+    [line.source === "tag" || line.source === "area", "Tagged "],
+    [line.source === "speech", "Said "],
+    [gap.includes("📍"), "After 📍 "],
+    [tag === "@", "Tagged "],
+    [tag === "#", "A hashtag "],
+    [opener === "number" || opener === "time", "Listed "],
+  ]
+  const reason = (ways.find(([holds]) => holds)?.[1] ?? "") + WHERE[line.source]
+  return {
+    reason: reason.charAt(0).toUpperCase() + reason.slice(1),
+    quote: quoteOf(post, span),
+  }
 }

@@ -1,7 +1,9 @@
+import { isTypoOf } from "../../typos"
 import {
   type Caption,
   Edge,
   edgeAt,
+  isCapitalised,
   type Span,
   tokenAt,
 } from "../caption/caption"
@@ -13,17 +15,6 @@ export type Occurrence = Span & { isRespelt: boolean }
 const MAX_OCCURRENCES = 40
 const SHORTEST_RESPELT = 4
 const SHORTEST_MISTYPED = 5
-
-/** One letter added, dropped or changed, or two swapped. */
-function isOneSlipApart(a: string, b: string): boolean {
-  if (Math.abs(a.length - b.length) > 1 || a[0] !== b[0]) return false
-  let at = 0
-  while (at < a.length && a[at] === b[at]) at++
-  const rest = (skipA: number, skipB: number): boolean =>
-    a.slice(at + skipA) === b.slice(at + skipB)
-  const isSwap = a[at] === b[at + 1] && a[at + 1] === b[at] && rest(2, 2)
-  return rest(1, 1) || rest(1, 0) || rest(0, 1) || isSwap
-}
 
 /** Finds the words of names in one caption, remembering each, since candidates share most of theirs. */
 export class TermFinder {
@@ -68,15 +59,16 @@ export class TermFinder {
     const found: Occurrence[] = []
     let start = letters.indexOf(term)
     while (start >= 0 && found.length < MAX_OCCURRENCES) {
-      const isStart = edgeAt(this.caption, start) > Edge.none
-      const isInTag = term.length > 2 && tokenAt(this.caption, start)?.isTag
       const end = start + term.length
-      const isLoneLetter =
-        term.length < 3 &&
-        edgeAt(this.caption, end) === Edge.none &&
-        !tokenAt(this.caption, start)?.isTag &&
-        !tokenAt(this.caption, start)?.isCapitalised
-      if (isUnspaced(term) || (isStart && !isLoneLetter) || isInTag)
+      const token = tokenAt(this.caption, start)
+      const isStart = edgeAt(this.caption, start) > Edge.none
+      const isWord =
+        term.length > 2
+          ? isStart || token?.tag
+          : isStart &&
+            token &&
+            (token.end === end || token.tag || isCapitalised(token))
+      if (isUnspaced(term) || isWord)
         found.push({ start, end, isRespelt: false })
       start = letters.indexOf(term, start + 1)
     }
@@ -91,11 +83,11 @@ export class TermFinder {
         if (word.text === term) return []
         if (singular(word.text) === singular(term))
           return [{ ...word.span, isRespelt: false }]
-        const isSlip =
+        const isTypo =
           Math.max(term.length, word.text.length) >= SHORTEST_MISTYPED &&
-          isOneSlipApart(word.text, term)
+          isTypoOf(word.text, term, 1)
         const isClose =
-          (word.sound === sound || isSlip) && !isPlainEnglish(word.text)
+          (word.sound === sound || isTypo) && !isPlainEnglish(word.text)
         return isClose ? [{ ...word.span, isRespelt: true }] : []
       }
     )

@@ -1,7 +1,7 @@
 import { metresBetween, type Point } from "@pocketlist/contract/geo"
 
 import { cellOf, cellsAround } from "../../geo/cells"
-import { type Scene, statedPoint } from "./scene"
+import type { Clues } from "./clues"
 
 const TOWN_METRES = 25_000
 const SEARCH_METRES = 12_000
@@ -19,9 +19,8 @@ export function homeOf(saved: Point[]): Point | undefined {
 }
 
 /** Where to look for a chain's branches: the link's own point, the areas that it names, and around the user. */
-export function anchorsOf({ post, areas, whereabouts }: Scene): Point[] {
-  const stated = statedPoint(post)
-  if (stated) return [stated]
+export function anchorsOf({ point, areas, whereabouts }: Clues): Point[] {
+  if (point) return [point]
   const named = new Set(areas.flatMap((named) => named.areas.slice(0, 1)))
   const distinct = new Map([...named].map((area) => [cellOf(area), area]))
   return [

@@ -1,8 +1,11 @@
 import type { Point } from "@pocketlist/contract/geo"
-import { sql } from "kysely"
+import { type RawBuilder, sql } from "kysely"
 
-import type { KnownPlace } from "../../../domain/matching/ranking/scene"
-import type { KeyHit } from "../../../domain/matching/ranking/shortlist"
+import type { KnownPlace } from "../../../domain/matching/ranking/clues"
+import type {
+  KeyHit,
+  PlaceIndex,
+} from "../../../domain/matching/ranking/look-up"
 import type { Db } from "../core/connection"
 import { PLACE_COLUMNS } from "./columns"
 
@@ -13,84 +16,90 @@ const STREET_PLACES = 30
 const lines = (keys: string[]) =>
   sql`string_to_table(${keys.join("\n")}, e'\n')`
 
-/**
- * At most `limit` places for each key, anywhere. Asked for equality, the planner expects a few rows and sorts
- * all of a chain's thousands; asked for a range, it walks the index and stops at the limit.
- */
-export async function findKeyHits(
-  db: Db,
-  keys: string[],
-  limit: number
-): Promise<KeyHit[]> {
-  if (keys.length === 0) return []
-  const { rows } = await sql<KeyHit>`
-    select found.* from ${lines(keys)} probe, lateral (
-      select key, place_id from place_keys where key between probe and probe order by key, cell limit ${sql.lit(limit)}
-    ) found`.execute(db)
-  return rows
+/** What the stored keys of a user's hand-added places begin with. */
+export const ownKeyPrefix = (userId: string): string => `+${userId}`
+
+/** The imported places, and the user's own hand-added ones. */
+export function placeIndexFor(db: Db, userId: string): PlaceIndex {
+  const own = ownKeyPrefix(userId)
+  const hits = async (
+    given: unknown[],
+    query: RawBuilder<KeyHit>
+  ): Promise<KeyHit[]> => (given.length ? (await query.execute(db)).rows : [])
+  return {
+    // Asked for equality, the planner expects a few rows and sorts all of a chain's thousands.
+    // Asked for a range, it walks the index and stops at the limit.
+    find: (keys, limit) =>
+      hits(
+        keys,
+        sql`
+          select probe as key, place_id from (
+            select '' as owner union all
+            (select ${own} from places where created_by = ${userId} limit 1)
+          ) owners, ${lines(keys)} probe, lateral (
+            select place_id from place_keys where key between owner || probe and owner || probe
+            order by key, cell limit ${sql.lit(limit)}
+          ) found`
+      ),
+    findBranches: (keys, { cellRuns, streetKeys }, limit) =>
+      Promise.all([
+        hits(
+          keys,
+          sql`
+            select key, place_id from saves, lateral (select keys from places where id = place_id offset 0) place, unnest(keys) key
+            where owner_id = ${userId} and key = any(${keys}::text[]) limit ${sql.lit(limit)}`
+        ),
+        hits(
+          cellRuns,
+          sql`
+            select found.* from ${lines(keys)} probe,
+              unnest(${cellRuns.map(([first]) => first)}::int[], ${cellRuns.map(([, last]) => last)}::int[]) run (first, last),
+              lateral (
+                select key, place_id from place_keys
+                where key = probe and cell between run.first and run.last order by cell limit ${sql.lit(limit)}
+              ) found`
+        ),
+        hits(
+          streetKeys,
+          sql`
+            select found.* from ${lines(streetKeys)} street, lateral (
+              select street as key, place_id from (
+                select place_id from place_keys where key >= street and key < street || '~' order by key limit ${sql.lit(BRANCH_SCAN)}
+              ) address where (select keys && ${keys}::text[] from places where id = place_id) limit ${sql.lit(STREET_PLACES)}
+            ) found`
+        ),
+      ]),
+    read: (ids) =>
+      db
+        .selectFrom("places")
+        .select([...PLACE_COLUMNS, "instagram"])
+        .select(
+          sql<boolean>`exists (select from saves where owner_id = ${userId} and place_id = places.id offset 0)`.as(
+            "isSaved"
+          )
+        )
+        .where(sql<boolean>`id = any(${ids}::uuid[])`)
+        .execute(),
+  }
 }
 
-/** At most `limit` places for each key and each run of cells. */
-export async function findKeyHitsIn(
-  db: Db,
-  keys: string[],
-  cellRuns: [number, number][],
-  limit: number
-): Promise<KeyHit[]> {
-  if (keys.length === 0 || cellRuns.length === 0) return []
-  const firsts = cellRuns.map(([first]) => first)
-  const lasts = cellRuns.map(([, last]) => last)
-  const { rows } = await sql<KeyHit>`
-    select found.* from ${lines(keys)} probe, unnest(${firsts}::int[], ${lasts}::int[]) run (first, last), lateral (
-      select key, place_id from place_keys
-      where key = probe and cell between run.first and run.last order by cell limit ${sql.lit(limit)}
-    ) found`.execute(db)
-  return rows
-}
-
-/** Those of the places that the user may find: imported ones, and their own hand-added ones. */
-export function readKnownPlaces(
-  db: Db,
-  userId: string,
-  ids: string[]
-): Promise<KnownPlace[]> {
-  return db
-    .selectFrom("places")
-    .select([...PLACE_COLUMNS, "alt_names", "website", "instagram"])
-    .where(sql<boolean>`id = any(${ids}::uuid[])`)
-    .where(sql<boolean>`(created_by is null or created_by = ${userId}) is true`)
-    .execute()
-}
-
-/** Places whose address key starts with a street's, within the given cells. */
+/** The ids of the imported places on a street, within the given cells, whose house numbers are closest to one. */
 export async function findOnStreet(
   db: Db,
   streetKey: string,
+  number: number,
   cells: number[]
-): Promise<KeyHit[]> {
+): Promise<string[]> {
   const { rows } = await sql<KeyHit>`
-    select key, place_id from (
-      select * from place_keys where key >= ${streetKey} and key < ${`${streetKey}~`} order by key limit ${STREET_SCAN}
-    ) street where cell = any(${cells}::int[]) limit ${STREET_PLACES}`.execute(
+    select place_id from (
+      select * from place_keys
+      where key >= ${streetKey} and key < ${`${streetKey}~`} and cell between ${Math.min(...cells)} and ${Math.max(...cells)}
+      order by key limit ${STREET_SCAN}
+    ) street where cell = any(${cells}::int[])
+    order by abs(substring(key from ' (\\d+)')::int - ${number}) limit ${STREET_PLACES}`.execute(
     db
   )
-  return rows
-}
-
-/** The places on these streets that are also filed under one of the names' keys. */
-export async function findBranchesOn(
-  db: Db,
-  streetKeys: string[],
-  nameKeys: string[]
-): Promise<KeyHit[]> {
-  if (streetKeys.length === 0 || nameKeys.length === 0) return []
-  const { rows } = await sql<KeyHit>`
-    select found.* from ${lines(streetKeys)} street, lateral (
-      select street as key, place_id from (
-        select place_id from place_keys where key >= street and key < street || '~' order by key limit ${sql.lit(BRANCH_SCAN)}
-      ) door where (select keys && ${nameKeys}::text[] from places where id = place_id) limit ${sql.lit(STREET_PLACES)}
-    ) found`.execute(db)
-  return rows
+  return rows.map(({ place_id }) => place_id)
 }
 
 export function readLatestSavedPoints(

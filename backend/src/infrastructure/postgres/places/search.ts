@@ -10,6 +10,7 @@ import { withOneTypo } from "../../../domain/typos"
 import type { Db } from "../core/connection"
 import { liesInTurned } from "./boxes"
 import { PLACE_COLUMNS } from "./columns"
+import { ownKeyPrefix } from "./matching"
 import {
   exactQuery,
   indexQuery,
@@ -151,10 +152,10 @@ export async function findByKeys(
   const { rows } = await sql<Place>`
     select ${COLUMNS} from places
     where id = any(array(
-      select place_id from unnest(${firsts}::text[], ${lasts}::text[]) span (first, last), lateral (
-        select place_id from place_keys where key between first and last and ${isInCells} order by key limit ${most}
+      select place_id from unnest(${firsts}::text[], ${lasts}::text[]) span (first, last), unnest(array['', ${ownKeyPrefix(userId)}]) owner, lateral (
+        select place_id from place_keys where key between owner || first and owner || last and ${isInCells} order by key limit ${most}
       ) keys limit ${most}
-    )) and (created_by is null or created_by = ${userId}) is true`.execute(db)
+    ))`.execute(db)
   return rows
 }
 

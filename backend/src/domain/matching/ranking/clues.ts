@@ -1,0 +1,67 @@
+import type { Place } from "@pocketlist/contract/api/places"
+import type { Point } from "@pocketlist/contract/geo"
+
+import type { Span } from "../caption/caption"
+import type { NamedArea } from "../caption/named-areas"
+import type { Post } from "../caption/post"
+import { streetsNamed } from "../caption/written-addresses"
+import {
+  type StreetAddress,
+  streetAddressesIn,
+  streetCalled,
+} from "../keys/addresses"
+import { squash } from "../keys/vocabulary"
+import type { Model } from "../model/model"
+import { findNames, type FoundName } from "../names/name-finder"
+import type { Wording } from "../names/word-features"
+import { wordsOf } from "../names/words"
+
+/** What is known beside a post's text. */
+export type Context = {
+  areas: NamedArea[]
+  /** The creator's name and handle, squashed. */
+  author: string
+  /** The exact position that the link or its text gives. */
+  point?: Point
+  /** The user's position, or else the middle of their saves. */
+  whereabouts?: Point
+}
+
+/** All that is known before any place is looked at. */
+export type Clues = Wording &
+  Context & {
+    names: FoundName[]
+    handles: Span[]
+    streetAddresses: StreetAddress[]
+    /** Squashed words that may be the names of streets, given without a house number. */
+    streets: string[]
+  }
+
+/** A place with what only matching reads. */
+export type KnownPlace = Place & {
+  alt_names: string[]
+  website: string | null
+  instagram: string | null
+  isSaved?: boolean
+}
+
+export function cluesOf(post: Post, context: Context, model: Model): Clues {
+  const wording = {
+    post,
+    words: wordsOf(post, context.areas),
+    counts: model.counts,
+  }
+  const handles: Span[] = []
+  for (const { tag, gap, start, end } of post.tokens)
+    if (tag === "@")
+      handles.push({
+        start: gap.endsWith("@") ? start : (handles.pop()?.start ?? start),
+        end,
+      })
+  const streetAddresses = streetAddressesIn(post.raw)
+  const streets = streetsNamed(post)
+    .map((street) => streetCalled(squash(street)))
+    .filter((street) => !streetAddresses.some((each) => each.street === street))
+  const names = findNames(wording, context.author, model)
+  return { ...context, ...wording, names, handles, streetAddresses, streets }
+}
