@@ -70,7 +70,7 @@ export class History {
     if (fault) this.count(fault)
     if (fault === "dropped") return networkError()
     if (fault === "429" || fault === "503") return refusal(Number(fault))
-    const answer = await this.witness.watch(request, send)
+    const answer = await this.witness.watch(phone, request, send)
     if (request.method !== "GET")
       this.log.push(
         `  ${phone.name} ${request.line} ${JSON.stringify(request.data)} → ${answer.status} ${fault ?? ""}`
@@ -137,8 +137,19 @@ export class History {
     this.log.push(
       `${phone.name} (${state}, clock ${phone.skew}) ${JSON.stringify(ops)}`
     )
+    if (ops[0].type.startsWith("delete") && this.dice.chance(0.25))
+      return this.undo(phone, ops)
     this.witness.noteMade(phone, ops)
     await this.withClockOf(phone, () => phone.app.submit(...ops))
+  }
+
+  /** The witness hears nothing of it, so all must be as if it had never been done. */
+  async undo(phone, ops) {
+    this.log.push(`${phone.name} undoes that`)
+    this.count("undo")
+    const { undo } = await phone.app.submitUndoable(...ops)
+    await phone.app.syncNow()
+    await undo()
   }
 
   /** The user deals with each change that was set aside. */
@@ -155,6 +166,7 @@ export class History {
         `${phone.name} ${retries ? "retries" : "discards"} ${entry.title}`
       )
       await this.witness.noteSetAside(phone, group, retries)
+      if (retries) this.count("retry")
       const reveal = entry.needsReveal
       const before = phone.queue.map(({ id }) => id)
       if (retries)

@@ -42,6 +42,7 @@ const MODULES = [
   "@/api/photos/uploads",
   "@/database/drafts",
   "@/database/queue",
+  "@/database/records",
   "@/database/store",
   "@/database/view",
 ]
@@ -219,12 +220,22 @@ export function withoutSyncTimers() {
   })
 }
 
-/** A demo server for the file's tests, which do their own syncing. */
+const ON_POSTGRES = [
+  "--import",
+  "tsx",
+  "backend/src/__tests__/support/serve-on-postgres.ts",
+]
+
+/** A demo server for the file's tests, which do their own syncing. With POSTGRES=1 it has a Postgres server of its own. */
 export function demoServerForFile() {
   const demo = { server: undefined }
   withoutSyncTimers()
   beforeAll(async () => {
-    demo.server = await startServerProcess("demo")
+    demo.server = await startServerProcess(
+      "demo",
+      {},
+      process.env.POSTGRES ? ON_POSTGRES : undefined
+    )
   }, 180_000)
   afterAll(() => demo.server?.stop())
   return demo

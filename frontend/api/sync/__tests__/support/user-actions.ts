@@ -100,5 +100,6 @@ export function userActions(view, dice, witness) {
         on("editVisit", visit, { remove_file_ids: [visit.photos[0].file_id] }),
       ]),
     visit && (() => [on("deleteVisit", visit)]),
+    visit && (() => [on("deleteVisit", visit)]),
   ].filter(Boolean)
 }

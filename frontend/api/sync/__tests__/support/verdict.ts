@@ -8,6 +8,7 @@ const repeats = (values) =>
 export async function checkEnd(witness, phones) {
   const server = await witness.api.send("GET", "/sync")
   expect(witness.faults).toEqual([])
+  witness.ledger.checkEnd(server)
   for (const phone of phones) {
     expect(phone.queue).toEqual([])
     await phone.start()

@@ -1,4 +1,12 @@
-const CONFLICTS = ["not_found", "unseen_visits", "would_reveal"]
+import { Ledger } from "./ledger"
+
+const { now } = Date
+const CONFLICTS = [
+  "not_found",
+  "unseen_visits",
+  "would_reveal",
+  "written_later",
+]
 
 /**
  * Notes what the user did and what crossed the wire, with none of the app's logic.
@@ -7,6 +15,9 @@ const CONFLICTS = ["not_found", "unseen_visits", "would_reveal"]
 export class Witness {
   counter = 0
   faults = []
+  ledger = new Ledger()
+  /** The server's records after the last write. */
+  state
   /** By date: the notes, ratings and photos that the user gave a visit. */
   visits = new Map()
   /** The dates of visits that the user deleted, saw go with their save, or was told were set aside. */
@@ -53,6 +64,9 @@ export class Witness {
       const save = view.savesById.get(params?.id)
       const placeName = save?.place.name ?? ops[0].body?.name
       const made = this.visits.get(visit?.visited_on)
+      this.ledger.wrote(body)
+      this.ledger.gaveUp({ name }, { file_ids: body?.remove_file_ids })
+      this.noteDeleted({ name }, type, save, visit)
       if (type === "createVisit")
         this.visits.set(body.visited_on, {
           notes: [{ text: body.note, time: 0 }],
@@ -70,10 +84,8 @@ export class Witness {
       if (type === "createSave")
         if (records.pockets.get(body.pocket_id).visibility === "private")
           this.savedPrivately.add(body.id)
-      if (type === "deleteVisit") this.released.add(visit.visited_on)
       if (type === "deleteLink")
         this.disturbed.add(records.links.get(params.id).url)
-      if (type === "deleteSave") this.releaseSave(save)
       if (type === "deleteSave" || (type === "editSave" && body.place_id))
         this.swapsAndDeletions++
       if (type === "editSave" && body.place_id) {
@@ -107,9 +119,15 @@ export class Witness {
     this.replacedTexts.add(seen)
   }
 
-  releaseSave(save) {
-    this.disturbed.add(save.place.name)
-    for (const { visited_on } of save.visits) this.released.add(visited_on)
+  noteDeleted(phone, type, save, visit) {
+    const going = []
+    if (type === "deleteVisit" && visit) going.push(visit)
+    if (type === "deleteSave" && save) {
+      this.disturbed.add(save.place.name)
+      going.push(save.save, ...save.visits)
+    }
+    for (const { visited_on } of going) this.released.add(visited_on)
+    this.ledger.gaveUp(phone, ...going)
   }
 
   async noteSetAside(phone, group, isRetried) {
@@ -128,12 +146,17 @@ export class Witness {
       expect({ op, isConflict }).toEqual({ op, isConflict: true })
     }
     const save = op.params && phone.app.findSave(phone.view, op.params.id)
-    if (isRetried && op.type === "deleteSave" && save) this.releaseSave(save)
+    const { records } = phone.view
+    const visit = records.visits.get(
+      phone.app.currentId(records, op.params?.id)
+    )
+    if (isRetried) this.noteDeleted(phone, op.type, save, visit)
     for (const { op, subject } of group) {
       // A visit that is brought back starts afresh.
       if (subject.visit) this.released.add(subject.visit.visited_on)
       if (isRetried && subject.visit) this.hasRevivedVisit = true
       if (isRetried) continue
+      this.ledger.gaveUp(phone, op.body)
       if (op.type === "createVisit") this.released.add(op.body.visited_on)
       if (subject.save) this.unsettled.add(subject.save.place.name)
       if (op.type === "createLink") this.disturbed.add(op.body.url)
@@ -141,8 +164,7 @@ export class Witness {
   }
 
   /** Whether friends can see each save, link and visit, by its id. */
-  async visibility() {
-    const page = await this.api.send("GET", "/sync")
+  visibility(page) {
     const seen = new Map()
     for (const { id, visibility } of page.pockets)
       seen.set(id, visibility === "friends")
@@ -153,31 +175,33 @@ export class Witness {
     return seen
   }
 
-  async watch(request, send) {
-    const { data } = request
+  async watch(phone, request, send) {
+    if (!request.headers["idempotency-key"]) return send()
+    const { line, data } = request
+    if (data?.reveal && !this.mayReveal) this.faults.push(`${line} reveals`)
     const text = data?.note || data?.address
     if (text) this.stamps.set(text, Date.parse(data.updated_at))
-    const answer = await this.watchPrivacy(request, send)
+    const before = this.state ?? (await this.api.send("GET", "/sync"))
+    const sentAt = now()
+    const answer = await send()
+    if (answer.status >= 300) return answer
+    const after = (this.state = await this.api.send("GET", "/sync"))
+    this.checkPrivacy(request, this.visibility(before), this.visibility(after))
+    this.ledger.applied(phone, request, { before, after, sentAt })
     const [asked, given] = [data?.id, answer.data?.id]
     if (asked && given) this.answeredIds.set(asked, given)
     return answer
   }
 
-  async watchPrivacy({ line, data }, send) {
-    if (data?.reveal && !this.mayReveal) this.faults.push(`${line} reveals`)
+  checkPrivacy({ line, data }, before, after) {
     const isAsked = data?.reveal || data?.visibility === "friends"
     const canReveal = /^(POST \/saves$|PATCH \/saves|DELETE \/pockets)/
-    if (isAsked || !canReveal.test(line)) return send()
-
-    const before = await this.visibility()
-    const answer = await send()
-    const after = await this.visibility()
+    if (isAsked || !canReveal.test(line)) return
     for (const [id, isVisible] of after) {
       const wasPrivate = before.has(id)
         ? !before.get(id)
         : this.savedPrivately.has(id)
       if (isVisible && wasPrivate) this.faults.push(`${line} showed ${id}`)
     }
-    return answer
   }
 }
