@@ -3,6 +3,7 @@ import { LIMITS } from "@pocketlist/contract/limits"
 import type { Op } from "@pocketlist/contract/ops"
 
 import { placeOps } from "@/actions/saves/place-choice"
+import { visitCreation } from "@/api/sync/record-ops"
 import { submit } from "@/api/sync/submit"
 import { readView, type SaveSummary, type View } from "@/database/view"
 import { ask } from "@/utils/ask"
@@ -70,16 +71,12 @@ async function queueVisit(draft: VisitDraft): Promise<SavedVisit | undefined> {
   // The ids of what was deleted can't be used again.
   const visitId = draft.isEdit && !exists ? newId() : draft.id
   const saveId = save?.id ?? newId()
-  const creation: Op = {
-    type: "createVisit",
-    params: { id: saveId },
-    body: { id: visitId, ...draft.fields },
-  }
+  const creation = visitCreation(saveId, { id: visitId, ...draft.fields })
   // The move comes first, so that the visit has the privacy of the pocket that it ends in.
   await submit(
     ...(moves.length > 0 && exists ? unsharingOps(draft) : []),
     ...(save ? moves : saveOps(view, draft, saveId)),
-    ...(exists ? editOps(draft) : [creation])
+    ...(exists ? editOps(draft) : creation)
   )
   // Not worth the wait: a draft that a kill leaves behind equals the visit, so it never shows.
   discardVisitDraft(draft.id).catch(() => {})

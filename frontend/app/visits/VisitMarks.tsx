@@ -1,6 +1,7 @@
 import type { Pocket, Visit } from "@pocketlist/contract/records"
 import type { ReactElement } from "react"
 
+import { UnsentMark } from "@/app/shared/UnsentMark"
 import { Chip } from "@/components/Chip"
 import { Stars } from "@/components/Stars"
 import { useTheme } from "@/constants/theme"
@@ -19,6 +20,7 @@ export function VisitMarks({ visit, pocket }: VisitMarksProps): ReactElement {
         ) : (
           <Chip label="Shared, but its pocket is private" icon="lock-closed" />
         ))}
+      <UnsentMark visitId={visit.id} />
     </>
   )
 }

@@ -54,8 +54,15 @@ export class History {
       phone.network = (request, send) => this.carry(phone, request, send)
       this.phones.push(phone)
     }
-    for (let step = 0; step < STEPS; step++)
+    for (let step = 0; step < STEPS; step++) {
+      // Once both have something to disagree about, they often part.
+      if (step === STEPS / 3 && this.dice.chance(0.7))
+        for (const phone of this.phones) {
+          await phone.untilKilled(phone.app.syncNow())
+          phone.isOffline = true
+        }
       await this.step(this.dice.pick(this.phones))
+    }
     await this.settle()
     await checkEnd(this.witness, this.phones)
     for (const phone of this.phones) phone.kill()
