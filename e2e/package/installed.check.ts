@@ -8,8 +8,10 @@ import { promisify } from "node:util"
 import { expect, test } from "@playwright/test"
 
 import { freePort } from "../../backend/src/__tests__/support/postgres-server"
+import { photoForm } from "../../backend/src/__tests__/support/records"
 import { scratchFolder } from "../../backend/src/__tests__/support/scratch"
 import { startServerProcess } from "../../backend/src/__tests__/support/server-process"
+import { drawn } from "../../backend/src/infrastructure/pictures/text/__tests__/support"
 import { phoneOn } from "../support/phone"
 
 const run = promisify(execFile)
@@ -50,7 +52,8 @@ for (const [source, specifierIn] of Object.entries(SOURCES))
     try {
       const phone = phoneOn(page, server)
       await phone.open()
-      await phone.signIn(await server.newUser())
+      const user = await server.newUser()
+      await phone.signIn(user)
       await phone.share("https://videos.example/dumplings")
       await phone.tap("Save")
       await expect(phone.button("Open in maps")).toBeVisible()
@@ -60,6 +63,13 @@ for (const [source, specifierIn] of Object.entries(SOURCES))
           (await fetch(`http://127.0.0.1:${METRICS_PORT}/metrics`)).text()
         )
         .toContain("/saves/:id/links")
+      // Korean takes both engines.
+      const { pictures } = await user.send(
+        "POST",
+        "/pictures/read",
+        photoForm(drawn("korean"))
+      )
+      expect(pictures[0].lines[0].text).toBe("오늘 저녁은 항구국수집")
     } finally {
       await server.stop()
     }

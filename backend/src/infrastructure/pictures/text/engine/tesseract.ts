@@ -16,7 +16,7 @@ const ALIKE = /^(?:[ぁ-ヶ]{2}|[가-힣]{2}|(.)\1)$/
 /** In strip heights. */
 const HALF_WIDTH = { square: 0.3, narrow: 0.15 }
 
-export function languageFolder(language: string): string {
+function languageFolder(language: string): string {
   return dirname(
     createRequire(import.meta.url).resolve(
       `@tesseract.js-data/${language}/4.0.0_best_int/${language}.traineddata.gz`
