@@ -3,6 +3,7 @@ import type {
   PictureText,
 } from "@pocketlist/contract/api/pictures"
 import { LIMITS } from "@pocketlist/contract/limits"
+import pLimit from "p-limit"
 import type { Image } from "paddleocr"
 
 import type { Row } from "../../../../domain/matching/pictures/rows"
@@ -40,9 +41,10 @@ export async function loadEngine(): Promise<
   const paddle = await loadPaddle()
   const tesseract = loadTesseract()
   return async (picture) => {
-    const readings = []
-    for (const strip of await findStrips(picture))
-      readings.push({ ...strip, glyphs: await paddle(strip.image) })
+    const inTurn = pLimit(1)
+    const readings = (await findStrips(picture)).map((strip) =>
+      inTurn(async () => ({ ...strip, glyphs: await paddle(strip.image) }))
+    )
     const pieces = (await withKanaAndHangul({ paddle, tesseract }, readings))
       .filter(({ glyphs }) => confidenceOf(glyphs) >= LEAST_CONFIDENCE)
       .map(({ box, glyphs, surround }) => ({

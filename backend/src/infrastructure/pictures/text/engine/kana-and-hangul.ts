@@ -1,7 +1,15 @@
 import type { Image } from "paddleocr"
 
 import { FULL_WIDTH } from "../../../../domain/matching/pictures/rows"
-import { confidenceOf, type Glyph, HAN, HANGUL, inScript, KANA } from "./glyphs"
+import {
+  confidenceOf,
+  type Glyph,
+  HAN,
+  HANGUL,
+  inScript,
+  KANA,
+  LATIN,
+} from "./glyphs"
 import { clearHan, merged, readBetween } from "./merging"
 import type { Paddle } from "./paddle"
 import type { Language, Tesseract } from "./tesseract"
@@ -43,15 +51,22 @@ function unreadLength({ image, glyphs }: Reading): number {
   return unread
 }
 
-/** The strips that may hold kana or Hangul. Those with only a character or an emoji unread come last. */
-function doubtful<R extends Reading>(readings: R[]): R[] {
-  const likely = readings.filter((each) => unreadLength(each) > 1.2)
-  const possible = readings.filter(
-    (each) =>
-      unreadLength(each) > 0 &&
-      (inScript(each.glyphs, HAN).length > 0 || each.glyphs.length < 2)
-  )
-  return [...new Set([...likely, ...possible])]
+/** The strips that may hold kana or Hangul. Those with only a character or an emoji unread come last, and all but one only if the picture `isJapanese`. */
+async function* doubtful<R extends Reading>(
+  pending: Promise<R>[],
+  isJapanese: () => boolean
+): AsyncGenerator<R> {
+  const slight: R[] = []
+  for await (const reading of pending) {
+    const unread = unreadLength(reading)
+    if (unread > 1.2) yield reading
+    else if (
+      unread > 0 &&
+      inScript(reading.glyphs, LATIN).length <= reading.glyphs.length / 2
+    )
+      slight.push(reading)
+  }
+  yield* isJapanese() ? slight : slight.slice(0, 1)
 }
 
 async function opinionOn(
@@ -75,15 +90,16 @@ function languagesFor({ glyphs }: Reading, lead: number): Language[] {
   return lead + han > 0 ? ["jpn", "kor"] : ["kor", "jpn"]
 }
 
-/** Has Tesseract read again the strips that may be Japanese or Korean, in their order. */
+/** Has Tesseract read again the strips that may be Japanese or Korean, while PaddleOCR goes on to the next. */
 export async function withKanaAndHangul<R extends Reading>(
   { paddle, tesseract }: { paddle: Paddle; tesseract: Tesseract },
-  readings: R[]
+  pending: Promise<R>[]
 ): Promise<R[]> {
   const seen = { jpn: 0, kor: 0 }
   const opinions = new Map<R, Opinion>()
-  for (const [tried, reading] of doubtful(readings).entries()) {
-    if (tried >= TRIES + seen.jpn + seen.kor) break
+  let tried = 0
+  for await (const reading of doubtful(pending, () => seen.jpn > 0)) {
+    if (tried++ >= TRIES + seen.jpn + seen.kor) break
     for (const language of languagesFor(reading, seen.jpn - seen.kor)) {
       const opinion = await opinionOn(tesseract, reading, language)
       if (opinion.score > (opinions.get(reading)?.score ?? SCORE.usable))
@@ -101,7 +117,7 @@ export async function withKanaAndHangul<R extends Reading>(
           opinion.score > (isSeen ? SCORE.clear : confidenceOf(glyphs))
   }
   return Promise.all(
-    readings.map(async (reading) => {
+    (await Promise.all(pending)).map(async (reading) => {
       const opinion = opinions.get(reading)
       if (!opinion || !isBetter(reading, opinion)) return reading
       const latin = await readBetween(paddle, reading.image, opinion.glyphs)

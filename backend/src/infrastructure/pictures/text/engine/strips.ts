@@ -109,6 +109,30 @@ function worthReading(found: Corners[], picture: Image): Corners[] {
     )
 }
 
+/** A level line, as all are in a screenshot, is cut out far faster than a slanted one. */
+async function cutOut(image: Image, corners: Corners): Promise<Image> {
+  const [a, b, c] = corners
+  if (a.y !== b.y || a.x > b.x) return image.cropRotated(corners)
+  const past = (pixels: number): number => Math.max(0, Math.round(pixels))
+  const [left, top] = [past(a.x), past(a.y)]
+  return imageOf(
+    sharpOf(image)
+      .extract({
+        left,
+        top,
+        width: Math.min(image.width, Math.ceil(c.x)) - left,
+        height: Math.min(image.height, Math.ceil(c.y)) - top,
+      })
+      .extend({
+        left: past(-a.x),
+        top: past(-a.y),
+        right: past(c.x - image.width),
+        bottom: past(c.y - image.height),
+        extendWith: "copy",
+      })
+  )
+}
+
 async function cutStrip(
   corners: Corners,
   picture: Image,
@@ -122,7 +146,7 @@ async function cutStrip(
   const height = thicknessOf(corners) + 2 * margin
   const around = grown(corners, SURROUND * height + margin, margin)
   const surround = await resized(
-    source.cropRotated(scaled(around, picture, source)),
+    await cutOut(source, scaled(around, picture, source)),
     (STRIP_HEIGHT * lengthOf(around)) / thicknessOf(around),
     STRIP_HEIGHT
   )
