@@ -2,9 +2,9 @@ import type { matching } from "@pocketlist/contract/api/matching"
 import type { PictureText } from "@pocketlist/contract/api/pictures"
 import type { InputOf } from "@pocketlist/contract/endpoint"
 
+import { readPictures } from "../../pictures/read-pictures"
 import { widthOf } from "../keys/vocabulary"
 import type { NameCounts } from "../model/name-counts"
-import { readPictures } from "../pictures/read-pictures"
 import { type Caption, letterAt, readCaption, type Span } from "./caption"
 import { type WrittenAddress, writtenAddresses } from "./written-addresses"
 

@@ -6,7 +6,7 @@ import { LIMITS } from "@pocketlist/contract/limits"
 import pLimit from "p-limit"
 import type { Image } from "paddleocr"
 
-import type { Row } from "../../../../domain/matching/pictures/rows"
+import type { Row } from "../../../../domain/pictures/rows"
 import { confidenceOf, textOf } from "./glyphs"
 import { hanFormsOf } from "./han-forms"
 import { withKanaAndHangul } from "./kana-and-hangul"

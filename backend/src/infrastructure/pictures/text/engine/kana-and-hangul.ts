@@ -1,6 +1,6 @@
 import type { Image } from "paddleocr"
 
-import { FULL_WIDTH } from "../../../../domain/matching/pictures/rows"
+import { FULL_WIDTH } from "../../../../domain/pictures/rows"
 import {
   confidenceOf,
   type Glyph,

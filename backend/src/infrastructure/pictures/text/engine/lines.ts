@@ -4,7 +4,7 @@ import {
   isLevel,
   rightOf,
   type Row,
-} from "../../../../domain/matching/pictures/rows"
+} from "../../../../domain/pictures/rows"
 
 /** A sign's characters may stand well apart, and an emoji splits a caption's line. */
 function continues(line: Row, next: Row): boolean {

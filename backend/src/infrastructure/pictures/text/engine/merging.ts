@@ -1,7 +1,7 @@
 // Makes one line of Tesseract's kana or Hangul and what PaddleOCR reads better.
 import type { Image } from "paddleocr"
 
-import { FULL_WIDTH } from "../../../../domain/matching/pictures/rows"
+import { FULL_WIDTH } from "../../../../domain/pictures/rows"
 import {
   confidenceOf,
   type Glyph,

@@ -1,6 +1,6 @@
 import { Image } from "paddleocr"
 
-import type { Box } from "../../../../domain/matching/pictures/rows"
+import type { Box } from "../../../../domain/pictures/rows"
 import { type Glyph, inOrder } from "./glyphs"
 import { SURROUND } from "./strips"
 

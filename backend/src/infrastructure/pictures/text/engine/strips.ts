@@ -3,7 +3,7 @@ import * as ort from "onnxruntime-node"
 import { DetectionService, Image } from "paddleocr"
 import sharp, { type Sharp } from "sharp"
 
-import type { Box } from "../../../../domain/matching/pictures/rows"
+import type { Box } from "../../../../domain/pictures/rows"
 import { loadModel } from "./model"
 
 type Point = { x: number; y: number }

@@ -1,4 +1,4 @@
-import { squash } from "../keys/vocabulary"
+import { squash } from "../matching/keys/vocabulary"
 import { bottomOf, emsOf, FULL_WIDTH, rightOf, type Row } from "./rows"
 
 type Display = { text: string; prominence: number }

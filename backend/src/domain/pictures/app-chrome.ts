@@ -1,5 +1,5 @@
 // What an app draws around a post: the status bar, buttons, counts and the poster's name.
-import { isTypoOf } from "../../typos"
+import { isTypoOf } from "../typos"
 import { isLevel, type Row } from "./rows"
 
 const anyOf = (...patterns: string[]): RegExp =>

@@ -1,7 +1,7 @@
 import type { PictureText } from "@pocketlist/contract/api/pictures"
 
-import { isTypoOf } from "../../typos"
-import { squash } from "../keys/vocabulary"
+import { squash } from "../matching/keys/vocabulary"
+import { isTypoOf } from "../typos"
 import { isScreenshot, withoutChrome } from "./app-chrome"
 import { captionRows, mainColumn, proseOf } from "./prose"
 import { rowsOf } from "./rows"
