@@ -26,4 +26,6 @@ export const LIMITS = {
   shares: 5000,
   linksPerSave: 200,
   visitsPerSave: 2000,
+  /** Of a file to import, and of what is unpacked from it. */
+  importBytes: 50 * 1024 * 1024,
 } as const

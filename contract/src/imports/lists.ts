@@ -1,0 +1,42 @@
+import type { Point } from "../geo"
+
+export type FoundLink = { url: string; text?: string }
+
+export type FoundVisit = { visited_on: string; rating?: number; note?: string }
+
+/** As the file has it, which may be past any limit and with no position at all. */
+export type FoundPlace = Partial<Point> & {
+  name: string
+  address?: string
+  area?: string
+  /** The file says that its own coordinates are only the area's. */
+  approximate?: boolean
+  /** The middle of Google's cell, which tells the town but not the street. */
+  near?: Point
+  /** A review's text, if it has `visited_on`. */
+  note?: string
+  rating?: number
+  visited_on?: string
+  /** Its tags and comments. */
+  remarks?: string
+  visits?: FoundVisit[]
+  links?: FoundLink[]
+}
+
+export type Skipped = { name: string; reason: string }
+
+export type FoundList = {
+  name: string
+  places: FoundPlace[]
+  links: FoundLink[]
+  skipped: Skipped[]
+}
+
+export function newList(name: string, links: FoundLink[] = []): FoundList {
+  return { name, places: [], links, skipped: [] }
+}
+
+export const NAMELESS = "The file gives no name"
+
+/** Its message is for the user. */
+export class UnreadableFile extends Error {}
