@@ -12,9 +12,9 @@ export type Endpoint = {
   body?: z.ZodType
   /** A multipart body, which the route reads by itself. */
   form?: z.ZodType
-  /** Without one, the call answers a JPEG if it `isImage`, and else 204. */
+  /** Without one, the call answers a file if it has a `fileType`, and else 204. */
   answer?: z.ZodType
-  isImage?: true
+  fileType?: "image/jpeg" | "application/zip"
 }
 
 type Part = "params" | "query" | "body"

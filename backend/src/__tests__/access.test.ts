@@ -231,6 +231,10 @@ const RULES = {
     ]
   },
   "GET /geocode": anyone("/geocode?q=Lisbon"),
+  "GET /me/export": anyone("/me/export"),
+  "POST /places/identify": anyone("/places/identify", {
+    places: [{ name: "secret supper club", lat: 1.3, lng: 103.8 }],
+  }),
   "GET /places/sources": anyone("/places/sources"),
   "GET /places/search": () =>
     ["q=Supper+Club", "lat=1.3&lng=103.8&radius=500"].map((query) =>

@@ -1,13 +1,10 @@
 import { LIMITS } from "@pocketlist/contract/limits"
+import { hasBegun } from "@pocketlist/contract/rules/visits"
 
 import { invalid } from "./errors"
 
-// Kiribati's clocks are the furthest ahead of UTC.
-const LATEST_ZONE_MS = 14 * 60 * 60 * 1000
-
 export function checkVisitDate(day: string | undefined, now: string): void {
-  const latestToday = new Date(Date.parse(now) + LATEST_ZONE_MS).toISOString()
-  if (day && day > latestToday.slice(0, 10))
+  if (day && !hasBegun(day, Date.parse(now)))
     throw invalid("visited_on", "A visit can't be in the future.")
 }
 

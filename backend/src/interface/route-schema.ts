@@ -2,10 +2,10 @@ import { type Endpoint, ErrorAnswer } from "@pocketlist/contract/endpoint"
 import type { FastifySchema } from "fastify"
 import * as z from "zod"
 
-function successOf({ answer, isImage }: Endpoint): Record<number, unknown> {
+function successOf({ answer, fileType }: Endpoint): Record<number, unknown> {
   if (answer) return { 200: answer }
-  if (isImage)
-    return { 200: { content: { "image/jpeg": { schema: z.file() } } } }
+  if (fileType)
+    return { 200: { content: { [fileType]: { schema: z.file() } } } }
   return { 204: z.undefined() }
 }
 

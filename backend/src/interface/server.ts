@@ -26,6 +26,7 @@ import { accountRoutes } from "./routes/accounts"
 import { friendRoutes } from "./routes/friends"
 import { linkRoutes } from "./routes/links"
 import { matchingRoutes } from "./routes/matching"
+import { movingRoutes } from "./routes/moving"
 import { photoRoutes } from "./routes/photos"
 import { pictureRoutes } from "./routes/pictures"
 import { placeRoutes } from "./routes/places"
@@ -42,6 +43,7 @@ const ROUTES = [
   placeRoutes,
   matchingRoutes,
   friendRoutes,
+  movingRoutes,
 ]
 
 const CONTENT_POLICY = {

@@ -76,7 +76,7 @@ export const links = {
     path: "/thumbnails/:id",
     summary: "Read the server's copy of a link's thumbnail as a JPEG",
     params: ById,
-    isImage: true,
+    fileType: "image/jpeg",
   },
   samples: {
     method: "GET",

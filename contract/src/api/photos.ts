@@ -17,7 +17,7 @@ export const photos = {
     summary: "Read a photo or its thumbnail as a JPEG",
     params: z.object({ file_id: Id }),
     query: z.object({ size: z.enum(["full", "thumb"]).optional() }),
-    isImage: true,
+    fileType: "image/jpeg",
   },
 } as const satisfies Record<string, Endpoint>
 

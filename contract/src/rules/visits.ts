@@ -21,3 +21,7 @@ export function editPhotos(
   const first = photo_order.filter((id) => kept.includes(id))
   return [...new Set([...first, ...kept])]
 }
+
+/** Whether the day has begun anywhere. Kiribati's clocks are the furthest ahead of UTC. */
+export const hasBegun = (day: string, now: number): boolean =>
+  Date.parse(`${day}T00:00:00+14:00`) <= now

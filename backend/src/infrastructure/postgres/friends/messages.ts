@@ -33,6 +33,19 @@ export function listMessages(
   )
 }
 
+export function listSentMessages(
+  db: Db,
+  senderId: string,
+  { before, take }: Window
+): Promise<Message[]> {
+  return selectAll(
+    db,
+    sql<Message>`
+      select ${columnsFor(senderId)}, recipient_id from messages
+      where sender_id = ${senderId} and ${isBefore(before)} ${NEWEST_FIRST} limit ${take}`
+  )
+}
+
 export async function findSentMessage(
   db: Db,
   { id, sender_id, recipient_id }: MessageKey

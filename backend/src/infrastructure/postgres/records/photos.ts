@@ -104,18 +104,26 @@ export function findReadableFile(
     .executeTakeFirst()
 }
 
+// Not `exists`, which Postgres may answer by reading all of `photos` for each slice.
+const IS_NAMED = sql`${IS_AVATAR} or (select true from photos where file_id = photo_files.id limit 1) is true`
+
+export function listFilesInUse(db: Db, ownerId: string): Promise<StoredFile[]> {
+  return selectAll(
+    db,
+    sql<StoredFile>`select id, owner_id from photo_files where owner_id = ${ownerId} and (${IS_NAMED})`
+  )
+}
+
 /** Notes which files nothing names, and lists those that nothing has named for that many days. */
 export async function* findAbandonedFiles(
   db: Db,
   days: number
 ): AsyncGenerator<StoredFile> {
-  // Not `exists`, which Postgres may answer by reading all of `photos` for each slice.
-  const isNamed = sql`${IS_AVATAR} or (select true from photos where file_id = photo_files.id limit 1) is true`
   for await (const ids of valuesInSlices(db, "photo_files", "id")) {
     const inSlice = sql`id = any(${ids}::uuid[])`
     await sql`
       update photo_files set unused_since = case when unused_since is null then now() end
-      where ${inSlice} and (unused_since is null) <> (${isNamed})`.execute(db)
+      where ${inSlice} and (unused_since is null) <> (${IS_NAMED})`.execute(db)
     yield* await selectAll(
       db,
       sql<StoredFile>`
