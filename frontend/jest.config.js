@@ -18,7 +18,7 @@ const project = (platform, testMatch) => ({
   transformIgnorePatterns: [
     transformIgnorePatterns[0].replace(
       "(?!(",
-      "(?!(exifreader|uuid|supercluster|kdbush|@shopify|"
+      "(?!(exifreader|@exodus|htmlparser2|dom|entities|uuid|supercluster|kdbush|@shopify|"
     ),
     ...transformIgnorePatterns.slice(1),
   ],

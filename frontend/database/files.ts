@@ -4,7 +4,7 @@ import { Directory, File, Paths } from "expo-file-system"
 const folderOf = (account: string): Directory =>
   new Directory(Paths.document, "images-v1", account)
 
-function fileAt(account: string, name: string): File {
+export function fileAt(account: string, name: string): File {
   return new File(folderOf(account), name)
 }
 

@@ -66,7 +66,7 @@ export function pendingOp(op: Op, subject: PendingOp["subject"]): PendingOp {
 }
 
 /** Android can't read back a value of 2 MB, and a character may take 3 bytes. */
-const BATCH_CHARACTERS = 300_000
+export const BATCH_CHARACTERS = 300_000
 
 /** Cuts a list into runs whose JSON has at most that many characters, or that hold one item. */
 export function runsOf<T>(items: T[], characters: number): T[][] {

@@ -40,6 +40,8 @@ jest.mock("expo-secure-store", () => {
 
 // Expo's fetch has no network under jest, and the tests' own client needs one.
 globalThis.fetch = runInThisContext("fetch")
+// Where there is a Buffer, as here but not on a phone, @exodus/bytes takes the TextDecoder to be Node's too.
+globalThis.TextDecoder = runInThisContext("TextDecoder")
 
 /** Node's FormData, which also takes a file by its URI as React Native's does. */
 globalThis.FormData = class extends runInThisContext("FormData") {

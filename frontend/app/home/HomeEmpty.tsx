@@ -57,6 +57,11 @@ export function HomeEmpty({ pocket, filter }: HomeEmptyProps): ReactElement {
         variant="tinted"
         onPress={() => stack.navigate("Nearby")}
       />
+      <Button
+        label="Import from another app"
+        variant="plain"
+        onPress={() => stack.navigate("Import")}
+      />
     </StateView>
   )
 }

@@ -10,6 +10,7 @@ import {
 } from "react"
 import { StyleSheet, View } from "react-native"
 
+import { ImportRow } from "@/app/imports/ImportRow"
 import { useStack } from "@/app/navigation/routes"
 import { PocketNameSheet } from "@/app/settings/PocketNameSheet"
 import { UnfinishedVisits } from "@/app/visits/UnfinishedVisits"
@@ -110,6 +111,7 @@ export function HomeScreen(): ReactElement {
           />
         </Pills>
         <SyncLine />
+        <ImportRow />
         <ToSortRow />
         <UnfinishedVisits />
         {shown.length === 0 ? (

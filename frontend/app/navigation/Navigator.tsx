@@ -7,6 +7,7 @@ import {
 import { type ReactElement, useEffect, useMemo, useState } from "react"
 
 import { PushWatcher } from "@/app/friends/PushWatcher"
+import { ImportResumer } from "@/app/imports/ImportResumer"
 import { ShareOpener } from "@/app/intake/ShareOpener"
 import { PickerResumer } from "@/app/visits/PickerResumer"
 import { useTheme } from "@/constants/theme"
@@ -69,6 +70,7 @@ export function Navigator(): ReactElement {
       {isReady && <ShareOpener />}
       {isReady && <PushWatcher />}
       {isReady && <PickerResumer />}
+      {isReady && <ImportResumer />}
     </NavigationContainer>
   )
 }

@@ -36,6 +36,7 @@ export type Routes = {
   EditProfile: undefined
   Password: undefined
   ManagePockets: undefined
+  Import: undefined
 }
 
 export type SectionName =

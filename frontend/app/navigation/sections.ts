@@ -5,6 +5,7 @@ import { DIARY_SCREENS } from "@/app/diary/screens"
 import { FEED_SCREENS } from "@/app/feed/screens"
 import { FRIEND_SCREENS } from "@/app/friends/screens"
 import { HOME_SCREENS } from "@/app/home/screens"
+import { IMPORT_SCREENS } from "@/app/imports/screens"
 import { INTAKE_SCREENS } from "@/app/intake/screens"
 import { MAP_SCREENS } from "@/app/map/screens"
 import { NEARBY_SCREENS } from "@/app/nearby/screens"
@@ -29,6 +30,7 @@ export const SCREENS: ScreenList = {
   ...FRIEND_SCREENS,
   ...FEED_SCREENS,
   ...SETTINGS_SCREENS,
+  ...IMPORT_SCREENS,
 }
 
 export type Section = { name: SectionName; root: keyof Routes; icon: IconName }

@@ -4,6 +4,7 @@ import { attempt } from "@/actions/attempt"
 import { setDefaultVisibility } from "@/actions/saves/pocket-actions"
 import { deleteAccount, signOut } from "@/api/session/session"
 import { PushSetting } from "@/app/friends/PushSetting"
+import { ExportRow } from "@/app/imports/ExportRow"
 import { useStack } from "@/app/navigation/routes"
 import { Avatar } from "@/app/shared/Avatar"
 import { Icon } from "@/components/Icon"
@@ -32,7 +33,7 @@ async function askToSignOut(unsentCount: number): Promise<void> {
 
 async function askToDeleteAccount(): Promise<void> {
   const message =
-    "Your saves, visits, photos, messages and friendships go at once, from the server and this phone. This can't be undone."
+    "Your saves, visits, photos, messages and friendships go at once, from the server and this phone. This can't be undone. To keep a copy, export your data first."
   if (
     await confirm({
       title: "Delete your account?",
@@ -87,10 +88,17 @@ export function SettingsScreen(): ReactElement | null {
 
       <SectionHeading title="Account" />
       <Row
+        title="Import"
+        subtitle="From Google Maps, TikTok, Instagram or a file"
+        accessory={CHEVRON}
+        onPress={() => stack.navigate("Import")}
+      />
+      <Row
         title="Sign out"
         subtitle={`Signed in at ${origin}`}
         onPress={() => attempt(() => askToSignOut(waitingCount))}
       />
+      <ExportRow />
       <Row
         title="Delete account"
         isDanger
