@@ -1,6 +1,7 @@
 import { WebUrl } from "@pocketlist/contract/api/links"
 import { LIMITS } from "@pocketlist/contract/limits"
 import type { SharedText } from "@pocketlist/contract/links"
+import { fitted } from "@pocketlist/contract/rules/fitted"
 
 import { validated } from "@/api/client"
 import { openApp } from "@/api/session/session"
@@ -12,16 +13,10 @@ import { changeAnyAccount } from "@/database/store"
 import { viewOf } from "@/database/view"
 import { newId } from "@/utils/ids"
 
-/** The user can't fix what another app shared, so its text is made to fit rather than refused. */
-function storable(text: string): string {
-  const whole = text.replace(/[\0\uD800-\uDFFF]/gu, "")
-  return Array.from(whole).slice(0, LIMITS.caption).join("")
-}
-
 /** Puts a share in To sort and gives its id, also while signed out. A link that waits there already keeps its entry, which gains any new words. */
 export async function keepShare(shared: SharedText): Promise<string> {
   const url = validated(WebUrl.nullable(), shared.url)
-  const body = { id: newId(), url, text: storable(shared.text) }
+  const body = { id: newId(), url, text: fitted(shared.text, LIMITS.caption) }
   await openApp()
   let { id } = body
   await changeAnyAccount((tables) => {

@@ -3,10 +3,10 @@ import { type ReactElement, useState } from "react"
 
 import type { ChosenFile } from "@/actions/imports/files"
 import { startImport } from "@/actions/imports/import-job"
+import { ChoiceMark } from "@/app/intake/ChoiceMark"
 import { AppText } from "@/components/AppText"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
-import { Icon } from "@/components/Icon"
 import { Notice } from "@/components/Notice"
 import { Row } from "@/components/Row"
 import { Screen } from "@/components/Screen"
@@ -82,10 +82,7 @@ export function ChooseLists({ file, onClose }: ChooseListsProps): ReactElement {
           title={list.name}
           subtitle={placesAndLinks(list.places.length, list.links.length)}
           accessory={
-            <Icon
-              size={26}
-              name={ticked.includes(list) ? "checkbox" : "square-outline"}
-            />
+            <ChoiceMark mark="checkbox" isChosen={ticked.includes(list)} />
           }
           onPress={() => toggle(list)}
         />

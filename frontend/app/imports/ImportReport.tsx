@@ -78,7 +78,7 @@ export function ImportReport({ job }: ImportReportProps): ReactElement {
       )}
       {placesThere + linksThere > 0 && (
         <Row
-          title="Already there"
+          title="Already there, or listed twice"
           subtitle={placesAndLinks(placesThere, linksThere)}
           leading={<Icon name="checkmark-done" size={24} />}
         />
