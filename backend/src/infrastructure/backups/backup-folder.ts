@@ -92,9 +92,9 @@ export async function* readTable(
   table: string,
   batchRows: number
 ): AsyncGenerator<string[]> {
-  const input = createReadStream(tableFile(folder, table)).compose(
-    createGunzip()
-  )
+  const input = createGunzip()
+  // Whatever fails here also fails the reading below.
+  pipeline(createReadStream(tableFile(folder, table)), input).catch(() => {})
   const lines: string[] = []
   let rest = ""
   try {
