@@ -130,11 +130,16 @@ function withWordsAround(
 }
 
 /**
- * Each different post or place that a text links to, with the words of its line.
+ * Each different post, place or page that a text links to, with the words of its line.
  * Lines between two links go with the second, unless the text opens with a link.
  */
 export function splitSharedLinks(shared: string): SharedText[] {
-  const links = findLinks(shared, MAX_PASTED).filter(isPostOrPlace)
+  const all = findLinks(shared, MAX_PASTED)
+  const posts = all.filter(isPostOrPlace)
+  // Beside a post, another link is its creator's home page, unless the text is a bare list of links.
+  const isBareList =
+    all.length > 2 && shared.trim().split(/\s+/).length <= all.length
+  const links = posts.length === 0 || isBareList ? all : posts
   const identities = links.map(({ url }) => parseLink(url)?.identity ?? url)
   if (new Set(identities).size < 2) return [splitSharedText(shared)]
   const opening = shared.slice(0, links[0]?.start).trimStart()
