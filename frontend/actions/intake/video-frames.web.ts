@@ -11,6 +11,11 @@ export const takeFrames: typeof onPhone = async (uri, parts, side) => {
       video.onerror = reject
     })
   await once("loadedmetadata")
+  // A recording made in a browser tells its length only once its end is reached.
+  if (video.duration === Infinity) {
+    video.currentTime = Number.MAX_SAFE_INTEGER
+    await once("seeked")
+  }
   const { videoWidth, videoHeight } = video
   const scale = Math.min(1, side / Math.max(videoWidth, videoHeight))
   const size = { width: videoWidth * scale, height: videoHeight * scale }
