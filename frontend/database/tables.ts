@@ -92,7 +92,7 @@ export function clearing(tables: Tables, names: readonly TableName[]): Patch {
   )
 }
 
-// A release that changes a row's shape takes the next version, and converts the rows of this one.
+// A release that does more to a row's shape than add a field takes the next version, and converts the rows of this one.
 const prefixOf = (account: string, table: string) => `v1/${account}/${table}/`
 
 async function readTable(

@@ -1,6 +1,5 @@
 import { accounts } from "@pocketlist/contract/api/accounts"
 import { photos } from "@pocketlist/contract/api/photos"
-import { createStore } from "zustand"
 
 import { ApiError, call, isOffline } from "@/api/client"
 import { currentSync, type Sync } from "@/api/session/session-state"
@@ -13,11 +12,6 @@ import { pause } from "@/utils/pause"
 const RETRIES = 3
 const RETRY_WAIT_MS = 500
 const TIMEOUT_MS = 120_000
-
-/** The photo on its way, and how much of it has gone, from 0 to 1. */
-export const sending = createStore<{ fileId?: string; progress: number }>(
-  () => ({ progress: 0 })
-)
 
 export const hasFailed = ({ failures }: Upload): boolean => failures > RETRIES
 
@@ -35,7 +29,8 @@ export async function postPhoto(
   const form = new FormData()
   form.append("id", fileId)
   form.append("file", await files.formPart(uri))
-  const onUploadProgress = ({ progress = 0 }) => sending.setState({ progress })
+  const onUploadProgress = ({ progress = 0 }) =>
+    sync.sending.setState({ progress })
   const options = { form, sync, timeout: TIMEOUT_MS, onUploadProgress }
   await call(photos.upload, {}, options)
 }
@@ -81,7 +76,7 @@ async function sendOne(
     sync.change(() => [{ uploads: [[fileId, row]] }])
   try {
     const uri = await files.uriOf(sync.account, fileId)
-    sending.setState({ fileId, progress: 0 })
+    sync.sending.setState({ fileId, progress: 0 })
     // No copy is left if another browser tab has sent it and signed out.
     if (uri) await postPhoto(fileId, uri, sync)
     await record(undefined)
@@ -103,6 +98,6 @@ async function sendOne(
     if (failures <= RETRIES) await pause(RETRY_WAIT_MS * failures)
     return false
   } finally {
-    sending.setState({ fileId: undefined, progress: 0 })
+    sync.sending.setState({ fileId: undefined, progress: 0 })
   }
 }

@@ -26,6 +26,10 @@ export class Sync {
   failedRounds = 0
   nextRound?: ReturnType<typeof setTimeout>
   uploads?: Promise<boolean>
+  /** The photo on its way, and how much of it has gone, from 0 to 1. */
+  readonly sending = createStore<{ fileId?: string; progress: number }>(() => ({
+    progress: 0,
+  }))
   /** By its name, what ends each hold that an Undo has on the queue. */
   readonly holds = new Map<string, () => void>()
   /** What the server was last told. */
@@ -70,6 +74,7 @@ export async function beginSession(
   const sync = new Sync(origin, accountOf(origin, user), token)
   currentSync()?.ending.abort()
   await openAccount(sync.account)
+  connection.setState({ failure: undefined })
   session.setState({ status: "signed-in", origin, user, sync }, true)
 }
 
