@@ -1,5 +1,5 @@
 import { type ReactElement, useEffect, useState } from "react"
-import { StyleSheet, View } from "react-native"
+import { Keyboard, StyleSheet, View } from "react-native"
 import { useSafeAreaInsets } from "react-native-safe-area-context"
 import ToastHost from "react-native-toast-message"
 import { useStore } from "zustand"
@@ -46,11 +46,15 @@ function Message({ toast }: { toast: Toast }): ReactElement {
 export function Toasts(): ReactElement {
   const shown = useStore(toasts)
   const [height, setHeight] = useState(0)
-  const isEmpty = shown.length === 0
   useEffect(() => {
-    if (isEmpty) ToastHost.hide()
-    else ToastHost.show({ autoHide: false, swipeable: false })
-  }, [isEmpty])
+    if (shown.length === 0) return ToastHost.hide()
+    // The library adds this offset with the keyboard closed too.
+    const show = (keyboardOffset: number): void =>
+      ToastHost.show({ autoHide: false, swipeable: false, keyboardOffset })
+    show(Keyboard.isVisible() ? ABOVE_KEYBOARD : 0)
+    const closing = Keyboard.addListener("keyboardDidHide", () => show(0))
+    return () => closing.remove()
+  }, [shown])
 
   const stack = (): ReactElement => (
     <View
@@ -70,7 +74,6 @@ export function Toasts(): ReactElement {
         type="stack"
         position="bottom"
         bottomOffset={useSafeAreaInsets().bottom}
-        keyboardOffset={ABOVE_KEYBOARD}
       />
     </>
   )

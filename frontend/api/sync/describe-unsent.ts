@@ -2,6 +2,7 @@ import { recordIdOf } from "@pocketlist/contract/ops"
 import { fileIdsOf } from "@pocketlist/contract/rules/visits"
 
 import { hasFailed } from "@/api/photos/uploads"
+import { currentSync } from "@/api/session/session-state"
 import { batchesOf } from "@/database/queue"
 import type { PendingOp, Tables } from "@/database/tables"
 import { viewOf } from "@/database/view"
@@ -40,8 +41,12 @@ function mainOps(ops: PendingOp[]): PendingOp[] {
 
 export function describeUnsent(tables: Tables): Unsent[] {
   const rows = new Map<string, Unsent>()
+  const holds = currentSync()?.holds
+  // What only waits for the time for Undo to pass is not worth a word.
+  const isDue = ({ state, hold = "" }: PendingOp): boolean =>
+    state === "waiting" && !holds?.has(hold)
   for (const { ops } of batchesOf(tables))
-    for (const one of mainOps(ops.filter(({ state }) => state === "waiting"))) {
+    for (const one of mainOps(ops.filter(isDue))) {
       const isOfRecord = writesVisit(one) || one.op.type === "createSave"
       const id = (isOfRecord && recordIdOf(one.op)) || one.id
       // An unsent save's row stands for its links and edits too.
