@@ -1,6 +1,7 @@
 import { type Op, recordIdOf } from "@pocketlist/contract/ops"
 
 import { newId } from "@/utils/ids"
+import { runsOf } from "@/utils/runs"
 
 import type { Batch, Patch, PendingOp, Tables } from "./tables"
 
@@ -67,19 +68,6 @@ export function pendingOp(op: Op, subject: PendingOp["subject"]): PendingOp {
 
 /** Android can't read back a value of 2 MB, and a character may take 3 bytes. */
 export const BATCH_CHARACTERS = 300_000
-
-/** Cuts a list into runs whose JSON has at most that many characters, or that hold one item. */
-export function runsOf<T>(items: T[], characters: number): T[][] {
-  const runs: T[][] = []
-  let room = 0
-  for (const item of items) {
-    const { length } = JSON.stringify(item)
-    if (length > room) runs.push([])
-    room = (length > room ? characters : room) - length
-    runs.at(-1)?.push(item)
-  }
-  return runs
-}
 
 /** Puts each group of ops at the end of the queue, even if the clock has been set back. */
 export function appending(tables: Tables, ...groups: PendingOp[][]): Patch {

@@ -34,7 +34,7 @@ export type Plan = (tables: Tables) => Patch[]
 async function carryOut(plan: Plan): Promise<void> {
   const { account, tables } = local.getState()
   const patches = plan(tables)
-  for (const patch of patches) await writePatch(account, patch)
+  for (const patch of patches) await writePatch(account, patch, tables)
   if (patches.length > 0)
     local.setState((now) => ({ tables: patches.reduce(patched, now.tables) }))
 }

@@ -9,6 +9,7 @@ import {
   type Visit,
 } from "@pocketlist/contract/records"
 
+import { FEWEST_TO_PACK, packsOf, readPacks, removeFromPacks } from "./packs"
 import { storage } from "./storage"
 
 export type PendingOp = {
@@ -101,13 +102,16 @@ async function readTable(
   table: Map<string, unknown>
 ): Promise<void> {
   const prefix = prefixOf(account, name)
-  if (name in RECORDS)
-    for (const value of await storage.values(prefix)) {
-      const row: { id: string } | null = JSON.parse(value ?? "null")
-      if (!row) continue
+  if (name in RECORDS) {
+    const [packs, values] = await Promise.all([
+      readPacks(prefixOf(account, `packs/${name}`)),
+      storage.values(prefix),
+    ])
+    const add = (row: { id: string }): unknown =>
       table.set(row.id, name === "visits" ? { ...BLANK_VISIT, ...row } : row)
-    }
-  else
+    for (const [, rows] of packs) rows.forEach(add)
+    for (const value of values) if (value) add(JSON.parse(value))
+  } else
     for (const [key, value] of await storage.list(prefix))
       if (value !== null) table.set(key.slice(prefix.length), JSON.parse(value))
 }
@@ -131,15 +135,32 @@ export async function readRow<T extends TableName>(
   )
 }
 
-export async function writePatch(account: string, patch: Patch): Promise<void> {
+/** Given the tables as they are, it packs the new records of a first sync. */
+export async function writePatch(
+  account: string,
+  patch: Patch,
+  tables?: Tables
+): Promise<void> {
+  const isFirstSync = tables && !tables.progress.get(SYNC)?.isComplete
   const written: [string, string][] = []
   const removed: string[] = []
-  for (const [name, rows] of Object.entries(patch))
-    for (const [id, value] of rows) {
-      const key = prefixOf(account, name) + id
-      if (value === undefined) removed.push(key)
-      else written.push([key, JSON.stringify(value)])
-    }
+  for (const [name, rows] of Object.entries(patch)) {
+    const prefix = prefixOf(account, name)
+    const packPrefix = prefixOf(account, `packs/${name}`)
+    const packs =
+      isFirstSync && name in RECORDS && rows.length >= FEWEST_TO_PACK
+    const isHeld = (id: string) => tables?.[name as TableName].has(id) ?? true
+    const packed: [string, string][] = []
+    const gone = new Set<string>()
+    for (const [id, value] of rows)
+      if (value === undefined) gone.add(id)
+      else if (packs && !isHeld(id)) packed.push([id, JSON.stringify(value)])
+      else written.push([prefix + id, JSON.stringify(value)])
+    written.push(...packsOf(packPrefix, packed))
+    for (const id of gone) removed.push(prefix + id)
+    if (name in RECORDS && [...gone].some(isHeld))
+      await removeFromPacks(packPrefix, gone)
+  }
   if (written.length > 0) await storage.set(written)
   if (removed.length > 0) await storage.remove(removed)
 }

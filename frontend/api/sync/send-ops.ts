@@ -10,17 +10,12 @@ import { fieldsOf, type Op, rewriteIds } from "@pocketlist/contract/ops"
 
 import { ApiError, call } from "@/api/client"
 import { connection, type Sync } from "@/api/session/session-state"
-import {
-  followAliases,
-  queueOf,
-  removing,
-  revising,
-  runsOf,
-} from "@/database/queue"
+import { followAliases, queueOf, removing, revising } from "@/database/queue"
 import { storage } from "@/database/storage"
 import { local } from "@/database/store"
 import { type PendingOp, readRow, type Tables } from "@/database/tables"
 import { notify } from "@/utils/notify"
+import { runsOf } from "@/utils/runs"
 
 import { blockedOpsOf } from "./blocked-ops"
 import { refusalWords } from "./describe-ops"

@@ -60,3 +60,23 @@ test("one Undo takes back many ops of any kind, none of which is sent or makes a
   expect(phone.view).toMatchObject({ saves: [], shares: { length: 3 } })
   expect(phone.queue).toEqual([])
 })
+
+test("a first sync takes few keys, whose records follow later changes and go at sign-out", async () => {
+  const shares = times(220, (at) => shareOp(at, `Share ${at}.`))
+  await phone.submit(...shares)
+  const fresh = await Phone.signedIn(demo.server, phone.email)
+  const stored = () => [...fresh.disk.values()].join()
+  expect(fresh.disk.size).toBeLessThan(10)
+
+  await phone.submit(shareOp(1, "More words"), {
+    type: "deleteShare",
+    params: shares[2].body,
+  })
+  await fresh.sync()
+  fresh.isOffline = true
+  await fresh.start()
+  expect(fresh.view.shares).toEqual(phone.view.shares)
+  expect(stored()).not.toContain("Share 2.")
+  await fresh.app.signOut()
+  expect(stored()).not.toContain("Share")
+})
