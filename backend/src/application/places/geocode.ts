@@ -5,8 +5,8 @@ import type { Point } from "@pocketlist/contract/geo"
 
 import {
   type AreaHit,
-  type AreaQuery,
   areaQueriesOf,
+  type AreaQuery,
   byLikelihood,
   byNearness,
   distinctAreas,
@@ -14,9 +14,9 @@ import {
   isWithin,
   LOCAL_METRES,
 } from "../../domain/geo/area-search"
+import { areaInAddresses, type LearntArea } from "../../domain/geo/areas"
 import { boxAround, tileOf } from "../../domain/geo/cells"
 import { type City, cityArea, learntArea } from "../../domain/geo/cities"
-import { areaInAddresses, type LearntArea } from "../../domain/geo/areas"
 import { squash } from "../../domain/matching/keys/vocabulary"
 import { nearestFirst } from "../../domain/search/order"
 import { wantedWords } from "../../domain/search/query-words"

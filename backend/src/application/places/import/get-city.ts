@@ -21,7 +21,7 @@ import {
   type DownloadProgress,
 } from "../../../infrastructure/place-files/overture/release"
 import type { Services } from "../../services"
-import { type ImportOptions, importFile } from "./import-places"
+import { importFile, type ImportOptions } from "./import-places"
 
 /** The places are held in memory until all have come. */
 export const WIDEST_METRES = 200_000
