@@ -36,7 +36,7 @@ export async function postPhoto(
 }
 
 /** The unsent photos that a visit names, the least troubled first. */
-export function dueUploads(tables: Tables): [string, Upload][] {
+function dueUploads(tables: Tables): [string, Upload][] {
   if (tables.uploads.size === 0) return []
   const named = new Set<string>()
   for (const visit of viewOf(tables).records.visits.values())

@@ -1,14 +1,12 @@
 import type { Op } from "@pocketlist/contract/ops"
 
 import { requireSync } from "@/api/client"
-import { currentSync } from "@/api/session/session-state"
 import { appending, removing } from "@/database/queue"
 import { storage } from "@/database/storage"
 import { change } from "@/database/store"
 import { viewOf } from "@/database/view"
 import { newId } from "@/utils/ids"
 import { TOAST_MS } from "@/utils/notify"
-import { pause } from "@/utils/pause"
 
 import { prepare } from "./prepare"
 import { refusedVisitOps, superseding } from "./refused-visits"
@@ -16,25 +14,17 @@ import { syncNow } from "./sync"
 
 /** Longer than the toast that offers Undo, for a tap at its very end. */
 const HOLD_MS = TOAST_MS + 2000
-const GROUPS_AT_ONCE = 250
 
-async function enqueue(given: Op[][], hold?: string): Promise<void> {
-  if (given.flat().some(({ type }) => !type.endsWith("Share"))) requireSync()
+async function enqueue(given: Op[], hold?: string): Promise<void> {
+  if (given.some(({ type }) => !type.endsWith("Share"))) requireSync()
   await change((tables) => {
     const refused = refusedVisitOps(tables)
-    const groups = given.map((ops) => superseding(tables, ops, refused))
-    const replaced = groups.flatMap((group) => group.replaced)
-    const prepared = prepare(
-      viewOf(tables).records,
-      groups.flatMap(({ ops }) => ops),
-      refused.flatMap(({ subject }) => subject.visit ?? [])
-    )
-    let end = 0
-    const batches = groups.map(({ ops: { length } }) =>
-      prepared.slice(end, (end += length)).map((one) => ({ ...one, hold }))
-    )
+    const { ops, replaced } = superseding(tables, given, refused)
+    const alsoSeen = refused.flatMap(({ subject }) => subject.visit ?? [])
+    const prepared = prepare(viewOf(tables).records, ops, alsoSeen)
+    const held = prepared.map((one) => ({ ...one, hold }))
     return [
-      appending(tables, ...batches),
+      appending(tables, held),
       replaced[0] ? removing(tables, (one) => replaced.includes(one)) : {},
     ]
   })
@@ -44,17 +34,8 @@ async function enqueue(given: Op[][], hold?: string): Promise<void> {
  * The one way to change the user's own data. The ops are stored all or none, and show when it resolves.
  * Give each create an id, and each `place_id` its `place` unless the same call creates it.
  */
-export function submit(...ops: Op[]): Promise<void> {
-  return submitEach([ops])
-}
-
-/** As `submit` for each group in turn, at far less cost. The screen stays live, and a kill keeps the first so many. */
-export async function submitEach(groups: Op[][]): Promise<void> {
-  const sync = currentSync()
-  for (let at = 0; at < groups.length; at += GROUPS_AT_ONCE) {
-    if (at > 0) await pause(0).then(() => requireSync(sync))
-    await enqueue(groups.slice(at, at + GROUPS_AT_ONCE))
-  }
+export async function submit(...ops: Op[]): Promise<void> {
+  await enqueue(ops)
   void syncNow()
 }
 

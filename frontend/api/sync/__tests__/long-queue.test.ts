@@ -25,11 +25,11 @@ test("a long queue goes in few requests, through a lost answer, a refusal and a 
     request.method !== "GET" && ++writes === 2
       ? send().then(networkError)
       : send()
-  await phone.app.submitEach(
-    times(60, (at) => {
+  await phone.app.submit(
+    ...times(60, (at) => {
       const { id, ops } = savingOps(`Stall ${at}`)
       return [...ops, visitOp(id, at === 30 && { visited_on: "2999-01-01" })]
-    })
+    }).flat()
   )
   expect(phone.view.saves).toHaveLength(60)
   await phone.sync()

@@ -20,7 +20,7 @@ export const TABLE_OF = {
 } as const
 
 /** The Place of the API that a column names. */
-export function placeAt(column: string): RawBuilder<Place> {
+function placeAt(column: string): RawBuilder<Place> {
   return sql`(
     select to_json(place) from (
       select ${sql.raw(PLACE_COLUMNS.join())} from places where places.id = ${sql.ref(column)}
