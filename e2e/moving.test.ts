@@ -135,7 +135,10 @@ test("our own places.geojson moves places to another account as they were", asyn
     OTTER,
     { ...HERON, name: "=麵 Stall", approximate: true },
   ]) {
-    const { id } = await user.send("POST", "/places", place)
+    const { id } = await user.send("POST", "/places", {
+      ...place,
+      area: "Old town",
+    })
     await user.send("POST", "/saves", {
       place_id: id,
       note: `+1 for\n"${place.name}"`,

@@ -1,4 +1,4 @@
-import { getBOMEncoding, TextDecoder } from "@exodus/bytes/encoding-lite.js"
+import { getBOMEncoding, TextDecoder } from "@exodus/bytes/encoding-browser.js"
 import Papa from "papaparse"
 
 import { checkSize, filesInZip, isZip, type NamedFile } from "./archive"

@@ -63,6 +63,7 @@ describe("a Google list", () => {
         { ...OTTER, name: "7,11", tags: "Snacks" },
         { name: "No cell" },
         { name: "", url: placeLink(LANTERN) },
+        { name: "", url: "https://www.google.com/maps/search/1.5,2.5" },
         { name: "A recipe", url: "https://blog.example/recipe" },
       ])
     )
@@ -71,6 +72,7 @@ describe("a Google list", () => {
       { ...near(OTTER), name: "7,11", remarks: "Snacks" },
       { name: "No cell" },
       near(LANTERN),
+      { name: "1.5,2.5", lat: 1.5, lng: 2.5 },
     ])
     expect(skipped).toEqual([{ name: "A recipe", reason: "Not a place" }])
   })

@@ -66,20 +66,22 @@ function placeIn(fields: Fields, coordinates: unknown): FoundPlace {
     Object.values(fields)
       .filter((value) => typeof value === "string")
       .find((value) => value.startsWith("http") && isMapLink(value)) ?? ""
+  const address = asText(location.address, fields.address)
+  const review = reviewIn(fields)
   const [lng, lat] = asList(coordinates)
   const tags = asList(fields.tags).map((tag) => asText(tag, asFields(tag).name))
   return {
     name:
       asText(location.name, location.businessname, fields.name, fields.title) ??
-      nameInLink(link) ??
+      asText(nameInLink(link), !review && address) ??
       "",
-    address: asText(location.address, fields.address),
+    address,
     note: noteIn(fields),
     remarks: asText(tags.filter(Boolean).join(", ")),
     ...(positionOf(lat, lng) ??
       positionOf(stated.latitude, stated.longitude) ??
       spotInLink(link)),
-    ...reviewIn(fields),
+    ...review,
     ...("pocket" in fields && ownFieldsIn(fields)),
   }
 }

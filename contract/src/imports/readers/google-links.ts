@@ -24,7 +24,9 @@ export function spotInLink(link: string): Partial<FoundPlace> {
   return positionOf(lat, lng) ?? { near }
 }
 
+/** A bare pin goes by its coordinates. */
 export function nameInLink(link: string): string | undefined {
   const search = parseWebUrl(link)?.searchParams.get("q")
-  return asText(search, placeInMapLink(link)?.name)
+  const { name, address, lat, lng } = placeInMapLink(link) ?? {}
+  return asText(search, name, address, lat !== undefined && `${lat},${lng}`)
 }
