@@ -69,15 +69,16 @@ export function pendingOp(op: Op, subject: PendingOp["subject"]): PendingOp {
 /** Android can't read back a value of 2 MB, and a character may take 3 bytes. */
 export const BATCH_CHARACTERS = 300_000
 
-/** Puts each group of ops at the end of the queue, even if the clock has been set back. */
-export function appending(tables: Tables, ...groups: PendingOp[][]): Patch {
+/** Puts ops at the end of the queue, even if the clock has been set back. */
+export function appending(tables: Tables, queued: PendingOp[]): Patch {
   let position = Date.now()
   for (const batch of tables.batches.values())
     position = Math.max(position, batch.position + 1)
   return {
-    batches: groups
-      .flatMap((ops) => runsOf(ops, BATCH_CHARACTERS))
-      .map((ops, at) => [newId(), { position: position + at, ops }]),
+    batches: runsOf(queued, BATCH_CHARACTERS).map((ops, at) => [
+      newId(),
+      { position: position + at, ops },
+    ]),
   }
 }
 

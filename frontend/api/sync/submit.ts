@@ -48,7 +48,7 @@ export async function submitUndoable(
   // The lock makes the queue wait in any other browser tab that finds the ops on disk.
   const ended = new Promise<void>((end) => sync.holds.set(hold, end))
   void storage.withLock(hold, () => ended)
-  await enqueue([ops], hold)
+  await enqueue(ops, hold)
   function release(): void {
     sync.holds.get(hold)?.()
     sync.holds.delete(hold)
