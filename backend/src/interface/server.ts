@@ -48,6 +48,8 @@ const ROUTES = [
 
 const CONTENT_POLICY = {
   "img-src": ["'self'", "blob:", "data:", "https://api.mapbox.com"],
+  // The app takes frames from a picked video file.
+  "media-src": ["blob:"],
   // Welcome can point the app at another server.
   "connect-src": ["*", "blob:", "data:"],
   // A server on a home network speaks plain HTTP.
