@@ -82,8 +82,6 @@ export function DraftEditor(props: DraftEditorProps): ReactElement {
             {fault}
           </AppText>
         ) : null}
-        <DraftLabels offer={offer} />
-        {props.children}
         <Tappable onPress={onPlace} style={styles.where}>
           <Icon name={pin ? "location" : "location-outline"} size={18} />
           <View style={styles.wide}>
@@ -100,6 +98,8 @@ export function DraftEditor(props: DraftEditorProps): ReactElement {
             {isPlaced ? "Change" : "Choose area"}
           </AppText>
         </Tappable>
+        <DraftLabels offer={offer} />
+        {props.children}
       </View>
     </View>
   )
@@ -126,7 +126,7 @@ const styles = StyleSheet.create({
   },
   mark: { paddingLeft: SPACE.edge, paddingRight: SPACE.md, paddingTop: 8 },
   wide: { flex: 1 },
-  name: { justifyContent: "center", marginBottom: SPACE.xs },
+  name: { justifyContent: "center" },
   input: {
     minHeight: TAP,
     paddingLeft: 12,

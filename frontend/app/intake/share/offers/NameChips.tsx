@@ -1,32 +1,46 @@
 import type { ReactElement } from "react"
-import { StyleSheet, View } from "react-native"
+import { ScrollView, StyleSheet } from "react-native"
 
-import { Inline } from "@/components/Inline"
+import { AppText } from "@/components/AppText"
+import { Block } from "@/components/Block"
 import { PillButton } from "@/components/PillButton"
-import { SectionHeading } from "@/components/SectionHeading"
-import { SPACE, TAP } from "@/constants/theme"
+import { SPACE } from "@/constants/theme"
 
 const MOST_CHIPS = 4
 
-type NameChipsProps = { names?: string[]; onName: (name: string) => void }
+type NameChipsProps = {
+  names?: string[]
+  label?: string
+  onName: (name: string) => void
+}
 
-/** Other words of the post that may be the place's name. */
+/** Other words of the post that may be the place's name, in a line that scrolls sideways. */
 export function NameChips({
   names = [],
+  label = "Or",
   onName,
-}: NameChipsProps): ReactElement {
+}: NameChipsProps): ReactElement | null {
+  if (names.length === 0) return null
   return (
-    <Inline style={styles.chips}>
+    <ScrollView
+      horizontal
+      showsHorizontalScrollIndicator={false}
+      keyboardShouldPersistTaps="handled"
+      style={styles.scroller}
+      contentContainerStyle={styles.line}
+    >
+      <AppText variant="small" tone="muted">
+        {label}
+      </AppText>
       {names.slice(0, MOST_CHIPS).map((name) => (
-        <View key={name} style={styles.chip}>
-          <PillButton
-            label={name}
-            aria-label={`Name it ${name}`}
-            onPress={() => onName(name)}
-          />
-        </View>
+        <PillButton
+          key={name}
+          label={name}
+          aria-label={`Name it ${name}`}
+          onPress={() => onName(name)}
+        />
       ))}
-    </Inline>
+    </ScrollView>
   )
 }
 
@@ -34,17 +48,14 @@ export function NameChips({
 export function OtherNames(props: NameChipsProps): ReactElement | null {
   if (!props.names?.length) return null
   return (
-    <>
-      <SectionHeading title="Is one of these its name?" />
-      <View style={styles.inset}>
-        <NameChips {...props} />
-      </View>
-    </>
+    <Block style={styles.alone}>
+      <NameChips label="Is it called" {...props} />
+    </Block>
   )
 }
 
 const styles = StyleSheet.create({
-  inset: { paddingHorizontal: SPACE.edge },
-  chips: { rowGap: 0, columnGap: 6 },
-  chip: { maxWidth: "100%" },
+  scroller: { flexGrow: 0, marginRight: -SPACE.edge, marginTop: SPACE.xs },
+  line: { alignItems: "center", gap: 6, paddingRight: SPACE.edge },
+  alone: { paddingVertical: SPACE.xs },
 })

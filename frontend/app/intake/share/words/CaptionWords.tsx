@@ -57,7 +57,11 @@ export function CaptionWords({
             <AppText style={[styles.word, colors || undefined]}>{word}</AppText>
           </Pressable>
         ) : null}
-        {tail.trim() ? <AppText tone="muted">{tail}</AppText> : null}
+        {tail.trim() ? (
+          <AppText tone="muted" style={styles.tail}>
+            {tail.trimEnd()}
+          </AppText>
+        ) : null}
       </View>
     )
   }
@@ -87,5 +91,6 @@ const styles = StyleSheet.create({
   line: { flexDirection: "row", flexWrap: "wrap", marginLeft: -SPACE.xs },
   piece: { flexDirection: "row", alignItems: "center", maxWidth: "100%" },
   target: { minHeight: TAP, justifyContent: "center", flexShrink: 1 },
+  tail: { marginLeft: -SPACE.xs, paddingRight: SPACE.xs },
   word: { padding: SPACE.xs, borderRadius: 6, overflow: "hidden" },
 })
