@@ -15,7 +15,7 @@ const POSTS = {
   },
   five: {
     caption:
-      "My five favourite tables in Lisbon:\n1. Tasca Belmira\n2. Casa Almendra\n3. Forno do Ouriço\n4. Saffron Harbour\n5. Café Andorinha Azul\nSave this for your trip",
+      "My five favourite tables in Lisbon:\n1. Tasca Belmira\n2. Casa Almendra\n3. Forno do Ouriço\n4. Saffron Harbour\n5. Café Andorinha\nSave this for your trip",
   },
   aside: {
     caption:
