@@ -2,6 +2,7 @@
 // recipes, location tags, pictures, stated positions and the user's whereabouts.
 import { readdirSync, readFileSync } from "node:fs"
 
+import { emsOf } from "../../backend/src/domain/pictures/rows"
 import type { PictureText } from "../../contract/src/api/pictures"
 import type { LabelledPost } from "./labelled-posts"
 import type { FilePlace } from "./place-file"
@@ -163,21 +164,28 @@ function asWritten({ name }: FilePlace): string {
   return chance(0.4) ? short : plain
 }
 
+/** The name is mostly the largest text. A neighbour's sign or a label on a map looks as much like a name, but is smaller. */
 function pictureOf(writer: Writer, name?: string): PictureText {
   const texts = [
     ...some(0, 2, () => writer.say("plain").slice(0, 28)),
     ...some(0, 2, () => titled(writer.say("dishes"))),
     ...some(0, 1, () => writer.city),
   ]
-  const lines = shuffled(name ? [name, ...texts] : texts).map((text, at) => {
-    const height = (text === name ? 0.04 : 0.02) + random() * 0.04
-    const width = Math.min(0.9, text.length * height * 0.8)
+  const neighbours = some(0, name ? 3 : 1, () =>
+    writer.phrases.names ? writer.say("names") : pick(writer.rivals).name
+  )
+  const all = [...(name ? [name] : []), ...texts, ...neighbours]
+  const lines = shuffled(all).map((words, at) => {
+    const text = chance(0.5) ? words.toUpperCase() : words
+    const least = words === name ? 0.055 : texts.includes(words) ? 0.03 : 0.02
+    const size = Math.min(least * (1 + 1.2 * random()), 0.98 / emsOf(text))
+    const width = size * emsOf(text)
     return {
-      text: chance(0.5) ? text.toUpperCase() : text,
-      x: 0.05,
-      y: 0.1 + at * 0.14,
+      text,
+      x: (1 - width) / 2,
+      y: 0.1 + at * 0.09,
       width,
-      height,
+      height: 0.65 * size,
       confidence: 0.95,
     }
   })

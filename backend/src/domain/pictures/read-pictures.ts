@@ -32,6 +32,10 @@ type Sighting = Omit<Sign, "repeats"> & { key: string }
 const isNearlySame = ({ key }: Sighting, other: Sighting): boolean =>
   isTypoOf(key, other.key, Math.min(3, Math.floor(key.length / 4)))
 
+/** What is dwarfed by another sign still counts if it is pinned, may be an address or recurs. */
+const isSmallPrint = ({ text, prominence, repeats }: Sign): boolean =>
+  prominence < 0.025 && repeats === 1 && !/[📍@\d]/u.test(text)
+
 function readPicture(picture: PictureText): {
   prose: string
   sightings: Sighting[]
@@ -80,6 +84,7 @@ export function readPictures(pictures: PictureText[]): {
         sightings.some((each) => isNearlySame(sign, each))
       ).length,
     }))
+    .filter((sign) => !isSmallPrint(sign))
   const captions = new Set(read.map(({ prose }) => prose))
   return { prose: [...captions].filter(Boolean).join("\n"), signs }
 }

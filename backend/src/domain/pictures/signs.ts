@@ -87,9 +87,8 @@ export function displaysOf(rows: Row[], all: Row[], shape: number): Display[] {
     return (
       (typeSizeOf(row) / Math.sqrt(shape)) *
       Math.min(1, row.confidence / WELL_READ) ** 2 *
-      placingOf(row, shape) *
       (isRepeated ? 1.3 : 1) *
-      (isRated ? 3 : 1)
+      (isRated ? 3 : placingOf(row, shape))
     )
   }
   const worded = rows.filter(
@@ -108,12 +107,10 @@ export function displaysOf(rows: Row[], all: Row[], shape: number): Display[] {
         Math.max(...stack.map((row) => weights.get(row) ?? 0)),
     }))
     .filter(({ text, weight }) => weight > 0 && /\p{L}.*\p{L}/u.test(text))
-  const heaviest = Math.max(
-    DISPLAY_SIZE,
-    ...displays.map(({ weight }) => weight)
-  )
+  const heaviest = Math.max(...displays.map(({ weight }) => weight))
+  // The eye goes to the largest type, so a lesser sign falls off faster than its size.
   return displays.map(({ text, weight }) => ({
     text,
-    prominence: weight / heaviest,
+    prominence: Math.min(1, heaviest / DISPLAY_SIZE) * (weight / heaviest) ** 3,
   }))
 }

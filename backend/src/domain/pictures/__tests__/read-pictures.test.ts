@@ -109,6 +109,16 @@ describe("signs", () => {
     ).toBe("Tidal Table")
   })
 
+  it("leave out small print, unless it is pinned", () => {
+    expect(
+      signsOf(
+        ["BEST BAO", 20, 300, 60],
+        ["staff wanted", 150, 500, 12],
+        ["📍 Tidal Table", 150, 600, 12]
+      )
+    ).toEqual(["BEST BAO", "📍 Tidal Table"])
+  })
+
   it("keep a word that an app also uses", () => {
     expect(signsOf(["Friends", 100, 300, 50])).toEqual(["Friends"])
   })
