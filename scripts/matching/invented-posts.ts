@@ -51,7 +51,7 @@ class Writer {
 
   constructor(
     readonly phrases: Phrases,
-    private readonly rivals: FilePlace[]
+    readonly rivals: FilePlace[]
   ) {
     this.city = pick(phrases.cities ?? [])
   }
