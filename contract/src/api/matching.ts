@@ -23,6 +23,8 @@ export const PlaceDraft = StatedPlace.extend({
   approximate: z.boolean(),
   /** It is likelier than any candidate. */
   leads: z.boolean().optional(),
+  /** It is as likely as a confident candidate. */
+  sure: z.boolean().optional(),
 })
 export type PlaceDraft = z.infer<typeof PlaceDraft>
 

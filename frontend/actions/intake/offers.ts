@@ -100,9 +100,9 @@ export function offersOf(lookup: Lookup): Offer[] {
 
 /** A map link or a restaurant's own page says which place it is, even if the server doesn't know it. */
 export function sureOfferOf(lookup: Lookup): Offer | undefined {
-  const { confident, candidates, post } = lookup
+  const { confident, candidates, draft, post } = lookup
   const isStated = candidates.length === 0 && Boolean(post.place?.name)
-  return confident || isStated ? rivalsIn(lookup)[0] : undefined
+  return confident || draft?.sure || isStated ? rivalsIn(lookup)[0] : undefined
 }
 
 /** Pictures may then say more. */

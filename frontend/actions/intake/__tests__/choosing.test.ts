@@ -38,11 +38,8 @@ test("a draft is on top only if it leads or stands alone, and only a sure top ro
     ["Fig Tree", "Fig"],
     [],
   ])
-  const draft = drafted("Fig", { leads: true })
-  expect(rowsOf({ candidates, draft, confident: true })).toEqual([
-    ["Fig", "Fig Tree"],
-    ["Fig"],
-  ])
+  const draft = drafted("Fig", { leads: true, sure: true })
+  expect(rowsOf({ candidates, draft })).toEqual([["Fig", "Fig Tree"], ["Fig"]])
 })
 
 test("what the user picked stays picked, whatever a later reading says", () => {
