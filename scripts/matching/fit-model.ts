@@ -23,9 +23,11 @@ import {
   addFirst,
   addInner,
   addLast,
-  type Wording,
 } from "../../backend/src/domain/matching/names/word-features"
-import { wordsOf } from "../../backend/src/domain/matching/names/words"
+import {
+  type Wording,
+  wordingOf,
+} from "../../backend/src/domain/matching/names/words"
 import { weighPlaces } from "../../backend/src/domain/matching/ranking/candidates"
 import {
   type Clues,
@@ -66,15 +68,15 @@ export type Material = {
 }
 
 export const SETTINGS = {
-  inventedPosts: 4000,
-  inventedWeight: 0.35,
+  inventedPosts: 5000,
+  inventedWeight: 0.25,
   /** A set of this many posts counts in full. A larger one's posts count for less, and a smaller one's for more. */
   usualSet: 100,
   /** How much more an example with its venue known counts than one without. */
-  knownWeight: 1.5,
-  spans: { shrink: [3, 10, 6], dropout: 0.1, epochs: 7 } as Training,
+  knownWeight: 2,
+  spans: { shrink: [3, 10, 6], dropout: 0.15, epochs: 8 } as Training,
   entries: { shrink: [0.5, 1, 20], dropout: 0.05, epochs: 8 } as Training,
-  answers: { shrink: [0.3, 1, 6], dropout: 0, epochs: 16 } as Training,
+  answers: { shrink: [0.3, 4, 3], dropout: 0.06, epochs: 14 } as Training,
 }
 
 export const isInvented = (id: string): boolean => id.startsWith("invented")
@@ -171,7 +173,7 @@ export async function prepare(
       placesFor(() => true),
       each.whereabouts
     )
-    const wording = { post, words: wordsOf(post, context.areas), counts }
+    const wording = wordingOf(post, context.areas, counts)
     const peers = real.filter(({ set }) => set === each.set).length
     const weight = peers
       ? Math.min(2, Math.sqrt(SETTINGS.usualSet / peers))
@@ -197,9 +199,8 @@ export async function prepare(
 export function fitSpans(posts: Prepared[]): Weights {
   const sources = new Map<string, Set<string>>()
   for (const { source, wording } of posts.filter(({ id }) => !isInvented(id)))
-    for (const { text, start } of wording.words)
-      for (const word of [text, wording.post.letters.slice(start, start + 2)])
-        sources.set(word, (sources.get(word) ?? new Set<string>()).add(source))
+    for (const { text: word } of wording.words)
+      sources.set(word, (sources.get(word) ?? new Set<string>()).add(source))
   return train(
     posts.flatMap((post) => post.spanExamples),
     {

@@ -2,6 +2,11 @@
 // recipes, location tags, pictures, stated positions and the user's whereabouts.
 import { readdirSync, readFileSync } from "node:fs"
 
+import {
+  isDistinctive,
+  piecesOf,
+} from "../../backend/src/domain/matching/keys/spellings"
+import { widthOf } from "../../backend/src/domain/matching/keys/vocabulary"
 import { emsOf } from "../../backend/src/domain/pictures/rows"
 import type { PictureText } from "../../contract/src/api/pictures"
 import type { LabelledPost } from "./labelled-posts"
@@ -51,7 +56,7 @@ class Writer {
 
   constructor(
     readonly phrases: Phrases,
-    readonly rivals: FilePlace[]
+    public rivals: FilePlace[]
   ) {
     this.city = pick(phrases.cities ?? [])
   }
@@ -129,7 +134,7 @@ class Writer {
         "- ",
         `${emoji} `,
         "①②③④⑤⑥⑦⑧⑨".charAt(at),
-        `0${at}:${between(10, 59)} `,
+        `${at * 3}:${between(10, 59)} `,
         "",
       ]
       return `${markers[Math.floor(style * markers.length)]}${text}`
@@ -146,6 +151,8 @@ class Writer {
   }
 }
 
+const isTelling = (word: string): boolean => piecesOf(word).some(isDistinctive)
+
 /** As people write a name: without its branch, and now and then shortened, mistyped or in another case. */
 function asWritten({ name }: FilePlace): string {
   const bare =
@@ -158,6 +165,13 @@ function asWritten({ name }: FilePlace): string {
     / (?:restaurant|cafe|bar|kitchen|bakery|grill|bistro)$/i,
     ""
   )
+  // The distinctive part alone.
+  const words = plain.split(" ")
+  const core = words.slice(
+    words.findIndex(isTelling),
+    words.findLastIndex(isTelling) + 1
+  )
+  if (chance(0.15) && widthOf(core.join("")) > 5) return core.join(" ")
   if (chance(0.03)) return plain.replace(/(?<=[a-z]{3})[a-z](?=[a-z]{2})/, "")
   if (chance(0.14))
     return chance(0.6) ? plain.toLowerCase() : plain.toUpperCase()
@@ -239,9 +253,13 @@ function aboutOne(
         ])
     )
   const ways = [
-    ...[name, name, name, account, `#${tagOf(name)}`].map(
-      (text) => () => sentence(text)
-    ),
+    ...[
+      name,
+      name,
+      pick([name, name, `“${name}”`, `«${name}»`]),
+      account,
+      `#${tagOf(name)}`,
+    ].map((text) => () => sentence(text)),
     ...[name, name, name, account].map((text) => () => pin(text)),
     () =>
       closing.push(
@@ -297,7 +315,7 @@ function aboutOne(
         `📍 ${name}\n${address}`,
       ]),
     }
-  if (chance(0.03)) return { pictures: [pictureOf(writer, name)] }
+  if (chance(0.06)) return { pictures: [pictureOf(writer, name)] }
   if (chance(0.08)) ways.at(-1)?.()
   else for (const way of shuffled(ways).slice(0, between(1, 2))) way()
   if (chance(0.15)) tags.push(name)
@@ -356,6 +374,10 @@ function aboutSeveral(
   const items = isPinned
     ? texts.map((text) => `📍 ${text}`)
     : writer.items(texts)
+  if (/^\d+:/.test(items[0] ?? "")) {
+    if (chance(0.7)) items.unshift("0:00 Intro")
+    if (chance(0.5)) items.push(`24:10 ${pick(["Outro", "Final Thoughts"])}`)
+  }
   const lines = [
     writer.say("lists", { n: String(places.length) }),
     ...writer.prose(1),
@@ -373,7 +395,7 @@ function aboutSeveral(
 }
 
 function aboutNone(writer: Writer): LabelledPost["fields"] {
-  if (chance(0.12)) return { pictures: [pictureOf(writer)] }
+  if (chance(0.28)) return { pictures: [pictureOf(writer)] }
   const ingredients = [
     writer.say("ingredientHeads"),
     ...writer.items(some(2, 6, () => writer.say("ingredients"))),
@@ -419,6 +441,11 @@ export function inventPosts(
             : undefined
         const first = real && pick(real)
         writer.city = first ? (first.area ?? "") : writer.city
+        if (real && !phrases.names)
+          writer.rivals = some(40, 40, () => pick(real))
+            .filter(({ area }) => area === first?.area)
+            .concat(pick(real))
+            .map((rival) => ({ ...rival, name: asWritten(rival) }))
         function nextPlace(): FilePlace {
           if (real)
             return (

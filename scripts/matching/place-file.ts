@@ -3,16 +3,20 @@ import { readFileSync } from "node:fs"
 
 import { parse } from "csv-parse/sync"
 
+import { areaLookUp } from "../../backend/src/application/places/matching"
 import {
   type AreaPart,
   joinAreaParts,
 } from "../../backend/src/domain/geo/areas"
-import { cellOf } from "../../backend/src/domain/geo/cells"
+import { cellOf, cellRunsAround } from "../../backend/src/domain/geo/cells"
+import { addTo } from "../../backend/src/domain/groups"
 import { matchKeysOf } from "../../backend/src/domain/matching/keys/match-keys"
 import type { PlaceData } from "../../backend/src/domain/matching/match-post"
 import type { KnownPlace } from "../../backend/src/domain/matching/ranking/clues"
-import type { KeyHit } from "../../backend/src/domain/matching/ranking/look-up"
-import { areaLookUp } from "../../backend/src/application/places/matching"
+import {
+  type KeyHit,
+  PLACES_PER_KEY,
+} from "../../backend/src/domain/matching/ranking/look-up"
 
 export type FilePlace = KnownPlace & { country?: string }
 
@@ -67,19 +71,16 @@ export function indexPlaces(places: FilePlace[]): PlacesFor {
     keys: matchKeysOf(place),
   }))
   for (const place of filed.sort((a, b) => a.cell - b.cell))
-    for (const key of place.keys)
-      if (!byKey.get(key)?.push(place)) byKey.set(key, [place])
+    for (const key of place.keys) addTo(byKey, key, place)
   const parts = places.flatMap(({ area, lat, lng }): AreaPart[] =>
     area ? [{ name: area, lat, lng, place_count: 1 }] : []
   )
   const learnt = new Map<string, ReturnType<typeof joinAreaParts>>()
-  for (const area of joinAreaParts(parts))
-    learnt.set(area.key, [...(learnt.get(area.key) ?? []), area])
+  for (const area of joinAreaParts(parts)) addTo(learnt, area.key, area)
 
   return (isKnown, saved = []) => {
     function hits(
       keys: string[],
-      limit: number,
       isWanted = (_: Filed): boolean => true
     ): KeyHit[] {
       return keys.flatMap((key) => {
@@ -88,21 +89,21 @@ export function indexPlaces(places: FilePlace[]): PlacesFor {
           if (
             isWanted(place) &&
             isKnown(place.id) &&
-            found.push({ key, place_id: place.id }) >= limit
+            found.push({ key, place_id: place.id }) >= PLACES_PER_KEY
           )
             break
         return found
       })
     }
     return {
-      find: async (keys, limit) => hits(keys, limit),
-      findBranches: async (keys, { cellRuns, streetKeys }, limit) => [
-        hits(keys, limit, ({ id }) => saved.includes(id)),
-        cellRuns.flatMap(([first, last]) =>
-          hits(keys, limit, ({ cell }) => cell >= first && cell <= last)
+      find: async (keys) => hits(keys),
+      findBranches: async (keys, points, streetKeys) => [
+        hits(keys, ({ id }) => saved.includes(id)),
+        cellRunsAround(points).flatMap(([first, last]) =>
+          hits(keys, ({ cell }) => cell >= first && cell <= last)
         ),
         streetKeys.flatMap((key) =>
-          hits(keys, limit, (place) =>
+          hits(keys, (place) =>
             place.keys.some((own) => own.startsWith(key))
           ).map((hit) => ({ ...hit, key }))
         ),

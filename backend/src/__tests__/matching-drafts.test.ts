@@ -113,6 +113,11 @@ describe("where a draft goes", () => {
     ["📍 Gull & Anchor Shack, 12 Wharf St, Portland, ME", 43.66, -70.26],
     ["Dinner at Varnok Kitchen in London, Ontario", 42.98, -81.23],
     ["Dinner at Varnok Kitchen in Portland", 45.52, -122.68],
+    [
+      "Varnok Kebab is unreal 📍4917 Bathurst st, North York #toronto",
+      43.7,
+      -79.4,
+    ],
     ["Sunset at Taverna Ostrako in Santorini", 36.4, 25.43],
     ["📍 Varnok Kitchen, Bar Harbor, Maine", 44.39, -68.2],
   ])("%j is in the region named", async (caption, lat, lng) => {
@@ -136,7 +141,11 @@ describe("where a draft goes", () => {
       (await match("Lunch at Varnok Kitchen", { area_tag: "Leeds" })).draft
     ).toMatchObject({ name: "Varnok Kitchen", area: "Leeds" })
     expect(
-      (await match("so good", { area_tag: "Wexcombe Fell" })).draft
+      (
+        await match("The soup here was so good 😍 #foodie", {
+          area_tag: "Wexcombe Fell",
+        })
+      ).draft
     ).toBeUndefined()
   })
 
@@ -197,6 +206,16 @@ describe("a list", () => {
     expect(
       answer.also_named.map(({ area, address }) => [area, address])
     ).toEqual(Array(2).fill(["Lisbon", undefined]))
+  })
+
+  test("keeps a name's last word that is also a distant town", async () => {
+    const answer = await match(
+      "My favourite tables in Lisbon:\n1. Casa Almendra\n2. Varnok Kitchen\n3. Café Andorinha Azul"
+    )
+    expect(rowsOf(answer).at(-1)).toMatchObject({
+      name: "Café Andorinha Azul",
+      area: "Lisbon",
+    })
   })
 
   test("gives each entry its own address and area", async () => {

@@ -62,6 +62,7 @@ test("an unknown place becomes a draft beside a known place on its street", asyn
     lng: -9.1265,
     approximate: true,
     leads: true,
+    sure: true,
     reason: "After 📍 in the caption",
     quote: "Tasca do Farol Azul",
   })

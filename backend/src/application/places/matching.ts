@@ -1,9 +1,13 @@
+import { setImmediate } from "node:timers/promises"
+
 import type { Match } from "@pocketlist/contract/api/matching"
 import { parseLink } from "@pocketlist/contract/links"
+import pLimit from "p-limit"
 
 import type { LearntArea } from "../../domain/geo/areas"
 import { cellsAround } from "../../domain/geo/cells"
 import { learntArea } from "../../domain/geo/cities"
+import { homeOf } from "../../domain/geo/home"
 import type { KnownArea } from "../../domain/geo/known-area"
 import type { PostFields } from "../../domain/matching/caption/post"
 import { withFriendsAnswers } from "../../domain/matching/friends-answers"
@@ -11,7 +15,6 @@ import { streetKey } from "../../domain/matching/keys/addresses"
 import { matchPost, type PlaceData } from "../../domain/matching/match-post"
 import fitted from "../../domain/matching/model/fitted.json"
 import { Model } from "../../domain/matching/model/model"
-import { homeOf } from "../../domain/matching/ranking/whereabouts"
 import {
   captionAreas,
   townAround,
@@ -31,6 +34,9 @@ const LATEST_SAVES = 30
 const STREET_SEARCH_METRES = 25_000
 
 let model: Model | undefined
+/** A long caption is tens of milliseconds of work, so those take turns and other requests run between them. */
+const inTurn = pLimit(1)
+const LONG_CAPTION = 1000
 
 /** Looks a squashed name up among the world's towns and regions, and these areas learnt from places. */
 export async function areaLookUp(
@@ -74,9 +80,16 @@ export async function matchPlaces(
       : { lat, lng },
     identity ? findFriendsAnswers(db, userId, identity) : [],
   ])
-  model ??= new Model(fitted)
+  const match = (): Promise<Match> =>
+    matchPost(
+      body,
+      placeDataFor(db, userId),
+      (model ??= new Model(fitted)),
+      whereabouts
+    )
+  const isLong = JSON.stringify(body).length > LONG_CAPTION
   return withFriendsAnswers(
-    await matchPost(body, placeDataFor(db, userId), model, whereabouts),
+    await (isLong ? inTurn(() => setImmediate().then(match)) : match()),
     answers
   )
 }

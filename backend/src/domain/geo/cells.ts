@@ -101,3 +101,32 @@ export function tilesToSearch(
     point && metres <= WIDEST_TILED_METRES ? tilesAround(point, metres) : []
   return tiles.length > 0 && tiles.length <= MOST_TILES ? tiles : [WORLD_TILE]
 }
+
+const BRANCH_METRES = 12_000
+const MAX_POINTS = 4
+/** Near a pole a circle spans thousands of cells. */
+const MAX_RUNS = 20
+
+/** The cells around the first few points as runs of consecutive numbers, with each point's own cell as a run by itself. */
+export function cellRunsAround(points: Point[]): [number, number][] {
+  const own = new Map(
+    [...new Map(points.map((point) => [cellOf(point), point]))].slice(
+      0,
+      MAX_POINTS
+    )
+  )
+  const around = new Set(
+    [...own.values()].flatMap((point) => cellsAround(point, BRANCH_METRES))
+  )
+  const runs: [number, number][] = []
+  for (const cell of [...around].sort((a, b) => a - b)) {
+    const last = runs.at(-1)
+    if (own.has(cell)) continue
+    if (last?.[1] === cell - 1) last[1] = cell
+    else runs.push([cell, cell])
+  }
+  return [
+    ...Array.from(own.keys(), (cell): [number, number] => [cell, cell]),
+    ...runs,
+  ].slice(0, MAX_RUNS)
+}

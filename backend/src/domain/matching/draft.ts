@@ -20,6 +20,8 @@ export type Surroundings = {
   townsCalled(key: string): Promise<KnownArea[]>
 }
 
+/** A known place more house numbers away than this may be in the next town. */
+const FURTHEST_NUMBER = 600
 const NEAR_USER_METRES = 100_000
 /** A smaller town counts only where the wording shows that a place is meant. */
 const WELL_KNOWN_PEOPLE = 150_000
@@ -49,7 +51,10 @@ function areaFor(
       /^(?:pin|comma|open)$/.test(word?.opener ?? "") ||
       words[at - 1]?.text === "in" ||
       words[at - 1]?.cue === "at"
-    const isPaired = named.some(({ start }) => start === each.end)
+    const isPaired = named.some(
+      ({ start, areas }) =>
+        start === each.end && area && areas.some((around) => isIn(around, area))
+    )
     const isStated =
       word?.line.source === "area" ||
       (isBeside && (isLocated || isPaired || Boolean(address)))
@@ -67,10 +72,23 @@ function areaFor(
     const mentions = named.filter(({ areas }) =>
       areas.some((other) => isIn(other, area) || isIn(area, other))
     ).length
+    // The "York" of "North York" is not in England when the post also says Toronto.
+    const isOutweighed =
+      !isPaired &&
+      !near &&
+      named.some(
+        ({ areas: [other] }) =>
+          other &&
+          !other.isRegion &&
+          other.prominence > 5 * area.prominence &&
+          metresBetween(other, area) > NEAR_USER_METRES
+      )
     return {
       each,
       area,
-      weight: 100 * Number(isStated) + Number(isLocated) + mentions,
+      weight: isOutweighed
+        ? 0
+        : 100 * Number(isStated) + Number(isLocated) + mentions,
     }
   })
   const [best] = weighed.sort(
@@ -110,7 +128,7 @@ function closestOnStreet(
       ? Math.abs(parseInt(own.number) - parseInt(address.number))
       : Infinity
   })
-  return neighbours[gaps.indexOf(Math.min(Number.MAX_VALUE, ...gaps))]
+  return neighbours[gaps.indexOf(Math.min(FURTHEST_NUMBER, ...gaps))]
 }
 
 const clip = (text: string, length: number): string =>

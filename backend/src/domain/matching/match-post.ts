@@ -104,6 +104,7 @@ async function matchOne(
       ...(place?.address && { address: place.address }),
       ...reasonFor(clues, span),
       leads: draft?.leads ?? candidates.length === 0,
+      sure: draft?.sure,
     }
   return match
 }
@@ -125,7 +126,9 @@ function cluesOfEntry(
       (part) => part && contains(part, area)
     ) &&
     !words[post.tokenAt[area.start] ?? 0]?.tag
-  const named = areasBeside(list, entry.span)
+  const named = areasBeside(list).filter(
+    (area) => !entries.some(({ span }) => overlaps(span, area))
+  )
   const own = named.filter((area) => isOwn(area, entry))
   const shared = named.filter(
     (area) => !entries.some((each) => isOwn(area, each))
@@ -133,10 +136,12 @@ function cluesOfEntry(
   const areas = ([own, shared].find(({ length }) => length) ?? named).map(
     (area) => ({ ...area, start: -1, end: -1 })
   )
-  const name =
-    words[entry.span.from]?.tag === "@"
-      ? `@${quoteOf(post, list.handles.find((each) => contains(each, entry.span)) ?? entry.span)}`
-      : writtenName(list, entry.name)
+  const handle = [...list.handles.values()].find((each) =>
+    contains(each, entry.span)
+  )
+  const name = handle
+    ? `@${quoteOf(post, handle)}`
+    : writtenName(list, entry.name)
   const description = `📍 ${name}\n${address?.text ?? ""}`
   return cluesOf(
     readPost({ description }, model.counts),

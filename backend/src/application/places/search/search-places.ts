@@ -2,7 +2,7 @@ import type { Place, places } from "@pocketlist/contract/api/places"
 import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
 import { fold } from "@pocketlist/contract/fold"
 
-import { homeOf } from "../../../domain/matching/ranking/whereabouts"
+import { homeOf } from "../../../domain/geo/home"
 import {
   distinct,
   isWithin,

@@ -41,7 +41,7 @@ const CUE_WORDS = {
   chatter: `foodporn foodstagram instafood instagood foodies foodblogger blogger photography foryou foryoupage fy explore explorepage
     reels trending trend musttry foodtok tok gram stagram insta daily life vibes ad sponsored invited gifted open hours link bio
     save share comment ep episode part pt tv parati xuhuong kuliner viralvideo 飯テロ 営業時間 定休日 營業時間 電話 영업시간 address phone tel
-    timings price rating icymi pov psa omg ayce lol monday tuesday wednesday thursday friday saturday sunday user`,
+    intro outro chapters timings price rating icymi pov psa omg ayce lol monday tuesday wednesday thursday friday saturday sunday user`,
   /** Particles, verb endings and the commonest verbs and adverbs, which make a run a clause. */
   grammar: `습니다 합니다 니다 어요 아요 해요 네요 세요 는데 은데 던데 해서 어서 아서 라서 하고 했다 었다 았다 니까 지만 하는 있는 없는 먹는 하게
     해도 려고 면서 까지 부터 보다 처럼 이랑 으로 라는 이라 길래 던 었 았 했 겠 를 너무 완전 역시 그리고 그래서 오랜만 마지막 함께 같이 많이

@@ -109,7 +109,18 @@ export function namedAreas(
 ): NamedArea[] {
   const named = [...probes]
     .flatMap(([key, spans]) => {
-      const areas = areasCalled(key).sort((a, b) => b.prominence - a.prominence)
+      const all = areasCalled(key).sort((a, b) => b.prominence - a.prominence)
+      // "New York" is the city, and not the state around it.
+      const areas = all.filter(
+        (area) =>
+          !area.isRegion ||
+          !all.some(
+            (town) =>
+              !town.isRegion &&
+              town.prominence * 4 > area.prominence &&
+              isIn(area, town)
+          )
+      )
       return areas.length
         ? spans.slice(0, MENTIONS_KEPT).map((span) => ({ ...span, areas }))
         : []

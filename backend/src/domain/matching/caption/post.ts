@@ -48,6 +48,10 @@ const READ = { opening: 2200, marked: 1500, end: 300 }
 const MARKED_LINE =
   /(?:📍|📌|^\d{1,2}[.):]|^[^\n:]{2,12}[:：]).{0,120}(?:\n.{0,100}$)?/gmu
 
+/** How TikTok opens a video that answers a comment. */
+const REPLY =
+  /^(?:Reply(?:ing)? to|Resp\S+ a|Réponse à|Risposta a|Antwort auf|Membalas|Trả lời|回[复覆]|ตอบกลับ) ?@\S+/
+
 function scriptOf(letters: string): Script {
   for (const [script, others] of Object.entries(SCRIPTS))
     if (widthOf(letters.replace(others, "")) > widthOf(letters) * SCRIPT_SHARE)
@@ -95,7 +99,7 @@ function partsOf(fields: PostFields): Part[] {
   return texts
     .map(([source, text = ""]): Part => ({
       source,
-      text: abridged(text.trim()),
+      text: abridged(text.replace(REPLY, "").trim()),
     }))
     .filter(
       ({ text }, at) => text && (at === 0 || !isRepeat(bare[at] ?? "", at))

@@ -6,14 +6,14 @@ const CAMEL_HUMP =
   /(?<=\p{Ll})(?<!Ma?c)(?=\p{Lu})|(?<=\p{Lu}{2})(?=\p{Lu}\p{Ll}{2})/u
 const LONGEST_WORD = 14
 /** A writer who capitalises a tag's words has already parted the shorter ones. */
-const LONGEST_CAPITALISED = 9
+const LONGEST_CAPITALISED = 12
 /** In powers of ten against meeting the word. */
 const COST = {
   familiar: 3.2,
   english: 8.4,
   names: 5.8,
-  unknown: 3,
-  perLetter: 1,
+  unknown: 2,
+  perLetter: 1.25,
   stub: 2.2,
 }
 

@@ -19,11 +19,11 @@ const NUMBER = String.raw`(?<![\p{L}\d$£€#:.-])(?:(?:Unit|Suite|Shop|Stall) \
 const WORD = String.raw`(?:\p{L}[\p{L}'’.-]{0,24}|\d{1,3}(?:st|nd|rd|th)?)`
 const PROPER = String.raw`(?:\p{Lu}[\p{L}'’.-]{0,24}|\d{1,3}(?:st|nd|rd|th))`
 /** A unit, a town, a postcode. */
-const TAIL = String.raw`(?:\.? (?:[NSEW]|North|South|East|West)\b)?(?:(?:\.?, ?| - | )(?:#?\d[\dA-Z-]{0,8}(?![\w:.)])|\p{Lu}[\p{L}\d'’-]{0,24}(?![\p{L}:]))){0,10}`
+const TAIL = String.raw`(?:\.? (?:[NSEW]|North|South|East|West)\b)?(?:(?:\.?, ?| - | )(?!(?:Open|Hours|Tel|Phone|Call|Daily|Follow|Mon|Tues?)\b)(?:#?\d[\dA-Z-]{0,8}(?![\w:.)])|\p{Lu}[\p{L}\d'’-]{0,24}(?![\p{L}:]))){0,10}`
 
 /** The surest first: a later one counts only where no earlier one matched. */
 const FORMS = [
-  String.raw`(?<=(?<!\p{L})${LABEL} ?[:：｜|】\]–-] {0,2})[\p{L}\d〒](?:(?!  |[,;] ?[Tt]el)[^\n#|\p{Extended_Pictographic}]|#\d){4,160}`,
+  String.raw`((?<!\p{L})${LABEL} ?[:：｜|】\]–-] {0,2})[\p{L}\d〒](?:(?!  |[,;] ?[Tt]el)[^\n#|\p{Extended_Pictographic}]|#\d){4,160}`,
   String.raw`${NUMBER},? (?:${PROPER} ){0,3}(?:${WORD} )?${STREET}${TAIL}`,
   String.raw`(?<!\p{L})(?=\p{Lu})${STREET_FIRST}[./]? (?:${WORD} ){0,4}${WORD},? (?:[Nn][oº°]\.? ?)?\d{1,5}[A-Za-z]?\b${TAIL}`,
   String.raw`${NUMBER},? (?:bis )?${STREET_FIRST}\.? (?:\p{Ll}{1,3} ){0,2}${WORD}${TAIL}`,
@@ -40,11 +40,13 @@ const MOST_ADDRESSES = 40
 export function writtenAddresses(caption: Caption): WrittenAddress[] {
   const found: WrittenAddress[] = []
   for (const form of FORMS)
-    for (const { 0: text, index } of caption.raw.matchAll(form)) {
+    for (const { 0: text, 1: label = "", index } of caption.raw.matchAll(
+      form
+    )) {
       const address = {
         start: letterAt(caption, index),
         end: letterAt(caption, index + text.length),
-        text: text.replace(/[\s.,-]+$/, ""),
+        text: text.slice(label.length).replace(/[\s.,-]+$/, ""),
       }
       // "1144 The Queensway" is an address, and "241 Pizza" a name.
       if (

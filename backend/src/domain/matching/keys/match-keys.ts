@@ -1,4 +1,4 @@
-import { addressKey, streetAddressesIn, firstOfRange } from "./addresses"
+import { addressKey, firstOfRange, streetAddressesIn } from "./addresses"
 import {
   handleKey,
   headOf,

@@ -41,6 +41,9 @@ export function scoreOf(sums: ArrayLike<number>): number {
   return score
 }
 
+/** Counts enter as logarithms, scaled to about 1. */
+export const scaled = (count: number): number => Math.log1p(count) / 4
+
 export const featuresOf =
   (evidence: Evidence): Features =>
   (add) => {

@@ -7,7 +7,7 @@ export type Counted =
   "word" | "first" | "last" | "run" | "address" | "chain" | "ordinary"
 
 /** Counts are stored to within a fifth. */
-const STEPS_PER_DOUBLING = 4
+export const STEPS_PER_DOUBLING = 4
 
 /** FNV-1a. */
 export function hashOf(kind: Counted, text: string): number {
@@ -28,18 +28,6 @@ export class NameCounts {
         bytes.readUInt32LE(at),
         Math.round(2 ** (bytes.readUInt8(at + 4) / STEPS_PER_DOUBLING))
       )
-  }
-
-  static pack(counts: [hash: number, count: number][]): string {
-    const bytes = Buffer.alloc(counts.length * 5)
-    counts.forEach(([hash, count], at) => {
-      bytes.writeUInt32LE(hash, at * 5)
-      bytes.writeUInt8(
-        Math.round(Math.log2(count) * STEPS_PER_DOUBLING),
-        at * 5 + 4
-      )
-    })
-    return bytes.toString("base64")
   }
 
   of(kind: Counted, text: string): number {

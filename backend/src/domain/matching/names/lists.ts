@@ -2,8 +2,7 @@ import { contains, overlaps, type Span } from "../caption/caption"
 import { type Evidence, type Model } from "../model/model"
 import { type FoundName, likeness } from "./name-finder"
 import type { NameSpan } from "./spans"
-import type { Wording } from "./word-features"
-import type { Word } from "./words"
+import type { Word, Wording } from "./words"
 
 /** A line, or the part of one that a list's marker opens. */
 type Item = Span & { marker: string }
@@ -27,7 +26,7 @@ const logOdds = ({ odds }: FoundName): number =>
 function itemsOf(words: Word[]): Item[] {
   const items: Item[] = []
   let seen = new Set<string>()
-  words.forEach(({ start, end, opener, line, role, gap }, at) => {
+  words.forEach(({ start, end, opener, line, role }, at) => {
     const item = items.at(-1)
     const isNamed = opener === "pin" || opener === "@"
     // "1. Peach tart 📍 Quillon" is one item, and a run of pins or handles is several.
@@ -35,7 +34,7 @@ function itemsOf(words: Word[]): Item[] {
       isNamed &&
       (seen.has(opener)
         ? item?.marker !== "number"
-        : seen.size > 12 || gap.includes(":"))
+        : seen.size > 12 || item?.marker === "line")
     if (role === "number" && MARKER.test(words[at + 1]?.opener ?? "")) return
     if (item && start !== line.start && !MARKER.test(opener) && !isNext)
       item.end = end
@@ -114,12 +113,9 @@ export function entriesOf(
       [`form:${form}`]: true,
       [`peers:${marker}`]: Math.log1p(peers.length),
       [`setting:${span.setting}`]: true,
-      amongSeveral: others.filter((other) => other.name.odds > 1).length > 1,
-      noPeers: peers.length === 0,
       odds: logOdds(name),
       behindBest: best && Math.min(3, Math.log(best.name.odds / name.odds) / 4),
       peerOdds: bestOf(peers),
-      secondPeerOdds: bestOf(peers.slice(1)),
       strangerOdds: bestOf(strangers),
       neighbourOdds: bestOf(neighbours),
       fillsItem: contains(span, entry),

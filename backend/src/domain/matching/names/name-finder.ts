@@ -2,7 +2,8 @@ import { quoteOf, tokensIn } from "../caption/caption"
 import { isUnspaced } from "../keys/vocabulary"
 import { type Model, scoreOf } from "../model/model"
 import { addSpan, type NameSpan, spansOf } from "./spans"
-import { addFirst, addInner, addLast, type Wording } from "./word-features"
+import { addFirst, addInner, addLast } from "./word-features"
+import type { Wording } from "./words"
 
 /** Letters that may be the place's name, wherever the post has them. */
 export type FoundName = {
@@ -118,7 +119,7 @@ export function writtenName({ post }: Wording, { spans }: FoundName): string {
       isTag
         ? spaced.join("").replace(words[0]?.tag === "#" ? /['’]s$/ : /^$/, "")
         : quoteOf(post, span)
-    ).replace(/[^\p{sc=Hangul}…]+/gu, (run) => run.normalize("NFKC"))
+    ).replace(/[\u{1d400}-\u{1d7ff}！-～]+/gu, (run) => run.normalize("NFKC"))
     return {
       text,
       rank: 2 * Number(/\p{Lu}.*\p{Ll}/u.test(text)) + Number(!isTag),

@@ -1,8 +1,7 @@
 import { Edge, edgeAt, lettersOf, type Span } from "../caption/caption"
 import { isUnspaced, widthOf } from "../keys/vocabulary"
-import type { Add } from "../model/model"
-import { scaled, type Wording } from "./word-features"
-import type { Word } from "./words"
+import { type Add, scaled } from "../model/model"
+import { isBreak, type Word, type Wording } from "./words"
 
 /** How often the post has the same letters: in all, and in each setting. */
 type Echoes = { count: number; settings: Map<string, number> }
@@ -21,9 +20,6 @@ export type NameSpan = Span & {
 const LONGEST = { words: 7, characters: 16, width: 54 }
 const WIDTHS = [2, 3, 4, 6, 9, 12, 15, 18, 22, 27, 36]
 
-const isBreak = (mark: string): boolean =>
-  mark !== "cut" && mark !== "joined" && mark !== "space" && mark !== "and"
-
 const isCapital = (word?: Word): boolean =>
   word?.shape === "title" || word?.shape === "upper"
 
@@ -39,13 +35,23 @@ function settingOf(words: Word[], from: number, to: number): string {
   if (!first || !last) return ""
   const [opens, closes] = [isBreak(first.opener), isBreak(last.closer)]
   if (first.tag && last.tag) {
-    const isEnd = closes || !words[to + 1]?.tag
+    // TikTok writes an account's full name after the @, with its spaces.
+    const next = words[to + 1]
+    const isEnd =
+      closes ||
+      !(next?.tag || (first.tag === "@" && isCapital(first) && isCapital(next)))
     return (
       (opens ? (isEnd ? "whole" : "opening") : isEnd ? "ending" : "inside") +
       first.tag
     )
   }
   if (first.opener === "pin") return "pin"
+  if (
+    first.tag === "@" &&
+    isCapital(first) &&
+    (closes || !isCapital(words[to + 1]))
+  )
+    return isCapital(last) ? "whole@" : "prose"
   if (opens && closes) return "clause"
   if (isUnspaced(first.text))
     return (first.gap || opens) && (closes || last.closer === "space")
@@ -90,38 +96,6 @@ export function spansOf({ post, words }: Wording): NameSpan[] {
   return spans
 }
 
-function countIn(text: string, part: string, most: number): number {
-  let count = 0
-  for (
-    let at = text.indexOf(part);
-    at >= 0 && count < most;
-    at = text.indexOf(part, at + 1)
-  )
-    count++
-  return count
-}
-
-function addEchoes(
-  { post, words }: Wording,
-  span: NameSpan,
-  size: string,
-  add: Add
-): void {
-  const { echoes, from, to, start, end } = span
-  if (echoes.count < 2) return
-  add(`repeats:${size}`, Math.log(echoes.count))
-  for (const [setting, count] of echoes.settings)
-    add(`echo:${setting} ${size}`, count > Number(setting === span.setting))
-  // Letters that always come with the same neighbour are only part of a name.
-  const most = Math.min(echoes.count, 6)
-  const shareWith = (wider: Span): number =>
-    (countIn(post.letters, lettersOf(post, wider), most) - 1) / (most - 1)
-  const [before, after] = [words[from - 1], words[to + 1]]
-  if (before)
-    add("echoesWithWordBefore", shareWith({ start: before.start, end }))
-  if (after) add("echoesWithWordAfter", shareWith({ start, end: after.end }))
-}
-
 /** The evidence in a span as a whole. `author` is the creator's name and handle, squashed. */
 export function addSpan(
   wording: Wording,
@@ -130,7 +104,7 @@ export function addSpan(
   add: Add
 ): void {
   const { words, counts, post } = wording
-  const { from, to, letters, setting } = span
+  const { from, to, letters, setting, echoes } = span
   const [first, last] = [words[from], words[to]]
   if (!first || !last) return
   let [pattern, shapes, own] = ["", "", 0]
@@ -152,7 +126,7 @@ export function addSpan(
   add("span")
   add(post.script)
   add(`width:${WIDTHS.find((most) => width <= most) ?? "more"}`)
-  add(`words:${to - from + 1}`, !isUnspaced(letters) && !last.tag)
+
   add(`roles:${pattern}`)
   add(`shapes:${shapes}`, !last.tag)
   add(`setting:${setting}`)
@@ -169,7 +143,11 @@ export function addSpan(
   if (isBreak(first.opener) && isClosed)
     add(`between:${first.opener} ${last.closer}`)
   add(`fills:${first.opener}`, isBreak(first.opener) && isClosed)
-  addEchoes(wording, span, size, add)
+  if (echoes.count > 1) {
+    add(`repeats:${size}`, Math.log(echoes.count))
+    for (const [other, count] of echoes.settings)
+      add(`echo:${other} ${size}`, count > Number(other === setting))
+  }
 
   const { start, end, source, prominence, repeats = 1 } = first.line
   add("fillsTag", source === "tag" && span.start === start && isClosed)

@@ -1,13 +1,7 @@
-import type { Post } from "../caption/post"
 import { englishCount, isUnspaced } from "../keys/vocabulary"
-import type { Add } from "../model/model"
-import type { Counted, NameCounts } from "../model/name-counts"
-import type { Word } from "./words"
-
-export type Wording = { post: Post; words: Word[]; counts: NameCounts }
-
-/** Counts enter as logarithms, scaled to about 1. */
-export const scaled = (count: number): number => Math.log1p(count) / 4
+import { type Add, scaled } from "../model/model"
+import type { Counted } from "../model/name-counts"
+import type { Word, Wording } from "./words"
 
 const ECHO_TRIES = 8
 
@@ -25,7 +19,7 @@ function addEnding(
   if (!isUnspaced(word.text)) {
     add(`${side}InNames`, count(side, word.text))
     add(`${side}Anywhere`, count("word", word.text))
-    add(`${side}Ordinary`, count("ordinary", word.text))
+    add(`${side}Ordinary`, count("ordinary", word.lower))
     return add(`${side}InEnglish`, scaled(englishCount(word.text)) / 2)
   }
   const at = side === "first" ? word.start : word.end
@@ -38,13 +32,7 @@ function addEnding(
     add(`${side}RunOrdinary:${size}`, count("ordinary", ending))
     add(`${side}RunAnywhere:${size}`, count("run", inner))
     add(`${side}RunInAddresses:${size}`, count("address", inner))
-    add(
-      `${side}BesideAddressRun:${size}`,
-      count("address", side === "first" ? around(-size, 0) : around(0, size))
-    )
   }
-  add(`${side}RunGoesOn`, count("run", around(-1, 1)))
-  add(`${side}OrdinaryGoesOn`, count("ordinary", around(-1, 1)))
 }
 
 /** The evidence that a name begins or ends at a word: the word, the break, and the word beyond it. */
@@ -98,7 +86,7 @@ export function addFirst(wording: Wording, at: number, add: Add): void {
   add(`source:${source}`, source === "tag" || source === "area")
   add("inHeadline", isHeadline)
   add("opensLine", word.start === start)
-  add(`inClause:${word.clause}`, word.clause !== word.opener)
+
   // The same opening elsewhere, as when a handle or the title shortens the name.
   const { letters, tokenAt } = wording.post
   const opening = letters.slice(
@@ -140,7 +128,6 @@ export function addInner(
   add(`shape:${word.tag || word.shape} ${word.role}`)
   add(`word=${text}`)
   if (isUnspaced(text)) {
-    add(`pair=${post.letters.slice(start, start + 2)}`)
     for (const size of [1, 2, 3]) {
       const run = post.letters.slice(start, start + size)
       add(`runInNames:${size}`, scaled(counts.of("run", run)))
@@ -153,6 +140,6 @@ export function addInner(
   add("inNames", scaled(inNames))
   add("inAddresses", scaled(counts.of("address", text)))
   add("inEnglish", scaled(inEnglish) / 2)
-  add("ordinary", scaled(counts.of("ordinary", text)))
+  add("ordinary", scaled(counts.of("ordinary", word.lower)))
   add("unheardOf", inNames + inEnglish === 0)
 }

@@ -1,8 +1,7 @@
-import * as stopword from "stopword"
-
 import {
   Edge,
   edgeAt,
+  letterAt,
   type Span,
   type Token,
   tokensIn,
@@ -11,14 +10,18 @@ import { type Cue, cueOf, UNSPACED_CUE } from "../caption/cue-words"
 import type { NamedArea } from "../caption/named-areas"
 import type { Line, Post } from "../caption/post"
 import {
+  englishCount,
   isGeneric,
+  isHangul,
   isJoining,
   isKind,
   isPlainEnglish,
   isSmallTalk,
   isUnspaced,
+  squash,
   UNSPACED_GENERIC,
 } from "../keys/vocabulary"
+import type { NameCounts } from "../model/name-counts"
 
 type Role =
   | "address"
@@ -33,18 +36,26 @@ type Role =
 
 /** A token, with what the name finder makes of it. */
 export type Word = Token & {
+  /** With its accents, which tell the words of some languages apart. */
+  lower: string
   shape: string
   role: Role
   cue?: Cue
   /** The kind of break before it, and after it. */
   opener: string
   closer: string
-  /** The opener of the stretch between marks that it is in. */
-  clause: string
+
   /** It carries on the dictionary word or area that the token before it is in. */
   isTied: boolean
   line: Line
 }
+
+export type Wording = { post: Post; words: Word[]; counts: NameCounts }
+
+/** A word this common, in English or another language, is a stop word. */
+const STOP_COUNT = { english: 40_000, ordinary: 14 }
+/** A smaller town's name is taken for a word unless a town is expected there. */
+const CITY_PEOPLE = 100_000
 
 const SHAPES = Object.entries({
   lower: /^\p{Ll}/u,
@@ -82,6 +93,9 @@ const MARKER_LENGTH = 16
 const firstOf = (kinds: [string, RegExp][], text: string): string | undefined =>
   kinds.find(([, pattern]) => pattern.test(text))?.[0]
 
+export const isBreak = (mark: string): boolean =>
+  mark !== "cut" && mark !== "joined" && mark !== "space" && mark !== "and"
+
 function breakOf(edge: number, marks: string): string {
   if (edge <= Edge.word) return edge === Edge.none ? "cut" : "joined"
   return firstOf(MARKS, marks) ?? (edge === Edge.space ? "space" : "line")
@@ -111,140 +125,106 @@ function closerOf(
     : breakOf(edgeAt(post, end), gap.split("\n", 1)[0] ?? "")
 }
 
-const {
-  eng,
-  spa,
-  porBr,
-  fra,
-  deu,
-  ita,
-  nld,
-  ind,
-  vie,
-  tur,
-  tgl,
-  pol,
-  swe,
-  rus,
-  ara,
-  jpn,
-  zho,
-  tha,
-} = stopword
-const STOP_WORDS = [
-  eng,
-  spa,
-  porBr,
-  fra,
-  deu,
-  ita,
-  nld,
-  ind,
-  vie,
-  tur,
-  tgl,
-  pol,
-  swe,
-  rus,
-  ara,
-  jpn,
-  zho,
-  tha,
-].map((words) => new Set(words))
-
-function roleOf(text: string, cue: Cue | undefined): Role | undefined {
+function roleOf(text: string, cue?: Cue): Role | undefined {
   if (cue === "chatter" || isSmallTalk(text)) return "chatter"
   if (cue === "kind" || isKind(text)) return "kind"
   if (isJoining(text)) return "stop"
   return cue === "dish" || isGeneric(text) ? "dish" : undefined
 }
 
-/** In the post's order, one for each token. */
-export function wordsOf(post: Post, areas: NamedArea[]): Word[] {
-  const lower = post.tokens.map(({ written }) =>
-    written.normalize("NFKC").toLowerCase()
+function plainRoleOf(text: string, counts: NameCounts): Role {
+  const ordinary = counts.of(
+    "ordinary",
+    isUnspaced(text) ? `^${squash(text)}$` : text
   )
-  // The post's language is taken to be the one with the most stop words in it.
-  const hits = STOP_WORDS.map(
-    (list) => new Set(lower.filter((word) => list.has(word))).size
+  if (/^\d/.test(text)) return "number"
+  if (
+    englishCount(text) > STOP_COUNT.english ||
+    (ordinary > STOP_COUNT.ordinary && !isHangul(text))
   )
-  const stops = STOP_WORDS[hits.indexOf(Math.max(...hits))]
+    return "stop"
+  return isPlainEnglish(text) ? "plain" : "own"
+}
 
+export const isOwn = ({ role }: Word): boolean =>
+  role === "own" || role === "plain"
+
+export const wordsIn = (
+  { post, words }: Wording,
+  { start, end }: Span
+): Word[] =>
+  end > start
+    ? words.slice(post.tokenAt[start], (post.tokenAt[end - 1] ?? -1) + 1)
+    : []
+
+export function wordingOf(
+  post: Post,
+  areas: NamedArea[],
+  counts: NameCounts
+): Wording {
   const words: Word[] = []
   for (const line of post.lines)
     for (const token of tokensIn(post, line)) {
-      const [before, plain = ""] = [words.at(-1), lower[words.length]]
-      // Spreading the token would make every later read of a word several times slower.
-      const { text, written, start, end, rawStart, gap, tag } = token
-      const cue = cueOf(plain)
-      const shape = firstOf(SHAPES, token.written) ?? "caseless"
+      const isHowTo = /^howto(?:make|cook|bake)/.test(
+        post.letters.slice(token.start, token.start + 9)
+      )
+      const lower = token.written
+        .normalize("NFKC")
+        .toLowerCase()
+        .replace(/['’].*/, "")
+      const cue = isHowTo ? "recipe" : cueOf(lower)
       const opener = openerOf(post, token)
-      const other =
-        shape === "digit"
-          ? "number"
-          : isPlainEnglish(token.text)
-            ? "plain"
-            : "own"
-      words.push({
-        text,
-        written,
-        start,
-        end,
-        rawStart,
-        gap,
-        tag,
-        shape,
-        role: roleOf(token.text, cue) ?? (stops?.has(plain) ? "stop" : other),
-        cue,
-        opener,
-        closer: closerOf(post, token, post.tokens[words.length + 1]),
-        clause:
-          before && /^(?:cut|joined|space|and)$/.test(opener)
-            ? before.clause
-            : opener,
-        isTied: false,
-        line,
-      })
+      words.push(
+        Object.assign(token, {
+          shape: firstOf(SHAPES, token.written) ?? "caseless",
+          role:
+            roleOf(token.text, cue) ??
+            plainRoleOf(
+              lower.length > 1 || !/^[dlo]/.test(lower) ? lower : token.text,
+              counts
+            ),
+          lower,
+          cue,
+          opener,
+          closer: closerOf(post, token, post.tokens[words.length + 1]),
+          isTied: false,
+          line,
+        })
+      )
     }
 
-  function mark(span: Span, marks: Partial<Word>): void {
-    for (
-      let at = post.tokenAt[span.start] ?? Infinity;
-      (words[at]?.start ?? Infinity) < span.end;
-      at++
+  const wording = { post, words, counts }
+  function mark(span: Span, role?: Role, cue?: Cue): void {
+    wordsIn(wording, span).forEach((word, at) =>
+      Object.assign(word, role && { role }, cue && { cue }, { isTied: at > 0 })
     )
-      Object.assign(words[at] ?? {}, marks, {
-        isTied: at > (post.tokenAt[span.start] ?? 0),
-      })
   }
-  if (post.tokens.some(({ text }) => isUnspaced(text))) {
-    const byOffset = new Map(words.map((word) => [word.rawStart, word.start]))
-    for (const { 0: text, index } of post.raw.matchAll(UNSPACED_CUE)) {
-      const [start, cue] = [byOffset.get(index), cueOf(text)]
-      const role = roleOf("", cue)
-      if (start !== undefined)
-        mark(
-          { start, end: start + text.length },
-          { cue, ...(role && { role }) }
-        )
-    }
-    for (const { 0: text, index } of post.letters.matchAll(UNSPACED_GENERIC))
-      mark(
-        { start: index, end: index + text.length },
-        { role: roleOf(text, undefined) }
-      )
+  for (const { 0: text, index } of post.raw.matchAll(UNSPACED_CUE)) {
+    const [start, end] = [
+      letterAt(post, index),
+      letterAt(post, index + text.length),
+    ]
+    if (end - start <= text.length)
+      mark({ start, end }, roleOf("", cueOf(text)), cueOf(text))
   }
-  for (const area of areas) mark(area, { role: "area" })
-  for (const address of post.addresses) mark(address, { role: "address" })
+  for (const { 0: text, index } of post.letters.matchAll(UNSPACED_GENERIC))
+    mark({ start: index, end: index + text.length }, roleOf(text))
+  for (const area of areas) {
+    const at = post.tokenAt[area.start] ?? 0
+    const isExpected =
+      words[at]?.opener !== "space" ||
+      words[at - 1]?.role === "stop" ||
+      post.script !== "spaced"
+    if (
+      isExpected ||
+      area.areas.some(({ prominence }) => prominence >= CITY_PEOPLE)
+    )
+      mark(area, "area")
+  }
+  for (const address of post.addresses) mark(address, "address")
   // "Location:" is a pin in words.
-  words.forEach((word, at) => {
+  for (const [at, word] of words.entries())
     if (words[at - 1]?.cue === "label" && /^ ?[:：｜|】\]–-]/.test(word.gap))
       word.opener = "pin"
-    if (
-      word.text === "how" &&
-      /^to(?:make|cook|bake)/.test(post.letters.slice(word.end, word.end + 6))
-    )
-      word.cue = "recipe"
-  })
-  return words
+  return wording
 }

@@ -1,7 +1,7 @@
 import type { Place } from "@pocketlist/contract/api/places"
 import type { Point } from "@pocketlist/contract/geo"
 
-import type { Span } from "../caption/caption"
+import { letterAt, lettersOf, type Span } from "../caption/caption"
 import type { NamedArea } from "../caption/named-areas"
 import type { Post } from "../caption/post"
 import { streetsNamed } from "../caption/written-addresses"
@@ -13,8 +13,8 @@ import {
 import { squash } from "../keys/vocabulary"
 import type { Model } from "../model/model"
 import { findNames, type FoundName } from "../names/name-finder"
-import type { Wording } from "../names/word-features"
-import { wordsOf } from "../names/words"
+import { type Wording, wordingOf } from "../names/words"
+import { type Occurrences, occurrencesIn } from "./occurrences"
 
 /** What is known beside a post's text. */
 export type Context = {
@@ -31,7 +31,9 @@ export type Context = {
 export type Clues = Wording &
   Context & {
     names: FoundName[]
-    handles: Span[]
+    /** By their letters. */
+    handles: Map<string, Span>
+    occurrences: Occurrences
     streetAddresses: StreetAddress[]
     /** Squashed words that may be the names of streets, given without a house number. */
     streets: string[]
@@ -46,22 +48,27 @@ export type KnownPlace = Place & {
 }
 
 export function cluesOf(post: Post, context: Context, model: Model): Clues {
-  const wording = {
-    post,
-    words: wordsOf(post, context.areas),
-    counts: model.counts,
+  const wording = wordingOf(post, context.areas, model.counts)
+  const handles = new Map<string, Span>()
+  for (const { 0: handle, index } of post.raw.matchAll(/@[\w.]+/g)) {
+    const span = {
+      start: letterAt(post, index),
+      end: letterAt(post, index + handle.length),
+    }
+    if (span.end > span.start) handles.set(lettersOf(post, span), span)
   }
-  const handles: Span[] = []
-  for (const { tag, gap, start, end } of post.tokens)
-    if (tag === "@")
-      handles.push({
-        start: gap.endsWith("@") ? start : (handles.pop()?.start ?? start),
-        end,
-      })
   const streetAddresses = streetAddressesIn(post.raw)
   const streets = streetsNamed(post)
     .map((street) => streetCalled(squash(street)))
     .filter((street) => !streetAddresses.some((each) => each.street === street))
   const names = findNames(wording, context.author, model)
-  return { ...context, ...wording, names, handles, streetAddresses, streets }
+  return {
+    ...context,
+    ...wording,
+    occurrences: occurrencesIn(post),
+    names,
+    handles,
+    streetAddresses,
+    streets,
+  }
 }

@@ -2,21 +2,21 @@ import {
   Edge,
   edgeAt,
   firmestEdgeIn,
-  lengthOf,
   lettersOf,
-  sharedLength,
+  overlaps,
   type Span,
 } from "../caption/caption"
+import type { Spelling } from "../keys/spellings"
 import { isUnspaced } from "../keys/vocabulary"
-import type { Evidence } from "../model/model"
-import { scaled } from "../names/word-features"
+import { type Evidence, scaled } from "../model/model"
+import { isOwn, wordsIn } from "../names/words"
 import type { Clues } from "./clues"
 
 const WEIGHED_NAMES = 12
 /** The finder's log odds count from here. */
 const FLOOR = -12
 
-export const aboveFloor = (odds: number): number =>
+export const aboveFloor = (odds = 0): number =>
   Math.max(0, Math.log(odds) - FLOOR) / 4
 
 /** The share of a text's pairs of letters that another has too. */
@@ -29,79 +29,62 @@ function pairsShared(text: string, other: string): number {
 
 /** How far the name finder, which knows no places, takes the same words for the name. */
 export function finderEvidence(
-  { post, words, names, counts }: Clues,
+  clues: Clues,
   mention: Span,
-  spelling: { name: string; withBranch: string },
+  spelling: Spelling,
   localWords: string[]
 ): Evidence {
+  const { post, names, counts } = clues
   const letters = lettersOf(post, mention)
-  let [agrees, nearlyAgrees, withinName, saysMore, namesAnother] = [
-    0, 0, 0, 0, 0,
-  ]
-  for (const name of names.slice(0, WEIGHED_NAMES)) {
-    const within = pairsShared(name.letters, spelling.withBranch)
-    const both = within * pairsShared(spelling.name, name.letters)
-    agrees += name.share * Number(both === 1)
-    nearlyAgrees += name.share * both
-    withinName += name.share * within ** 2
-    const [span] = name.spans
-    if (!name.letters.includes(letters) && !sharedLength(span, mention))
-      namesAnother += name.share * (1 - within)
-    else if (
-      words
-        .slice(span.from, span.to + 1)
-        .some(
-          ({ role, text }) =>
-            (role === "own" || role === "plain") &&
-            !spelling.withBranch.includes(text) &&
-            !letters.includes(text) &&
-            !localWords.some((local) => local.includes(text))
-        )
+  const own = spelling.words.join("")
+  const withBranch = own + spelling.branch.join("")
+  const explained = [withBranch, letters, ...localWords].join(" ")
+  const sums = {
+    agrees: 0,
+    nearlyAgrees: 0,
+    withinName: 0,
+    saysMore: 0,
+    namesAnother: 0,
+    pinsAnother: 0,
+  }
+  for (const { letters: name, share, spans } of names.slice(0, WEIGHED_NAMES)) {
+    const within = pairsShared(name, withBranch)
+    const both = within * pairsShared(own, name)
+    sums.agrees += share * Number(both === 1)
+    sums.nearlyAgrees += share * both
+    sums.withinName += share * within ** 2
+    if (!name.includes(letters) && !overlaps(spans[0], mention)) {
+      sums.namesAnother += share * (1 - within)
+      if (spans[0].setting === "pin") sums.pinsAnother += share * (1 - within)
+    } else if (
+      wordsIn(clues, spans[0]).some(
+        (word) => isOwn(word) && !explained.includes(word.text)
+      )
     )
-      saysMore += name.share
+      sums.saysMore += share
   }
   const found = names.find((name) => name.letters === letters)
-  const inside = words.slice(
-    post.tokenAt[mention.start],
-    (post.tokenAt[mention.end - 1] ?? 0) + 1
-  )
+  const words = wordsIn(clues, mention)
   const shareOf = (role: string): number =>
-    inside.reduce(
-      (sum, word) =>
-        sum + (word.role === role ? sharedLength(word, mention) : 0),
-      0
-    ) / lengthOf(mention)
+    words.filter((word) => word.role === role).length / words.length
   const [before, after] = [
     edgeAt(post, mention.start),
     edgeAt(post, mention.end),
   ]
   const firmest = firmestEdgeIn(post, mention)
-  const script = isUnspaced(letters) ? "Unspaced" : ""
-  return {
-    agrees,
-    nearlyAgrees,
-    withinName,
-    saysMore,
-    namesAnother,
-    finderOdds: aboveFloor(found?.odds ?? 0),
-    finderShare: aboveFloor(found?.share ?? 0),
-    // How many other names, or ordinary words, have the same letters.
-    commonInNames: scaled(counts.of(script ? "run" : "word", letters)),
-    ordinaryWord: scaled(
-      counts.of("ordinary", script ? `^${letters}$` : letters)
-    ),
+  const unspaced = isUnspaced(letters)
+  return Object.assign(sums, {
+    finderOdds: aboveFloor(found?.odds),
+    finderShare: aboveFloor(found?.share),
+    commonInNames: scaled(counts.of(unspaced ? "run" : "word", letters)),
     isAreaName: shareOf("area") ** 2,
     inAddress: shareOf("address"),
-    [`startsMidWord${script}`]: before === Edge.none,
-    [`endsMidWord${script}`]: after === Edge.none,
-    [`spaceBefore${script}`]: before >= Edge.space,
-    [`spaceAfter${script}`]: after >= Edge.space,
-    [`dictionaryWord${script}`]: firmest === Edge.none,
-    acrossMarks: firmest >= Edge.mark,
-    latinAmidUnspaced: !script && post.script !== "spaced",
-    lowerCase: inside.every(({ shape, tag }) => shape === "lower" && !tag),
-    inHashtag: inside[0]?.tag === "#",
-    inHandle: inside[0]?.tag === "@",
-    onSign: Boolean(inside[0]?.line.prominence),
-  }
+    unspaced,
+    endsMidWord: after === Edge.none,
+    spaceBefore: before >= Edge.space,
+    spaceAfter: after >= Edge.space,
+    dictionaryWord: firmest === Edge.none,
+    inHashtag: words[0]?.tag === "#",
+    onSign: Boolean(words[0]?.line.prominence),
+  })
 }

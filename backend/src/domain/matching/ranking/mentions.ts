@@ -3,143 +3,153 @@ import {
   Edge,
   edgeAt,
   firmestEdgeIn,
+  lettersOf,
   type Span,
+  tokenAt,
 } from "../caption/caption"
-import { isJoining, isUnspaced, widthOf } from "../keys/vocabulary"
-import type { TermFinder } from "./term-finder"
-import { rarityOfAll, type Term } from "./terms"
+import { isDistinctive, type Spelling } from "../keys/spellings"
+import { isJoining, isUnspaced, rarityOf, widthOf } from "../keys/vocabulary"
+import type { Occurrence, Occurrences } from "./occurrences"
 
-/** Consecutive terms of a name that stand together in the caption. */
-type Run = Span & { terms: Term[]; rarity: number; respellings: number }
+/** The smallest part of a name that a caption can have or lack: a word, or one character of an unspaced word. */
+export type Term = {
+  text: string
+  rarity: number
+  /** A local term is also in the place's address, and is left out as readily as a generic one. */
+  role: "distinctive" | "local" | "generic" | "branch"
+}
 
-/** A stretch of the caption that has some or all of a name. */
-export type Mention = Run & {
-  /** How often it departs from the name by another word or another order. */
+/** A stretch of the caption that has some or all of a name's terms. At a gap, one of the two has more. */
+export type Mention = Span & {
+  terms: Term[]
   gaps: number
-  /** The name's terms that it lacks but the caption has elsewhere. */
-  elsewhere: Term[]
+  respellings: number
 }
 
-const MAX_RUNS = 40
-const MAX_MENTIONS = 12
-/** The widest gap inside one mention, in Latin letters. */
+/** The widest gap before a term, in Latin letters. */
 const GAP = { word: 8, character: 3 }
+const MAX_SEEDS = 10
 
-function runFrom(
-  terms: Term[],
-  first: number,
-  start: Span & { isRespelt: boolean },
-  finder: TermFinder,
-  caption: Caption
-): Run {
-  let { end } = start
-  let respellings = Number(start.isRespelt)
-  const found = terms.slice(first, first + 1)
-  for (const term of terms.slice(first + 1)) {
-    const joint =
-      /^(?:and|n)/.exec(caption.letters.slice(end, end + 3))?.[0] ?? ""
-    const next =
-      finder.startingAt(term.text, end) ??
-      (joint ? finder.startingAt(term.text, end + joint.length) : undefined)
-    if (!next && isJoining(term.text)) continue
-    if (!next) break
-    found.push(term)
-    end = next.end
-    respellings += Number(next.isRespelt)
-  }
-  return {
-    start: start.start,
-    end,
-    terms: found,
-    rarity: rarityOfAll(found),
-    respellings,
-  }
-}
+export const rarityOfAll = (terms: Term[]): number =>
+  terms.reduce((sum, term) => sum + term.rarity, 0)
 
-function runsOf(terms: Term[], finder: TermFinder, caption: Caption): Run[] {
-  const runs: Run[] = []
-  const taken = new Map<Term, Set<number>>()
-  terms.forEach((term, index) => {
-    for (const occurrence of finder.occurrences(term.text)) {
-      const run = runFrom(terms, index, occurrence, finder, caption)
-      // The tail of a run that is already known.
-      if (taken.get(term)?.has(run.end)) continue
-      for (const each of run.terms)
-        taken.set(each, (taken.get(each) ?? new Set<number>()).add(run.end))
-      runs.push(run)
-    }
+export function termsOf(
+  { words, branch }: Spelling,
+  localWords: string[]
+): Term[] {
+  return [...words, ...branch].flatMap((word, index) => {
+    const parts =
+      isDistinctive(word) && isUnspaced(word) ? word.split("") : [word]
+    const local =
+      localWords.find((each) =>
+        parts.length > 1 ? word.includes(each) : word === each
+      ) ?? ""
+    return (isJoining(word) ? [] : parts).map((text, at): Term => {
+      const inLocal = at - word.indexOf(local)
+      const own =
+        inLocal >= 0 && inLocal < local.length ? "local" : "distinctive"
+      const role =
+        index >= words.length ? "branch" : isDistinctive(word) ? own : "generic"
+      return { text, rarity: rarityOf(text), role }
+    })
   })
-  return runs
-    .filter((run) => run.terms.some((term) => !isJoining(term.text)))
-    .sort((a, b) => b.rarity - a.rarity)
-    .slice(0, MAX_RUNS)
 }
 
-const isLoneCharacter = (run: Run): boolean =>
-  run.end - run.start === 1 && isUnspaced(run.terms[0]?.text ?? "")
-
-function isNeighbour(mention: Run, run: Run, caption: Caption): boolean {
-  const gap =
-    run.start >= mention.end
-      ? { start: mention.end, end: run.start }
-      : { start: run.end, end: mention.start }
-  if (gap.end < gap.start || gap.end - gap.start > GAP.word) return false
-  const widest = isLoneCharacter(run) ? GAP.character : GAP.word
-  return (
-    widthOf(caption.letters.slice(gap.start, gap.end)) <= widest &&
-    firmestEdgeIn(caption, { start: gap.start - 1, end: gap.end + 1 }) <=
-      Edge.space
-  )
-}
-
-function isWord(run: Run, caption: Caption): boolean {
-  if (isUnspaced(run.terms[0]?.text ?? "")) return !isLoneCharacter(run)
-  return (
-    run.terms.length > 1 ||
-    run.end - run.start > 4 ||
-    (edgeAt(caption, run.start) > Edge.none &&
-      edgeAt(caption, run.end) > Edge.none)
-  )
-}
-
-function grow(seed: Run, runs: Run[], caption: Caption): Mention {
-  const mention: Mention = {
-    ...seed,
-    terms: [...seed.terms],
+/** Grows a mention from one of its terms, through the name's later terms and then its earlier ones. */
+function grow(
+  caption: Caption,
+  occurrences: Occurrences,
+  terms: Term[],
+  index: number,
+  seed: Occurrence
+): Mention {
+  const mention = {
+    start: seed.start,
+    end: seed.end,
+    terms: terms.slice(index, index + 1),
     gaps: 0,
-    elsewhere: [],
+    respellings: Number(Boolean(seed.isRespelt)),
   }
-  const isNew = (term: Term): boolean => !mention.terms.includes(term)
-  for (const run of runs) {
-    if (!run.terms.every(isNew) || !isNeighbour(mention, run, caption)) continue
-    if (!isLoneCharacter(run) && !isWord(run, caption)) continue
-    mention.start = Math.min(mention.start, run.start)
-    mention.end = Math.max(mention.end, run.end)
-    mention.terms.push(...run.terms)
-    mention.rarity += run.rarity
-    mention.respellings += run.respellings
-    mention.gaps++
+  for (const step of [1, -1]) {
+    const gapTo = ({ start, end }: Span): Span =>
+      step > 0
+        ? { start: mention.end, end: start }
+        : { start: end, end: mention.start }
+    for (
+      let last = index, at = index + step, term;
+      (term = terms[at]);
+      at += step
+    ) {
+      const widest =
+        term.text.length > 2 || widthOf(term.text) > GAP.character
+          ? GAP.word
+          : GAP.character
+      const [next] = occurrences(term.text)
+        .filter((each) => {
+          const { start, end } = gapTo(each)
+          if (end < start || end - start > widest) return false
+          const firmest = firmestEdgeIn(caption, {
+            start: start - 1,
+            end: end + 1,
+          })
+          return (
+            firmest <= (end > start ? Edge.space : Edge.mark) &&
+            widthOf(lettersOf(caption, { start, end })) <= widest
+          )
+        })
+        .sort((a, b) => step * (a.start - b.start))
+      if (!next) continue
+      const between = lettersOf(caption, gapTo(next))
+      const isGap =
+        at !== last + step || (between !== "" && !isJoining(between))
+      const isApart = isGap || edgeAt(caption, next.start) > Edge.space
+      if (
+        term.role === "branch" ? isApart : isGap && splitsAWord(caption, next)
+      )
+        continue
+      mention.gaps += Number(isGap)
+      mention.respellings += Number(Boolean(next.isRespelt))
+      mention.start = Math.min(mention.start, next.start)
+      mention.end = Math.max(mention.end, next.end)
+      mention.terms.push(term)
+      last = at
+    }
   }
-  const elsewhere = runs
-    .filter((run) => isWord(run, caption))
-    .flatMap((run) => run.terms)
-  mention.elsewhere = [...new Set(elsewhere)].filter(isNew)
   return mention
 }
 
-/** The fullest mentions of a name. */
+/** "Lob" is not in "lobster". Only in a tag or an unspaced script may a name run into other letters. */
+export const splitsAWord = (caption: Caption, { start, end }: Span): boolean =>
+  [start, end].some((at) => {
+    const token = tokenAt(caption, at)
+    return (
+      token &&
+      !edgeAt(caption, at) &&
+      !token.tag &&
+      !isUnspaced(token.text) &&
+      caption.letters.slice(at, token.end) !== "s"
+    )
+  })
+
 export function mentionsOf(
-  terms: Term[],
-  finder: TermFinder,
-  caption: Caption
+  caption: Caption,
+  occurrences: Occurrences,
+  terms: Term[]
 ): Mention[] {
-  const runs = runsOf(terms, finder, caption)
-  const seeds = runs.filter((run) =>
-    run.terms.some((term) => term.role !== "branch")
-  )
-  const fullest = seeds[0]?.rarity ?? 0
-  return seeds
-    .filter((run) => run.rarity >= fullest / 2)
-    .slice(0, MAX_MENTIONS)
-    .map((seed) => grow(seed, runs, caption))
+  const mentions: Mention[] = []
+  const seeds = terms
+    .filter(({ role }) => role !== "branch")
+    .sort((a, b) => b.rarity - a.rarity)
+  for (const term of seeds)
+    for (const seed of occurrences(term.text).slice(0, MAX_SEEDS))
+      if (
+        !mentions.some(
+          ({ start, end, terms: found }) =>
+            start <= seed.start && seed.end <= end && found.includes(term)
+        )
+      )
+        mentions.push(
+          grow(caption, occurrences, terms, terms.indexOf(term), seed)
+        )
+  return mentions.filter((mention) => !splitsAWord(caption, mention))
 }

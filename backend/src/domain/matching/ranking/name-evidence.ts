@@ -1,64 +1,55 @@
-import { isGeneric, isJoining, isKind } from "../keys/vocabulary"
-import type { Mention } from "./mentions"
-import { rarityOfAll, type Term } from "./terms"
+import { isGeneric, isKind } from "../keys/vocabulary"
 import type { Evidence } from "../model/model"
+import { type Mention, rarityOfAll, type Term } from "./mentions"
 
 const FLAGSHIP = /^(?:总?本店|总店|本馆|본점|본관)$/
 
-const share = (part: Term[], whole: Term[]): number =>
-  whole.length ? rarityOfAll(part) / rarityOfAll(whole) : 0
+const shareOf = (terms: Term[], test: (term: Term) => boolean): number =>
+  terms.length && rarityOfAll(terms.filter(test)) / rarityOfAll(terms)
 
-/** How much of a name a mention has, and how unlikely that is by chance. */
-export function nameEvidence(terms: Term[], mention: Mention): Evidence {
+/** How much of a name a mention has, and how unlikely that is by chance. `letters` are the whole post's. */
+export function nameEvidence(
+  terms: Term[],
+  mention: Mention,
+  letters: string
+): Evidence {
   const isFound = (term: Term): boolean => mention.terms.includes(term)
-  const isElsewhere = (term: Term): boolean => mention.elsewhere.includes(term)
-  const name = terms.filter(
-    (term) => term.role !== "branch" && !isJoining(term.text)
+  const isMissing = (term: Term): boolean => !isFound(term)
+  /** A lone character counts only beside its neighbour. */
+  function isInPost(term: Term): boolean {
+    const [before, after] = [-1, 1].map(
+      (step) => terms[terms.indexOf(term) + step]?.text ?? " "
+    )
+    const forms =
+      term.text.length > 1
+        ? [term.text]
+        : [before + term.text, term.text + after]
+    return isFound(term) || forms.some((form) => letters.includes(form))
+  }
+  const name = terms.filter(({ role }) => role !== "branch")
+  const hasOwn = name.some((term) => term.role !== "generic" && isFound(term))
+  const distinctive = name.filter(({ role }) => role === "distinctive")
+  const branch = terms.filter(({ role }) => role === "branch")
+  const missing = name.filter(isMissing)
+  const branchNamed = shareOf(
+    branch.filter(({ text }) => branch.length === 1 || !isKind(text)),
+    isInPost
   )
-  const own = name.filter((term) => term.role !== "generic")
-  const distinctive = own.filter((term) => term.role === "distinctive")
-  const branch = terms.filter((term) => term.role === "branch")
-  const missing = name.filter((term) => !isFound(term))
-  const telling =
-    branch.length > 1 ? branch.filter((term) => !isKind(term.text)) : branch
-  const branchNamed = share(
-    telling.filter((term) => isFound(term) || isElsewhere(term)),
-    telling
-  )
-  const rarity = rarityOfAll(name.filter(isFound))
-
   return {
-    rarity: Math.log2(1 + rarity),
-    oneWord: Number(mention.terms.length === 1),
-
-    wholeName: Number(missing.length === 0),
-    onlyKindMissing: Number(
-      missing.length > 0 && missing.every((term) => isKind(term.text))
-    ),
-    keepsEnding: Number(
-      missing.length > 0 && own.some(isFound) && name.slice(-1).every(isFound)
-    ),
-    missingShare: share(missing, name),
-    missingDistinctive: share(
-      distinctive.filter((term) => !isFound(term)),
-      distinctive
-    ),
-
-    onlyGenericWords: Number(
-      !own.some(isFound) ||
-        isGeneric(mention.terms.map((term) => term.text).join(""))
-    ),
-    onlyLocalWords: Number(
-      missing.length > 0 && own.some(isFound) && !distinctive.some(isFound)
-    ),
-    restElsewhere: share(missing.filter(isElsewhere), name),
+    rarity: Math.log2(1 + rarityOfAll(name.filter(isFound))),
     ownRarity: Math.log2(1 + rarityOfAll(distinctive.filter(isFound))),
+    oneWord: mention.terms.length === 1,
+    wholeName: missing.length === 0,
     hasOwnWords: distinctive.length > 0 && distinctive.every(isFound),
+    keepsEnding: missing.length > 0 && hasOwn && name.slice(-1).every(isFound),
+    missingShare: shareOf(name, isMissing),
+    missingDistinctive: shareOf(distinctive, isMissing),
+    onlyGenericWords:
+      !hasOwn || isGeneric(letters.slice(mention.start, mention.end)),
     gaps: mention.gaps,
     respellings: mention.respellings,
-    branchNamed: branchNamed > 0.5 ? branchNamed : 0,
-    otherBranch: Number(
-      branchNamed <= 0.5 && branch.some((term) => !FLAGSHIP.test(term.text))
-    ),
+    branchNamed: branchNamed > 0.5 && branchNamed,
+    otherBranch:
+      branchNamed <= 0.5 && branch.some(({ text }) => !FLAGSHIP.test(text)),
   }
 }

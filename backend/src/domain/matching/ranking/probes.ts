@@ -1,5 +1,5 @@
 import { typosAllowed, withOneTypo } from "../../typos"
-import { Edge, edgeAt, lettersOf } from "../caption/caption"
+import { Edge, edgeAt } from "../caption/caption"
 import { addressKey, streetKey } from "../keys/addresses"
 import {
   handleKey,
@@ -77,8 +77,8 @@ export function probesOf(clues: Clues): Probes {
   for (const { spans, share } of names.toReversed())
     for (const { start, end } of spans)
       emphasis.fill(Math.max(0, WORTH.name + Math.log(share)), start, end)
-  for (const handle of clues.handles)
-    keep(handleKey(lettersOf(post, handle)), WORTH.handle)
+  for (const handle of clues.handles.keys())
+    keep(handleKey(handle), WORTH.handle)
   for (const address of clues.streetAddresses)
     keep(addressKey(address), WORTH.address)
   post.tokens.forEach(({ text, start }, index) => {
@@ -94,7 +94,10 @@ export function probesOf(clues: Clues): Probes {
 }
 
 /** The keys that a name would have if one of its unusual words was mistyped. None if it was found as it is. */
-export function typoProbes(words: string[], found: Set<string>): Probes {
+export function typoProbes(
+  words: string[],
+  found: { has(key: string): boolean }
+): Probes {
   const core = words.slice(
     words.findIndex(isDistinctive),
     words.findLastIndex(isDistinctive) + 1

@@ -1,9 +1,9 @@
 import { metresBetween } from "@pocketlist/contract/geo"
 
 import { squash } from "../keys/vocabulary"
-import { type Evidence, type Model } from "../model/model"
+import { type Evidence, type Model, scaled } from "../model/model"
 import { type FoundName, likeness, namesToOffer } from "../names/name-finder"
-import { scaled } from "../names/word-features"
+import { isOwn, wordsIn } from "../names/words"
 import type { Weighed } from "./candidates"
 import type { Clues } from "./clues"
 import { aboveFloor } from "./finder-evidence"
@@ -12,7 +12,7 @@ export type Verdict = {
   candidates: Weighed[]
   confident: boolean
   /** The name of a place that may be unknown, and whether that is likelier than the candidates. */
-  draft?: { name: FoundName; leads: boolean }
+  draft?: { name: FoundName; leads: boolean; sure: boolean }
   otherNames: FoundName[]
 }
 
@@ -20,9 +20,10 @@ export const MOST_CANDIDATES = 5
 const MOST_NAMES = 5
 /** The least chance for each: how sure a preselection must be, and how doubtful a row may be. */
 export const CHANCE = {
-  confident: 0.9,
-  topRow: 0.22,
-  candidate: 0.002,
+  confident: 0.86,
+  otherName: 0.001,
+  topRow: 0.24,
+  candidate: 0.001,
   draft: 0.02,
 }
 const SAME_PLACE_METRES = 100
@@ -70,6 +71,15 @@ export function newPlaceEvidence(
   }
 }
 
+/** An address is no name. Nor are everyday words that nothing sets apart, or plain ones that only open a sentence. */
+function mayBeName(clues: Clues, { spans: [span] }: FoundName): boolean {
+  const words = wordsIn(clues, span)
+  if (words.some(({ role }) => role === "own")) return true
+  if (words.every(({ role }) => role === "address")) return false
+  if (!/prose|spaced|ending|inside/.test(span.setting)) return true
+  return words.some(isOwn) && !/line|stop/.test(words[0]?.opener ?? "")
+}
+
 /** Two sources often hold the same shop. The likelier stands for both. */
 function withoutTwins<T extends Weighed>(ranked: T[]): T[] {
   return ranked.filter(
@@ -94,7 +104,9 @@ export function verdictOn(
   model: Model
 ): Verdict {
   const scorer = model.scorer("answers", clues.post.script)
-  const names = namesToOffer(clues.names, MOST_NAMES)
+  const names = namesToOffer(clues.names, MOST_NAMES).filter(
+    ({ odds }) => odds >= CHANCE.otherName
+  )
   const [name, ...others] = names
   const places = withoutTwins(
     weighed
@@ -107,7 +119,10 @@ export function verdictOn(
       )
   )
   const [best] = places
-  const ofNew = name ? scorer.oddsOf(newPlaceEvidence(clues, name)) : 0
+  const ofNew =
+    name && mayBeName(clues, name)
+      ? scorer.oddsOf(newPlaceEvidence(clues, name))
+      : 0
   const ofNone = scorer.oddsOf(noPlaceEvidence(clues))
   const total = sumOf(places.map(({ odds }) => odds)) + ofNew + ofNone
   // Which branch of a chain it is may be in doubt, though the chain is not.
@@ -118,7 +133,11 @@ export function verdictOn(
   )
   const otherNames = names.slice(0, MOST_NAMES - 1)
   if ((ofNew + ofKnown) / total < CHANCE.topRow)
-    return { candidates: [], confident: false, otherNames }
+    return {
+      candidates: [],
+      confident: false,
+      otherNames: otherNames.filter(({ odds }) => odds >= CHANCE.draft),
+    }
 
   const candidates = places
     .filter(({ odds }) => odds / total >= CHANCE.candidate)
@@ -127,16 +146,28 @@ export function verdictOn(
   const byPost = places.map(({ evidence }) =>
     scorer.oddsOf({ ...evidence, nearUser: 0, farFromUser: 0, saved: 0 })
   )
-  const isElsewhere = Boolean(best?.evidence.otherAddress)
+  const { otherAddress, sameAddress, pinsAnother, namesAnother } =
+    best?.evidence ?? {}
+  const isElsewhere = Boolean(otherAddress)
+  const isPinnedElsewhere = Number(pinsAnother) > 0.5
+  const isOutnamed =
+    isPinnedElsewhere || (Number(namesAnother) > 0.9 && !sameAddress)
   const confident =
     !isElsewhere &&
+    !isOutnamed &&
     (byPost[0] ?? 0) / (sumOf(byPost) + ofNew + ofNone) >= CHANCE.confident
-  const leads = ofNew > ofKnown
+  const leads =
+    ofNew > ofKnown || (isPinnedElsewhere && !sameAddress && ofNew > ofNone)
   const isOffered =
     Number(best?.evidence.agrees) > 0.5 && !best?.evidence.outsideNamedAreas
   return name &&
     !confident &&
     (leads || isElsewhere || (!isOffered && ofNew / total >= CHANCE.draft))
-    ? { candidates, confident, draft: { name, leads }, otherNames: others }
+    ? {
+        candidates,
+        confident,
+        draft: { name, leads, sure: ofNew / total >= CHANCE.confident },
+        otherNames: others,
+      }
     : { candidates, confident, otherNames }
 }

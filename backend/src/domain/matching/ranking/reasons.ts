@@ -2,7 +2,7 @@ import type { Candidate } from "@pocketlist/contract/api/matching"
 
 import { quoteOf, type Span } from "../caption/caption"
 import type { Line } from "../caption/post"
-import type { Wording } from "../names/word-features"
+import type { Wording } from "../names/words"
 
 const WHERE: Record<Line["source"], string> = {
   tag: "as the post's location",

@@ -1,10 +1,12 @@
 import type { Point } from "@pocketlist/contract/geo"
 import { type RawBuilder, sql } from "kysely"
 
+import { cellRunsAround } from "../../../domain/geo/cells"
 import type { KnownPlace } from "../../../domain/matching/ranking/clues"
-import type {
-  KeyHit,
-  PlaceIndex,
+import {
+  type KeyHit,
+  type PlaceIndex,
+  PLACES_PER_KEY,
 } from "../../../domain/matching/ranking/look-up"
 import type { Db } from "../core/connection"
 import { PLACE_COLUMNS } from "./columns"
@@ -29,7 +31,7 @@ export function placeIndexFor(db: Db, userId: string): PlaceIndex {
   return {
     // Asked for equality, the planner expects a few rows and sorts all of a chain's thousands.
     // Asked for a range, it walks the index and stops at the limit.
-    find: (keys, limit) =>
+    find: (keys) =>
       hits(
         keys,
         sql`
@@ -38,16 +40,17 @@ export function placeIndexFor(db: Db, userId: string): PlaceIndex {
             (select ${own} from places where created_by = ${userId} limit 1)
           ) owners, ${lines(keys)} probe, lateral (
             select place_id from place_keys where key between owner || probe and owner || probe
-            order by key, cell limit ${sql.lit(limit)}
+            order by key, cell limit ${sql.lit(PLACES_PER_KEY)}
           ) found`
       ),
-    findBranches: (keys, { cellRuns, streetKeys }, limit) =>
-      Promise.all([
+    findBranches: (keys, points, streetKeys) => {
+      const cellRuns = cellRunsAround(points)
+      return Promise.all([
         hits(
           keys,
           sql`
             select key, place_id from saves, lateral (select keys from places where id = place_id offset 0) place, unnest(keys) key
-            where owner_id = ${userId} and key = any(${keys}::text[]) limit ${sql.lit(limit)}`
+            where owner_id = ${userId} and key = any(${keys}::text[]) limit ${sql.lit(PLACES_PER_KEY)}`
         ),
         hits(
           cellRuns,
@@ -56,7 +59,7 @@ export function placeIndexFor(db: Db, userId: string): PlaceIndex {
               unnest(${cellRuns.map(([first]) => first)}::int[], ${cellRuns.map(([, last]) => last)}::int[]) run (first, last),
               lateral (
                 select key, place_id from place_keys
-                where key = probe and cell between run.first and run.last order by cell limit ${sql.lit(limit)}
+                where key = probe and cell between run.first and run.last order by cell limit ${sql.lit(PLACES_PER_KEY)}
               ) found`
         ),
         hits(
@@ -68,7 +71,8 @@ export function placeIndexFor(db: Db, userId: string): PlaceIndex {
               ) address where (select keys && ${keys}::text[] from places where id = place_id) limit ${sql.lit(STREET_PLACES)}
             ) found`
         ),
-      ]),
+      ])
+    },
     read: (ids) =>
       db
         .selectFrom("places")
