@@ -78,11 +78,14 @@ export const places = {
       radius: queryNumber(z.number().positive()),
       /** The `next` of the page before, with the rest of the query unchanged. */
       after: z.string().max(LIMITS.search).optional(),
+      include: z.literal("save_ids").optional(),
     }),
     answer: z.object({
       places: z.array(Place),
       /** Null on the last page, and without a position. */
       next: z.string().nullable().default(null),
+      /** By a place's id, the user's save of it or of the same place. Only when `include` asks for it. */
+      save_ids: z.record(z.string(), Id).optional(),
     }),
   },
   sources: {

@@ -132,6 +132,32 @@ describe("the same place", () => {
     ).toHaveLength(2)
   })
 
+  it("is marked as saved in its owner's search, but not for the branch next door", async () => {
+    const listed = []
+    for (const name of ["Vellum Diner", "Vellum Cafe", "Vellum Cafe"]) {
+      listed.push(await addPublicPlace(server.db, name))
+      await indexPlace(server.db, listed.at(-1).id)
+    }
+    const [diner, cafe] = listed
+    const byHand = await keep(ben, "VELLUM diner", north(140))
+    const branch = await addSave(ben, { place_id: cafe.id })
+    const tooFar = await keep(ana, "Vellum Diner", north(160))
+    const marks = async (user, q = "vellum") =>
+      (
+        await user.send(
+          "GET",
+          `/places/search?q=${q}&lat=1.3&lng=103.8&include=save_ids`
+        )
+      ).save_ids
+    expect(await marks(ben)).toEqual({
+      [diner.id]: byHand.id,
+      [byHand.place_id]: byHand.id,
+      [cafe.id]: branch.id,
+    })
+    expect(await marks(ana)).toEqual({ [tooFar.place_id]: tooFar.id })
+    expect(await marks(ben, "qqxzzv")).toEqual({})
+  })
+
   it("is never shown by a video that only a private save holds", async () => {
     const listed = await addPublicPlace(server.db, "Quillon Larder")
     await indexPlace(server.db, listed.id)

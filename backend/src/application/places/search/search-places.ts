@@ -14,6 +14,8 @@ import {
 import { pageOf, parseCursor } from "../../../domain/search/pages"
 import { wantedWords } from "../../../domain/search/query-words"
 import { respellingsOf } from "../../../domain/search/respellings"
+import type { Db } from "../../../infrastructure/postgres/core/connection"
+import { findOwnSaveIds } from "../../../infrastructure/postgres/friends/same-place"
 import { readLatestSavedPoints } from "../../../infrastructure/postgres/places/matching"
 import type { Caller, Services } from "../../services"
 import { findByWords, goesBeyondTown, inTown, type Searcher } from "./by-words"
@@ -39,10 +41,10 @@ async function findByText(searcher: Searcher, typed: string): Promise<Place[]> {
   return distinct(found)
 }
 
-export async function searchPlaces(
-  { db }: Services,
-  { userId }: Caller,
-  { query }: InputOf<typeof places.search>
+async function findPage(
+  db: Db,
+  userId: string,
+  query: InputOf<typeof places.search>["query"]
 ): Promise<AnswerOf<typeof places.search>> {
   const { q = "", lat, lng, radius = Infinity, after } = query
   const isPlaced = lat !== undefined && lng !== undefined
@@ -64,4 +66,15 @@ export async function searchPlaces(
   if (isPlaced) return pageOf(found, searcher)
   const ordered = namesakesFirst(found, folded, searcher)
   return { places: ordered.slice(0, PAGE_LENGTH), next: null }
+}
+
+export async function searchPlaces(
+  { db }: Services,
+  { userId }: Caller,
+  { query }: InputOf<typeof places.search>
+): Promise<AnswerOf<typeof places.search>> {
+  const page = await findPage(db, userId, query)
+  if (!query.include) return page
+  const placeIds = page.places.map(({ id }) => id)
+  return { ...page, save_ids: await findOwnSaveIds(db, userId, placeIds) }
 }

@@ -18,6 +18,7 @@ import { newestOfFriends, type Scope } from "./friends-newest"
 import {
   AS_ANCHOR,
   CLOSEST_FIRST,
+  IS_LISTED,
   isOwnedBy,
   isVisibleTo,
   mayBeAmong,
@@ -95,11 +96,10 @@ export function listPinnedSaves(
   viewerId: string,
   window: Window
 ): Promise<PinnedSave[]> {
-  const isListed = sql`places.listed and places.created_by is null`
   const surestPlace = sql`
     select places.id from ${samePlaceSaves(isVisibleTo(viewerId))} as same,
       lateral (select * from places where id = same.place_id limit 1) as places
-    order by ${isListed} desc, approximate, places.created_at, places.id limit 1`
+    order by ${IS_LISTED} desc, approximate, places.created_at, places.id limit 1`
   return selectAll(
     db,
     sql<PinnedSave>`
@@ -112,7 +112,7 @@ export function listPinnedSaves(
           lateral (
             select id as place_id, name, ${seenDegrees(viewerId, "lat")} as lat, ${seenDegrees(viewerId, "lng")} as lng
             from (
-              select * from places where id = anchor.place_id and ${isListed}
+              select * from places where id = anchor.place_id and ${IS_LISTED}
               union all
               select * from places where id = (${surestPlace})
             ) as places limit 1

@@ -20,20 +20,23 @@ const SHARES_A_VIDEO = sql`
   array(select identity from video_links where save_id = saves.id)
     && array(select identity from video_links where save_id = any(anchor.save_ids))`
 
+/** A row of `places` that everyone finds in search. */
+export const IS_LISTED = sql`places.listed and places.created_by is null`
+
 /** The columns that make a row of `saves` an anchor for `samePlaceSaves`. */
 export const AS_ANCHOR = sql`saves.place_id, coalesce(saves.origin_id, saves.place_id) as root_id, saves.name_hash,
   array[saves.id] as save_ids`
 
-/** A place as an anchor. Its videos are those of its saves that the viewer owns or may see. */
+/** Each place as an anchor. Its videos are those of its saves that the viewer owns or may see. */
 export function placeAsAnchor(
   viewerId: string,
-  placeId: string
+  ...placeIds: string[]
 ): RawBuilder<unknown> {
   return sql`anchor as materialized (
     select id as place_id, coalesce(origin_id, id) as root_id, md5(folded_name)::uuid as name_hash, array(
       select id from saves where place_id = places.id and (${isOwnedBy(viewerId)} or ${isVisibleTo(viewerId)})
     ) as save_ids
-    from places where id = ${placeId}
+    from places where id in (${sql.join(placeIds)})
   )`
 }
 
@@ -93,4 +96,21 @@ export async function findOwnSave(
     sql<OwnSave>`with ${placeAsAnchor(userId, placeId)} select own.* from anchor, ${ownSaveOfAnchor(userId)} as own`
   )
   return save
+}
+
+/** The ids of the user's saves of those places, by place. Two listed places are branches, however near. */
+export async function findOwnSaveIds(
+  db: Db,
+  userId: string,
+  placeIds: string[]
+): Promise<Record<string, string>> {
+  if (placeIds.length === 0) return {}
+  const rows = await selectAll(
+    db,
+    sql<Pick<OwnSave, "id" | "place_id">>`
+      with ${placeAsAnchor(userId, ...placeIds)}
+      select own.id, anchor.place_id from anchor, ${ownSaveOfAnchor(userId)} as own
+      where (select count(*) from places where id in (anchor.place_id, own.place_id) and ${IS_LISTED}) < 2`
+  )
+  return Object.fromEntries(rows.map(({ id, place_id }) => [place_id, id]))
 }
