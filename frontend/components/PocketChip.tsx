@@ -6,7 +6,7 @@ import { pocketColor, useTheme } from "@/constants/theme"
 import { Chip } from "./Chip"
 
 type PocketChipProps = {
-  pocket: Pick<Pocket, "id" | "kind" | "name"> & Partial<Pocket>
+  pocket: Pick<Pocket, "kind" | "name" | "sort"> & Partial<Pocket>
 }
 
 export function PocketChip({ pocket }: PocketChipProps): ReactElement {

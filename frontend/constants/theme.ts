@@ -21,7 +21,18 @@ const LIGHT = {
   want: "#b23c0b",
   recommended: "#6d44c4",
   visited: "#13703f",
-  custom: ["#0b6b7a", "#ad2069", "#775c00", "#3f51b5", "#55680f"],
+  custom: [
+    "#0b6b7a",
+    "#ad2069",
+    "#775c00",
+    "#3f51b5",
+    "#55680f",
+    "#8e24aa",
+    "#6d4c41",
+    "#455a64",
+    "#a11d33",
+    "#124a7a",
+  ],
 }
 export type Theme = typeof LIGHT
 
@@ -43,7 +54,18 @@ const DARK: Theme = {
   want: "#ff9d6e",
   recommended: "#b9a4fa",
   visited: "#62cf93",
-  custom: ["#5fcfdf", "#f78fc2", "#e0c45a", "#a0aefc", "#b5cf62"],
+  custom: [
+    "#5fcfdf",
+    "#f78fc2",
+    "#e0c45a",
+    "#a0aefc",
+    "#b5cf62",
+    "#e29bf0",
+    "#d3b3a3",
+    "#a9c3d1",
+    "#ff9aa5",
+    "#9fd4ff",
+  ],
 }
 
 /** The same in both modes: what lies over photos, and behind sheets. */
@@ -76,13 +98,16 @@ export function useTheme(): Theme {
   return useScheme(({ colorScheme }) => (colorScheme === "dark" ? DARK : LIGHT))
 }
 
+const FIRST_CUSTOM_SORT = 3
+
+/** Custom pockets take the colours in turn, as they are made. */
 export function pocketColor(
   theme: Theme,
-  pocket: Pick<Pocket, "id" | "kind">
+  { kind, sort }: Pick<Pocket, "kind" | "sort">
 ): string {
-  if (pocket.kind !== "custom") return theme[pocket.kind]
+  if (kind !== "custom") return theme[kind]
   return (
-    theme.custom[parseInt(pocket.id.slice(0, 6), 16) % theme.custom.length] ??
+    theme.custom.at((sort - FIRST_CUSTOM_SORT) % theme.custom.length) ??
     theme.accent
   )
 }

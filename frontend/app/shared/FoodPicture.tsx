@@ -19,7 +19,7 @@ type FoodPictureProps = {
   of: {
     visits?: { photos?: Pick<Photo, "file_id">[] }[]
     links?: Pick<VideoLink, "thumbnail_url">[]
-    pocket?: Pick<Pocket, "id" | "kind">
+    pocket?: Pick<Pocket, "kind" | "sort">
   }
   size?: number
   /** Where its photos are, if they are not the user's own. */
