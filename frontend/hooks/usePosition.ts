@@ -1,8 +1,12 @@
-import type { Point } from "@pocketlist/contract/geo"
+import { metresBetween, type Point } from "@pocketlist/contract/geo"
+import { NavigationContext } from "@react-navigation/native"
+import { openSettings } from "expo-linking"
 import * as Location from "expo-location"
-import { useEffect } from "react"
-import { AppState } from "react-native"
+import { use, useEffect } from "react"
+import { AppState, Platform } from "react-native"
 import { create } from "zustand"
+
+import { notify } from "@/utils/notify"
 
 type Whereabouts = {
   /** "unavailable" means that it is allowed, but the phone could not tell where it is. */
@@ -16,32 +20,68 @@ type Position = Whereabouts & {
 }
 
 const FIX_TIMEOUT_MS = 12_000
+const RECENT_MS = 10 * 60_000
+/** A phone at rest wanders this far between fixes, which must not reload or reorder a list. */
+const DRIFT_METRES = 50
 
 const useWhereabouts = create<Whereabouts>(() => ({ status: "locating" }))
 
 /** The device's position if the user has already allowed it. Only `ask` prompts. */
 export function usePosition(): Position {
+  const screen = use(NavigationContext)
   useEffect(() => {
-    void locate(false)
+    refresh()
     // The user may have moved, or changed the permission in the system's settings.
+    const stop = screen?.addListener("focus", refresh)
     const listener = AppState.addEventListener("change", (state) => {
-      if (state === "active") void locate(false)
+      if (state === "active") refresh()
     })
-    return () => listener.remove()
-  }, [])
+    return () => {
+      stop?.()
+      listener.remove()
+    }
+  }, [screen])
   return { ...useWhereabouts(), ask }
+}
+
+/** As `ask`, for a button: without a position, it tells the user so. */
+export async function locateOrSay(): Promise<Point | undefined> {
+  const position = await ask()
+  if (!position)
+    notify(
+      "Your location is off or can't be found",
+      Platform.OS === "web"
+        ? undefined
+        : { label: "Settings", onPress: openSettings }
+    )
+  return position
 }
 
 function ask(): Promise<Point | undefined> {
   return locate(true)
 }
 
+let refreshing: Promise<unknown> | undefined
+
+function refresh(): void {
+  refreshing ??= locate(false).finally(() => (refreshing = undefined))
+}
+
 async function locate(isAsked: boolean): Promise<Point | undefined> {
   const found = await whereabouts(isAsked).catch((): Whereabouts => ({
     status: "unavailable",
   }))
-  useWhereabouts.setState(found, true)
+  show(found, isAsked ? 0 : DRIFT_METRES)
   return found.position
+}
+
+function show(found: Whereabouts, drift: number): void {
+  const { status, position } = useWhereabouts.getState()
+  const hasChanged =
+    position && found.position
+      ? metresBetween(position, found.position) > drift
+      : status !== found.status
+  if (hasChanged) useWhereabouts.setState(found, true)
 }
 
 async function whereabouts(isAsked: boolean): Promise<Whereabouts> {
@@ -53,10 +93,16 @@ async function whereabouts(isAsked: boolean): Promise<Whereabouts> {
       !isAsked && status === Location.PermissionStatus.UNDETERMINED
     return { status: isUnasked ? "unasked" : "denied" }
   }
-  const recent = isAsked
-    ? null
-    : await Location.getLastKnownPositionAsync({ maxAge: 120_000 })
-  const { coords } = recent ?? (await currentFix(isAsked))
+  const recent =
+    !isAsked &&
+    (await Location.getLastKnownPositionAsync({ maxAge: RECENT_MS }))
+  if (!recent) return foundAt(await currentFix(isAsked))
+  // A recent position serves until the fresh one comes, which with no signal may be never.
+  show(foundAt(recent), DRIFT_METRES)
+  return currentFix(false).then(foundAt, useWhereabouts.getState)
+}
+
+function foundAt({ coords }: Location.LocationObject): Whereabouts {
   return {
     status: "found",
     position: { lat: coords.latitude, lng: coords.longitude },

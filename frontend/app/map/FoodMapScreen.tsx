@@ -14,7 +14,7 @@ import { Screen } from "@/components/Screen"
 import { Toggle } from "@/components/SwitchRow"
 import { SPACE, useTheme } from "@/constants/theme"
 import { useFriendPins } from "@/hooks/useFriendPins"
-import { usePosition } from "@/hooks/usePosition"
+import { locateOrSay, usePosition } from "@/hooks/usePosition"
 import { usePockets, useSaves } from "@/hooks/useRecords"
 
 import { foodPins, friendsNote, pinsToFit } from "./food-pins"
@@ -86,6 +86,7 @@ export function FoodMapScreen(): ReactElement {
           fits={fits}
           subject={pocket?.id ?? ALL}
           position={position}
+          onLocate={locateOrSay}
           onPinPress={openPlace}
           style={StyleSheet.absoluteFill}
         />

@@ -45,6 +45,8 @@ type MapCanvasProps = {
   onPinPress?: (id: string) => void
   /** Reports a tap on the ground. Pass the point back as a pin; the map stays where it is. */
   onDrop?: (point: Point) => void
+  /** Adds a button that takes the map to the position that this finds. */
+  onLocate?: () => Promise<Point | undefined>
   label?: string
   /** Gives the map its size, such as a height or `flex: 1`. */
   style?: StyleProp<ViewStyle>
@@ -121,7 +123,13 @@ function SizedMap(props: MapCanvasProps & { size: Size }): ReactElement {
         />
       </View>
       {tileUrl ? <MapboxCredit /> : <ScaleBar camera={camera} />}
-      {!isStill && <MapControls camera={camera} onChange={goTo} />}
+      {!isStill && (
+        <MapControls
+          camera={camera}
+          onChange={goTo}
+          onLocate={props.onLocate}
+        />
+      )}
       {stacked && (
         <Sheet
           title={`${counted(stacked.length, "place")} here`}
@@ -152,7 +160,7 @@ function useCamera(box: Box, size: Size, subject?: string) {
   }))
   const [camera, setCamera] = useState<Camera>(target)
   function goTo(next: Camera): void {
-    setTarget({ ...next, turn: target.turn + 1 })
+    setTarget(({ turn }) => ({ ...next, turn: turn + 1 }))
     setCamera(next)
   }
 

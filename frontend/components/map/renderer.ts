@@ -24,9 +24,12 @@ export type RendererProps = {
 export const TILE_SIZE = 512
 
 /** Undefined without a Mapbox token. Only Mapbox's classic styles come as raster tiles. */
-export function mapboxTileUrl(isDark: boolean): string | undefined {
+export function mapboxTileUrl(
+  isDark: boolean,
+  size = TILE_SIZE
+): string | undefined {
   const token = process.env.EXPO_PUBLIC_MAPBOX_TOKEN
   if (!token) return undefined
   const style = isDark ? "dark-v11" : "streets-v12"
-  return `https://api.mapbox.com/styles/v1/mapbox/${style}/tiles/${TILE_SIZE}/{z}/{x}/{y}@2x?access_token=${token}`
+  return `https://api.mapbox.com/styles/v1/mapbox/${style}/tiles/${size}/{z}/{x}/{y}@2x?access_token=${token}`
 }

@@ -1,6 +1,9 @@
 import { act, fireEvent, render, screen } from "@testing-library/react-native"
 import Constants from "expo-constants"
 import { Platform } from "react-native"
+import maps from "react-native-maps/package.json"
+
+import app from "@/package.json"
 
 import { MapCanvas } from "../MapCanvas"
 
@@ -21,8 +24,8 @@ const PIN = {
   lng: -9.1,
   color: "#b23c0b",
 }
-const TILES =
-  /^https:\/\/api\.mapbox\.com\/styles\/v1\/mapbox\/.*\/512\/\{z\}.*=pk\.test$/
+const tilesOf = (size) =>
+  `https://api.mapbox.com/styles/v1/mapbox/streets-v12/tiles/${size}/{z}/{x}/{y}@2x?access_token=pk.test`
 
 function show({ token = "pk.test", hasGoogleMapsKey = true, ...props }) {
   process.env.EXPO_PUBLIC_MAPBOX_TOKEN = token
@@ -35,9 +38,11 @@ function show({ token = "pk.test", hasGoogleMapsKey = true, ...props }) {
 
 afterAll(() => delete process.env.EXPO_PUBLIC_MAPBOX_TOKEN)
 
-test("with a token, Mapbox's tiles show with their credit", () => {
+test("with a token, Mapbox's tiles show at the size that the system draws, with their credit", () => {
   show({})
-  expect(screen.getByTestId("native-tiles").props.urlTemplate).toMatch(TILES)
+  expect(screen.getByTestId("native-tiles").props.urlTemplate).toBe(
+    tilesOf(Platform.OS === "android" ? 256 : 512)
+  )
   for (const name of [
     "Mapbox",
     "© Mapbox",
@@ -47,13 +52,21 @@ test("with a token, Mapbox's tiles show with their credit", () => {
     expect(screen.getByRole("link", { name })).toBeOnTheScreen()
 })
 
+// Expo's own choice, 1.27.2, leaves removed markers on Android's map.
+test("react-native-maps is 1.28.1 or newer, and `expo install --fix` leaves it so", () => {
+  expect(
+    maps.version.localeCompare("1.28.1", "en", { numeric: true })
+  ).not.toBe(-1)
+  expect(app.expo.install.exclude).toContain("react-native-maps")
+})
+
 test("without a Google key, Android never mounts react-native-maps", () => {
   show({ hasGoogleMapsKey: false })
   const isAndroid = Platform.OS === "android"
   expect(screen.queryAllByTestId("native-map")).toHaveLength(isAndroid ? 0 : 1)
   expect(
     screen.queryAllByTestId("leaflet").map(({ props }) => props.tileUrl)
-  ).toEqual(isAndroid ? [expect.stringMatching(TILES)] : [])
+  ).toEqual(isAndroid ? [tilesOf(512)] : [])
 })
 
 test("without a token, pins sit on a plain ground", () => {
@@ -89,6 +102,30 @@ test("places on both sides of the date line are framed together", () => {
   const { target, marks } = screen.getByTestId("leaflet").props
   expect(Math.abs(target.lng)).toBeCloseTo(180)
   expect(marks.map(({ id }) => id).sort()).toEqual(["a", "b"])
+})
+
+test("Locate me goes to the position, even after a zoom meanwhile, and stays put without one", async () => {
+  let answer
+  show({
+    token: "",
+    onLocate: () => new Promise((resolve) => (answer = resolve)),
+  })
+  const target = () => screen.getByTestId("leaflet").props.target
+  const press = (name) => fireEvent.press(screen.getByRole("button", { name }))
+  const first = target()
+  press("Locate me")
+  await act(async () => answer(undefined))
+  expect(target()).toEqual(first)
+
+  press("Locate me")
+  for (let step = 0; step < 3; step++) press("Zoom out")
+  await act(async () => answer({ lat: 25, lng: 121 }))
+  expect(target()).toEqual({
+    lat: 25,
+    lng: 121,
+    zoom: 14,
+    turn: first.turn + 4,
+  })
 })
 
 describe("when more pins arrive", () => {
