@@ -8,13 +8,22 @@ type Destination = Pick<
   "name" | "address" | "area" | "lat" | "lng" | "approximate"
 >
 
-/** An approximate place is looked up by its name and address, since its point is only a guess. */
+const pointOf = ({ lat, lng }: Destination): string =>
+  `${lat.toFixed(6)},${lng.toFixed(6)}`
+
+/** An approximate place is looked up by these, since its point is only a guess. */
+const wordsOf = ({ name, address, area }: Destination): string =>
+  encodeURIComponent([name, address || area].filter(Boolean).join(", "))
+
+/** Opens on any phone or computer. */
+export function webMapUrl(place: Destination): string {
+  const query = place.approximate ? wordsOf(place) : pointOf(place)
+  return `https://www.google.com/maps/search/?api=1&query=${query}`
+}
+
 function mapsUrl(place: Destination): string {
-  const { name, address, area, approximate } = place
-  const point = `${place.lat.toFixed(6)},${place.lng.toFixed(6)}`
-  const words = encodeURIComponent(
-    [name, address || area].filter(Boolean).join(", ")
-  )
+  const { name, approximate } = place
+  const [point, words] = [pointOf(place), wordsOf(place)]
   switch (Platform.OS) {
     case "ios":
       return approximate
@@ -26,7 +35,7 @@ function mapsUrl(place: Destination): string {
         ? `geo:0,0?q=${words}`
         : `geo:${point}?q=${point}(${encodeURIComponent(name.replace(/[()]/g, ""))})`
     default:
-      return `https://www.google.com/maps/search/?api=1&query=${approximate ? words : point}`
+      return webMapUrl(place)
   }
 }
 

@@ -1,5 +1,5 @@
 import { type ReactElement, useLayoutEffect, useRef, useState } from "react"
-import { StyleSheet, View } from "react-native"
+import { Platform, StyleSheet, View } from "react-native"
 
 import { attempt } from "@/actions/attempt"
 import { deleteSave } from "@/actions/saves/save-actions"
@@ -12,10 +12,11 @@ import { IconButton } from "@/components/IconButton"
 import { Screen } from "@/components/Screen"
 import { SectionHeading } from "@/components/SectionHeading"
 import { pocketColor, SPACE, useTheme } from "@/constants/theme"
-import { useSave } from "@/hooks/useRecords"
+import { type SaveSummary, useSave } from "@/hooks/useRecords"
 
 import { PlacePictures } from "./detail/PlacePictures"
 import { PlaceSummary } from "./detail/PlaceSummary"
+import { sharePlace } from "./detail/share-place"
 import { VideoLinks } from "./detail/VideoLinks"
 import { MakeExact } from "./MakeExact"
 import { MissingSave } from "./MissingSave"
@@ -28,14 +29,13 @@ export function PlaceDetailScreen(): ReactElement {
   const theme = useTheme()
   const stack = useStack()
   const save = useSave(params.saveId)
-  const id = save?.id
   const [isNameHidden, setNameHidden] = useState(false)
   const picturesHeight = useRef(0)
   const title = (isNameHidden && save?.place.name) || "Place"
   useLayoutEffect(() => {
-    const headerRight = () => id && <SaveButtons saveId={id} />
+    const headerRight = () => save && <SaveButtons save={save} />
     stack.setOptions({ title, headerRight })
-  }, [stack, id, title])
+  }, [stack, save, title])
 
   if (!save) return <MissingSave />
   return (
@@ -87,13 +87,21 @@ export function PlaceDetailScreen(): ReactElement {
   )
 }
 
-function SaveButtons({ saveId }: { saveId: string }): ReactElement {
+function SaveButtons({ save }: { save: SaveSummary }): ReactElement {
+  const saveId = save.id
   const stack = useStack()
   async function remove(): Promise<void> {
     if (await deleteSave(saveId)) stack.goBack()
   }
   return (
     <View style={styles.buttons}>
+      <IconButton
+        icon={
+          Platform.OS === "android" ? "share-social-outline" : "share-outline"
+        }
+        label="Share"
+        onPress={() => attempt(() => sharePlace(save))}
+      />
       <IconButton
         icon="create-outline"
         label="Edit"

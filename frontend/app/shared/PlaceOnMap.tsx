@@ -10,6 +10,8 @@ import { MapCanvas } from "@/components/map/MapCanvas"
 import { RADIUS, SPACE } from "@/constants/theme"
 import { openInMaps } from "@/utils/open-in-maps"
 
+import { PlaceDetails } from "./PlaceDetails"
+
 const STREET_METRES = 250
 const AREA_METRES = 1500
 
@@ -20,7 +22,7 @@ type PlaceOnMapProps = {
   onMakeExact?: () => void
 }
 
-/** A place's small map, its address and the way to get there. */
+/** A place's small map, its address, the way to get there and its details. */
 export function PlaceOnMap({
   place,
   color,
@@ -66,6 +68,7 @@ export function PlaceOnMap({
           )}
         </Inline>
       )}
+      <PlaceDetails place={place} />
     </Block>
   )
 }
