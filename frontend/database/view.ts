@@ -1,13 +1,11 @@
-import type { Place } from "@pocketlist/contract/api/places"
 import type { Op } from "@pocketlist/contract/ops"
 import {
   type Pocket,
   RECORD_KINDS,
   type Share,
-  type VideoLink,
 } from "@pocketlist/contract/records"
 
-import { areSame, byNewest, byNewestLink, isSame, later } from "./compare"
+import { areSame, byNewest, isSame, later } from "./compare"
 import { identityOf } from "./link-facts"
 import { overlay } from "./overlay"
 import { isShown, queueOf } from "./queue"
@@ -17,7 +15,6 @@ import { type SaveSummary, type Summaries, summariesOf } from "./summaries"
 import { emptyTables, type Tables } from "./tables"
 
 export type { SaveSummary }
-export type LinkWithPlace = VideoLink & { place: Place }
 
 /** The user's own data as screens show it. Pockets are in their order, the other lists newest first. */
 export type View = Summaries & { pockets: Pocket[]; shares: Share[] }
@@ -116,10 +113,4 @@ export function findSaveOfLink(
         if (!index.has(identity)) index.set(identity, save)
   }
   return index.get(identityOf(url))
-}
-
-export function linksOf(saves: SaveSummary[]): LinkWithPlace[] {
-  return saves
-    .flatMap(({ links, place }) => links.map((link) => ({ ...link, place })))
-    .sort(byNewestLink)
 }

@@ -1,6 +1,6 @@
 import type { Pocket, Share } from "@pocketlist/contract/records"
 import { NavigationContext } from "@react-navigation/native"
-import { use, useCallback, useMemo, useSyncExternalStore } from "react"
+import { use, useCallback, useSyncExternalStore } from "react"
 import { useStore } from "zustand"
 
 import { local } from "@/database/store"
@@ -10,15 +10,13 @@ import {
   findSaveOfLink,
   findSaveOfPlace,
   findShare,
-  linksOf,
-  type LinkWithPlace,
   readView,
   type SaveSummary,
   type View,
   viewOf,
 } from "@/database/view"
 
-export type { LinkWithPlace, SaveSummary }
+export type { SaveSummary }
 
 function useView<T>(select: (view: View) => T): T {
   return useStore(local, ({ tables }) => select(viewOf(tables)))
@@ -62,12 +60,6 @@ export function useSaveOfLink(
   url: string | null | undefined
 ): SaveSummary | undefined {
   return useView((view) => (url ? findSaveOfLink(view, url) : undefined))
-}
-
-/** Newest first. */
-export function useLinks(): LinkWithPlace[] {
-  const saves = useSaves()
-  return useMemo(() => linksOf(saves), [saves])
 }
 
 /** To sort, newest first; also while signed out. */

@@ -2,16 +2,15 @@ import type { ReactElement } from "react"
 import { ScrollView, StyleSheet } from "react-native"
 
 import { useStack } from "@/app/navigation/routes"
+import { FirstSync } from "@/app/shared/FirstSync"
 import { FromPhotosButton } from "@/app/visits/log/FromPhotosButton"
 import { Button } from "@/components/Button"
 import { FLOATING_CLEARANCE } from "@/components/FloatingButton"
 import { StateView } from "@/components/StateView"
 import { useHasSynced } from "@/hooks/useRecords"
-import { useIsOnline } from "@/hooks/useSyncStatus"
 
 export function DiaryEmpty(): ReactElement {
   const stack = useStack()
-  const isOnline = useIsOnline()
   if (useHasSynced())
     return (
       <StateView
@@ -31,14 +30,7 @@ export function DiaryEmpty(): ReactElement {
         />
       </StateView>
     )
-  if (isOnline) return <StateView title="Fetching your visits…" />
-  return (
-    <StateView
-      icon="cloud-offline-outline"
-      title="You're offline"
-      message="Your visits arrive when you're back online."
-    />
-  )
+  return <FirstSync of="visits" />
 }
 
 export function NothingMatches(props: { onClear: () => void }): ReactElement {

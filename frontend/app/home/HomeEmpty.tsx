@@ -2,29 +2,19 @@ import type { Pocket } from "@pocketlist/contract/records"
 import type { ReactElement } from "react"
 
 import { useStack } from "@/app/navigation/routes"
+import { FirstSync } from "@/app/shared/FirstSync"
 import { Button } from "@/components/Button"
 import { POCKET_ICONS } from "@/components/pocket-look"
 import { StateView } from "@/components/StateView"
 import { useHasSynced } from "@/hooks/useRecords"
-import { useIsOnline } from "@/hooks/useSyncStatus"
 
 type HomeEmptyProps = { pocket?: Pocket; filter: string }
 
 export function HomeEmpty({ pocket, filter }: HomeEmptyProps): ReactElement {
   const stack = useStack()
   const hasSynced = useHasSynced()
-  const isOnline = useIsOnline()
 
-  if (!hasSynced)
-    return isOnline ? (
-      <StateView title="Fetching your places…" />
-    ) : (
-      <StateView
-        icon="cloud-offline-outline"
-        title="You're offline"
-        message="Your places arrive when you're back online."
-      />
-    )
+  if (!hasSynced) return <FirstSync of="places" />
   if (filter)
     return (
       <StateView

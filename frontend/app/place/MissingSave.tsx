@@ -1,10 +1,10 @@
 import type { ReactElement } from "react"
 
 import { useStack } from "@/app/navigation/routes"
+import { FirstSync } from "@/app/shared/FirstSync"
 import { Button } from "@/components/Button"
 import { StateView } from "@/components/StateView"
 import { useHasSynced } from "@/hooks/useRecords"
-import { useIsOnline } from "@/hooks/useSyncStatus"
 
 type MissingSaveProps = { title?: string }
 
@@ -14,7 +14,6 @@ export function MissingSave({
 }: MissingSaveProps): ReactElement {
   const stack = useStack()
   const hasSynced = useHasSynced()
-  const isOnline = useIsOnline()
   if (hasSynced)
     return (
       <StateView
@@ -25,13 +24,5 @@ export function MissingSave({
         <Button label="Go back" onPress={() => stack.goBack()} />
       </StateView>
     )
-  return isOnline ? (
-    <StateView title="Loading your places…" />
-  ) : (
-    <StateView
-      icon="cloud-offline-outline"
-      title="You're offline"
-      message="This place will show once your pockets have reached this phone."
-    />
-  )
+  return <FirstSync of="places" />
 }
