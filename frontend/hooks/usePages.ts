@@ -3,7 +3,7 @@ import type {
   Endpoint,
   RequestOf,
 } from "@pocketlist/contract/endpoint"
-import { useInfiniteQuery } from "@tanstack/react-query"
+import { keepPreviousData, useInfiniteQuery } from "@tanstack/react-query"
 import { useCallback, useMemo } from "react"
 
 import { type ApiError, call } from "@/api/client"
@@ -26,7 +26,7 @@ export function usePages<E extends Paged, Row>(
   endpoint: E,
   requestFor: (before: string | undefined) => RequestOf<E>,
   rowsOf: (page: AnswerOf<E>) => Row[],
-  { enabled, refreshMs }: Pick<FetchOptions, "enabled" | "refreshMs"> = {}
+  { enabled, refreshMs, keepPrevious }: FetchOptions = {}
 ): Pages<Row> {
   const queryKey = [...queryKeyOf(endpoint, requestFor(undefined)), "pages"]
   const query = useInfiniteQuery<
@@ -47,6 +47,7 @@ export function usePages<E extends Paged, Row>(
       getNextPageParam: (page) => (page as { next: string | null }).next,
       enabled,
       refetchInterval: refreshMs,
+      placeholderData: keepPrevious ? keepPreviousData : undefined,
     },
     queryClient
   )

@@ -1,14 +1,12 @@
 import { type ReactElement, useMemo, useState } from "react"
 import { StyleSheet, View } from "react-native"
 
-import { AppText } from "@/components/AppText"
 import { Block } from "@/components/Block"
-import { Icon } from "@/components/Icon"
+import { OptionRow } from "@/components/OptionRow"
 import { PillButton } from "@/components/PillButton"
-import { Row } from "@/components/Row"
 import { SearchBox } from "@/components/SearchBox"
 import { Sheet } from "@/components/Sheet"
-import { SPACE, useTheme } from "@/constants/theme"
+import { SPACE } from "@/constants/theme"
 import { wordSearch } from "@/utils/word-search"
 import { counted } from "@/utils/words"
 
@@ -70,7 +68,7 @@ export function DiaryFilters({
       {open === "stars" && (
         <Sheet title="Stars" onClose={close}>
           {[undefined, ...STAR_RANGES].map((range) => (
-            <Option
+            <OptionRow
               key={range?.label ?? ANY_STARS}
               label={range?.label ?? ANY_STARS}
               isChosen={range === value.stars}
@@ -107,7 +105,7 @@ function Areas({ entries, value, onChange }: DiaryFiltersProps): ReactElement {
           />
         </Block>
       )}
-      <Option
+      <OptionRow
         label={ANYWHERE}
         isChosen={value.area === undefined}
         onPress={() => onChange({ ...value, area: undefined })}
@@ -116,7 +114,7 @@ function Areas({ entries, value, onChange }: DiaryFiltersProps): ReactElement {
         .find(areas, typed)
         .slice(0, MOST_AREAS)
         .map(({ name, visits }) => (
-          <Option
+          <OptionRow
             key={name}
             label={name}
             note={counted(visits, "visit")}
@@ -125,36 +123,6 @@ function Areas({ entries, value, onChange }: DiaryFiltersProps): ReactElement {
           />
         ))}
     </>
-  )
-}
-
-type OptionProps = {
-  label: string
-  note?: string
-  isChosen: boolean
-  onPress: () => void
-}
-
-function Option({ label, note, isChosen, onPress }: OptionProps): ReactElement {
-  const theme = useTheme()
-  return (
-    <Row
-      role="radio"
-      aria-checked={isChosen}
-      title={label}
-      leading={
-        <Icon
-          name={isChosen ? "checkmark-circle" : "ellipse-outline"}
-          color={isChosen ? theme.accent : theme.outline}
-        />
-      }
-      accessory={
-        <AppText variant="small" tone="muted">
-          {note}
-        </AppText>
-      }
-      onPress={onPress}
-    />
   )
 }
 

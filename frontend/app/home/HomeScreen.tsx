@@ -13,6 +13,7 @@ import { StyleSheet, View } from "react-native"
 import { ImportRow } from "@/app/imports/ImportRow"
 import { useStack } from "@/app/navigation/routes"
 import { PocketNameSheet } from "@/app/settings/PocketNameSheet"
+import { StalledSync } from "@/app/shared/FirstSync"
 import { UnfinishedVisits } from "@/app/visits/UnfinishedVisits"
 import { FLOATING_CLEARANCE, FloatingButton } from "@/components/FloatingButton"
 import { Icon } from "@/components/Icon"
@@ -21,9 +22,10 @@ import { Pills } from "@/components/Pills"
 import { pocketPills } from "@/components/pocket-look"
 import { Row } from "@/components/Row"
 import { Screen } from "@/components/Screen"
-import { SearchBox } from "@/components/SearchBox"
+import { SearchLine } from "@/components/SearchLine"
 import { SPACE, useTheme } from "@/constants/theme"
 import { foldAhead } from "@/database/save-search"
+import { usePosition } from "@/hooks/usePosition"
 import {
   type SaveSummary,
   usePockets,
@@ -33,9 +35,11 @@ import {
 import { counted } from "@/utils/words"
 
 import { HomeEmpty } from "./HomeEmpty"
+import { OrderMenu } from "./OrderMenu"
 import { SaveRow } from "./SaveRow"
 import { shownSaves } from "./shown-saves"
 import { SyncLine } from "./SyncLine"
+import { useOrder } from "./useOrder"
 import { useSaveMenu } from "./useSaveMenu"
 
 const ALL = "all"
@@ -52,9 +56,12 @@ export function HomeScreen(): ReactElement {
   const filter = useDeferredValue(typed.trim())
   const pocket = pockets.find(({ id }) => id === tab)
   const pocketId = pocket?.id
+  const { position } = usePosition()
+  const ordering = useOrder(position)
+  const { order } = ordering
   const shown = useMemo(
-    () => shownSaves(saves, pocket, filter),
-    [saves, pocket, filter]
+    () => shownSaves(saves, { pocket, filter, order, position }),
+    [saves, pocket, filter, order, position]
   )
   useEffect(
     () => (isFiltering ? foldAhead(saves) : undefined),
@@ -86,15 +93,15 @@ export function HomeScreen(): ReactElement {
     <View style={styles.fill}>
       <Screen scrolls={false}>
         {(saves.length > 0 || typed !== "") && (
-          <View style={styles.filter}>
-            <SearchBox
-              label="Filter your places"
-              value={typed}
-              onChangeText={setTyped}
-              onFocus={() => setFiltering(true)}
-              onBlur={() => setFiltering(false)}
-            />
-          </View>
+          <SearchLine
+            label="Filter your places"
+            value={typed}
+            onChangeText={setTyped}
+            onFocus={() => setFiltering(true)}
+            onBlur={() => setFiltering(false)}
+          >
+            <OrderMenu {...ordering} />
+          </SearchLine>
         )}
         <Pills
           kind="tab"
@@ -111,6 +118,7 @@ export function HomeScreen(): ReactElement {
           />
         </Pills>
         <SyncLine />
+        {shown.length > 0 && <StalledSync />}
         <ImportRow />
         <ToSortRow />
         <UnfinishedVisits />
@@ -119,11 +127,16 @@ export function HomeScreen(): ReactElement {
         ) : (
           <FlashList
             // A new list, since recycled rows would be read aloud in their old order.
-            key={`${pocketId} ${filter}`}
+            key={`${pocketId} ${order} ${filter}`}
             data={shown}
             keyExtractor={({ id }) => id}
             renderItem={({ item }) => (
-              <SaveRow summary={item} onOpen={open} onMenu={openMenu} />
+              <SaveRow
+                summary={item}
+                position={position}
+                onOpen={open}
+                onMenu={openMenu}
+              />
             )}
             maintainVisibleContentPosition={{ disabled: true }}
             keyboardShouldPersistTaps="handled"
@@ -171,6 +184,5 @@ function ToSortRow(): ReactElement | null {
 const styles = StyleSheet.create({
   fill: { flex: 1 },
   actions: { flexDirection: "row", marginRight: SPACE.xs },
-  filter: { paddingHorizontal: SPACE.edge, paddingBottom: SPACE.xs },
   list: { paddingBottom: FLOATING_CLEARANCE },
 })

@@ -1,4 +1,5 @@
 import { isSample } from "@pocketlist/contract/api/places"
+import type { Point } from "@pocketlist/contract/geo"
 import { memo, type ReactElement } from "react"
 import { StyleSheet } from "react-native"
 
@@ -8,16 +9,19 @@ import { PocketChip } from "@/components/PocketChip"
 import { Row } from "@/components/Row"
 import { Stars } from "@/components/Stars"
 import type { SaveSummary } from "@/hooks/useRecords"
+import { distanceTo } from "@/utils/distance"
 import { dotted } from "@/utils/words"
 
 type SaveRowProps = {
   summary: SaveSummary
+  position?: Point
   onOpen: (summary: SaveSummary) => void
   onMenu: (summary: SaveSummary) => void
 }
 
 export const SaveRow = memo(function SaveRow({
   summary,
+  position,
   onOpen,
   onMenu,
 }: SaveRowProps): ReactElement {
@@ -26,6 +30,7 @@ export const SaveRow = memo(function SaveRow({
     <Row
       title={place.name}
       subtitle={dotted(
+        distanceTo(place, position),
         place.area ?? place.address,
         place.category,
         isSample(place) && "Sample"

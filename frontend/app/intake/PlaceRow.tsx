@@ -1,9 +1,5 @@
 import { isSample } from "@pocketlist/contract/api/places"
-import {
-  formatDistance,
-  metresBetween,
-  type Point,
-} from "@pocketlist/contract/geo"
+import type { Point } from "@pocketlist/contract/geo"
 import type { ReactElement } from "react"
 import { StyleSheet } from "react-native"
 
@@ -14,6 +10,7 @@ import { Inline } from "@/components/Inline"
 import { Row } from "@/components/Row"
 import { SPACE, useTheme } from "@/constants/theme"
 import { useSaveOfChoice } from "@/hooks/useSaveOfChoice"
+import { distanceTo } from "@/utils/distance"
 import { dotted } from "@/utils/words"
 
 import { ChoiceMark, type Mark } from "./ChoiceMark"
@@ -39,6 +36,7 @@ export function PlaceRow({
 }: PlaceRowProps): ReactElement {
   const { place } = choice
   const area = !place.address.includes(place.area ?? "") && place.area
+  const distance = distanceTo(place, position)
   return (
     <Row
       title={place.name}
@@ -52,10 +50,9 @@ export function PlaceRow({
       onPress={onPress}
       leading={mark && <ChoiceMark mark={mark} isChosen={isChosen} />}
       accessory={
-        position &&
-        !place.approximate && (
+        distance && (
           <AppText variant="small" tone="muted">
-            {formatDistance(metresBetween(position, place))}
+            {distance}
           </AppText>
         )
       }

@@ -1,34 +1,31 @@
 import { isSample, type Place } from "@pocketlist/contract/api/places"
-import {
-  formatDistance,
-  metresBetween,
-  type Point,
-} from "@pocketlist/contract/geo"
+import type { Point } from "@pocketlist/contract/geo"
 import type { ReactElement } from "react"
 
 import { Chip } from "@/components/Chip"
 import { Inline } from "@/components/Inline"
 import { Row } from "@/components/Row"
 import { pocketColor, useTheme } from "@/constants/theme"
-import { useSaveOfPlace } from "@/hooks/useRecords"
+import type { NearPlace } from "@/hooks/useNearby"
+import { distanceTo } from "@/utils/distance"
 import { dotted } from "@/utils/words"
 
-type NearbyRowProps = { place: Place; centre: Point; onPress: () => void }
+type NearbyRowProps = NearPlace & { centre: Point; onPress: () => void }
 
 export function categoryAndDistance(place: Place, centre: Point): string {
   return dotted(
     place.category,
-    !place.approximate && formatDistance(metresBetween(centre, place))
+    distanceTo(place, centre) ?? "Approximate location"
   )
 }
 
 export function NearbyRow({
   place,
+  save,
   centre,
   onPress,
 }: NearbyRowProps): ReactElement {
   const theme = useTheme()
-  const save = useSaveOfPlace(place.id)
   return (
     <Row
       title={place.name}

@@ -1,14 +1,21 @@
+import type { Point } from "@pocketlist/contract/geo"
 import { type ReactElement, useEffect, useState } from "react"
 import { StyleSheet } from "react-native"
 
 import { Block } from "@/components/Block"
 import { Field } from "@/components/Field"
+import { PillButton } from "@/components/PillButton"
 import { Pills } from "@/components/Pills"
 import { Screen } from "@/components/Screen"
-import { SearchBox } from "@/components/SearchBox"
+import { SearchLine } from "@/components/SearchLine"
 import { SPACE } from "@/constants/theme"
-import { RADII, radiusLabel, useTypedArea } from "@/hooks/useNearby"
-import { usePosition } from "@/hooks/usePosition"
+import {
+  type NearbySearch,
+  RADII,
+  radiusLabel,
+  useTypedArea,
+} from "@/hooks/useNearby"
+import { locateOrSay, usePosition } from "@/hooks/usePosition"
 
 import { NearbyResults } from "./NearbyResults"
 import { NoCentre } from "./NoCentre"
@@ -17,25 +24,36 @@ const RADIUS_PILLS = RADII.map((value: number) => ({
   value,
   label: radiusLabel(value),
 }))
+const EVERYTHING: NearbySearch = { radius: 3000, query: "", isSavedOnly: false }
 
 export function NearbyScreen(): ReactElement {
-  const whereabouts = usePosition()
-  const { status, position, ask } = whereabouts
-  const typed = useTypedArea()
-  const [query, setQuery] = useState("")
-  const [radius, setRadius] = useState(3000)
+  const { status, position, ask } = usePosition()
+  const typed = useTypedArea(position)
+  const [search, setSearch] = useState(EVERYTHING)
   const [wantsArea, setWantsArea] = useState(false)
   useEffect(() => {
     if (status === "unasked") void ask()
   }, [status, ask])
+
+  const change = (changes: Partial<NearbySearch>): void =>
+    setSearch((last) => ({ ...last, ...changes }))
+
+  async function locate(): Promise<Point | undefined> {
+    const here = await locateOrSay()
+    if (here) {
+      typed.setText("")
+      setWantsArea(false)
+    }
+    return here
+  }
 
   const needsArea =
     wantsArea || typed.text !== "" || (!position && status !== "locating")
   const centre = typed.found ? typed.area : position
   return (
     <Screen scrolls={false}>
-      <Block style={styles.fields}>
-        {needsArea && (
+      {needsArea && (
+        <Block style={styles.area}>
           <Field
             label="Area"
             placeholder="City or neighbourhood"
@@ -45,36 +63,47 @@ export function NearbyScreen(): ReactElement {
             autoFocus={wantsArea}
             enterKeyHint="search"
           />
-        )}
-        <SearchBox
-          label="Search by name or food"
-          value={query}
-          onChangeText={setQuery}
+        </Block>
+      )}
+      <SearchLine
+        label="Search by name or food"
+        placeholder="Name or food"
+        value={search.query}
+        onChangeText={(query) => change({ query })}
+      >
+        <PillButton
+          role="checkbox"
+          aria-checked={search.isSavedOnly}
+          label="Saved only"
+          icon="bookmark"
+          isChosen={search.isSavedOnly}
+          onPress={() => change({ isSavedOnly: !search.isSavedOnly })}
         />
-      </Block>
+      </SearchLine>
       <Pills
         label="Distance"
         pills={RADIUS_PILLS}
-        value={radius}
-        onChange={setRadius}
+        value={search.radius}
+        onChange={(radius) => change({ radius })}
       />
       {centre ? (
         <NearbyResults
+          key={`${centre.lat} ${centre.lng}`}
           centre={centre}
-          radius={radius}
-          query={query}
+          search={search}
           typed={typed}
           position={position}
-          onRadius={setRadius}
+          onChange={change}
+          onLocate={locate}
           onOtherArea={needsArea ? undefined : () => setWantsArea(true)}
         />
       ) : (
-        <NoCentre typed={typed} whereabouts={whereabouts} />
+        <NoCentre typed={typed} isLocating={status === "locating"} />
       )}
     </Screen>
   )
 }
 
 const styles = StyleSheet.create({
-  fields: { gap: SPACE.sm, paddingTop: SPACE.xs, paddingBottom: SPACE.xs },
+  area: { paddingTop: SPACE.xs, paddingBottom: SPACE.sm },
 })

@@ -1,35 +1,18 @@
-import { openSettings } from "expo-linking"
 import type { ReactElement } from "react"
-import { Platform, ScrollView, StyleSheet } from "react-native"
+import { ScrollView, StyleSheet } from "react-native"
 
 import { FetchedView } from "@/app/shared/FetchedView"
 import { Button } from "@/components/Button"
 import { StateView } from "@/components/StateView"
 import { useAction } from "@/hooks/useAction"
 import type { TypedArea } from "@/hooks/useNearby"
-import type { usePosition } from "@/hooks/usePosition"
-import { notify } from "@/utils/notify"
+import { locateOrSay } from "@/hooks/usePosition"
 
-type NoCentreProps = {
-  typed: TypedArea
-  whereabouts: ReturnType<typeof usePosition>
-}
+type NoCentreProps = { typed: TypedArea; isLocating: boolean }
 
 /** Stands in for the results while there is neither a position nor an area to search around. */
-export function NoCentre({
-  typed,
-  whereabouts: { status, ask },
-}: NoCentreProps): ReactElement {
+export function NoCentre({ typed, isLocating }: NoCentreProps): ReactElement {
   const { run, isBusy } = useAction()
-  async function locate(): Promise<void> {
-    if (await ask()) return
-    const settings =
-      Platform.OS === "web"
-        ? undefined
-        : { label: "Settings", onPress: openSettings }
-    notify("Your location is off or can't be found", settings)
-  }
-
   return (
     <ScrollView
       keyboardShouldPersistTaps="handled"
@@ -45,7 +28,7 @@ export function NoCentre({
             />
           )}
         </FetchedView>
-      ) : status === "locating" ? (
+      ) : isLocating ? (
         <StateView title="Finding where you are…" />
       ) : (
         <StateView
@@ -57,7 +40,7 @@ export function NoCentre({
             label="Use my location"
             variant="tinted"
             isBusy={isBusy}
-            onPress={() => run(locate)}
+            onPress={() => run(locateOrSay)}
           />
         </StateView>
       )}

@@ -1,29 +1,30 @@
-import { isSample, type Place } from "@pocketlist/contract/api/places"
+import { isSample } from "@pocketlist/contract/api/places"
 import type { Point } from "@pocketlist/contract/geo"
 import type { ReactElement } from "react"
 
 import { useStack } from "@/app/navigation/routes"
+import { PlaceDetails } from "@/app/shared/PlaceDetails"
 import { AppText } from "@/components/AppText"
 import { Block } from "@/components/Block"
 import { Button } from "@/components/Button"
 import { Inline } from "@/components/Inline"
 import { PocketChip } from "@/components/PocketChip"
 import { Sheet } from "@/components/Sheet"
-import { useSaveOfPlace } from "@/hooks/useRecords"
+import type { NearPlace } from "@/hooks/useNearby"
 import { dotted } from "@/utils/words"
 
 import { categoryAndDistance } from "./NearbyRow"
 import { SaveToPocket } from "./SaveToPocket"
 
-type PlacePreviewProps = { place: Place; centre: Point; onClose: () => void }
+type PlacePreviewProps = NearPlace & { centre: Point; onClose: () => void }
 
 export function PlacePreview({
   place,
+  save,
   centre,
   onClose,
 }: PlacePreviewProps): ReactElement {
   const stack = useStack()
-  const save = useSaveOfPlace(place.id)
   const facts = dotted(
     categoryAndDistance(place, centre),
     isSample(place) && "Sample"
@@ -39,6 +40,7 @@ export function PlacePreview({
       onClose={onClose}
     >
       <Block>
+        <PlaceDetails place={place} />
         {save ? (
           <>
             <Inline>

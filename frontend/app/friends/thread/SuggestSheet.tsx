@@ -1,7 +1,6 @@
 import { Fragment, type ReactElement, useState } from "react"
 
 import { FirstFew } from "@/app/friends/FirstFew"
-import { shownSaves } from "@/app/home/shown-saves"
 import { AppText } from "@/components/AppText"
 import { Block } from "@/components/Block"
 import { Notice } from "@/components/Notice"
@@ -9,6 +8,7 @@ import { PocketChip } from "@/components/PocketChip"
 import { Row } from "@/components/Row"
 import { SearchBox } from "@/components/SearchBox"
 import { Sheet } from "@/components/Sheet"
+import { searchSaves } from "@/database/save-search"
 import { useAction } from "@/hooks/useAction"
 import { useSaves } from "@/hooks/useRecords"
 
@@ -25,7 +25,7 @@ export function SuggestSheet({
   const [filter, setFilter] = useState("")
   const [pickedId, setPickedId] = useState<string>()
   const { run, error } = useAction()
-  const shown = shownSaves(saves, undefined, filter)
+  const shown = searchSaves(saves, filter)
 
   return (
     <Sheet title="Suggest a place" onClose={onClose}>
