@@ -1,4 +1,5 @@
 import { expect, test } from "./support/fixtures"
+import { refocus } from "./support/friends"
 import { saveSample } from "./support/seed"
 
 const PLACES = ["Casa Almendra", "Saffron Harbour", "Juniper & Rye"]
@@ -121,8 +122,11 @@ test("Home shows ratings and videos, sorts Visited by last visit, and filters of
   const save = await saveSample(user, "Golden Lantern Dumplings")
   await user.send("POST", `/saves/${save.id}/links`, {
     url: "https://videos.example/dumplings",
-    description: "Pleated by hand",
+    description: "Pleated by hand 🥟",
   })
+  await saveSample(user, "Juniper & Rye")
+  await saveSample(user, "Francesinha")
+  await saveSample(user, "Little Alley")
   const phone = await newPhone(user)
   const rows = phone.button(/Sample/)
   await expect(
@@ -135,10 +139,51 @@ test("Home shows ratings and videos, sorts Visited by last visit, and filters of
   await expect(rows).toHaveText([/Casa Almendra/, /Saffron Harbour/])
   await expect(phone.button(/Casa Almendra.*5 of 5 stars/)).toBeVisible()
   await phone.tab("All").click()
-  await phone.field("Filter your places").fill("CREME brulee")
-  await expect(rows).toHaveText([/Casa Almendra/])
-  await phone.field("Filter your places").fill("pleated")
-  await expect(rows).toHaveText([/Golden Lantern/])
+  for (const [typed, found] of [
+    ["CREME brulee", /Casa Almendra/],
+    ["pleated", /Golden Lantern/],
+    ["porto", /Francesinha/],
+    ["little alley", /小巷牛肉麵/],
+    ["juniper and rye", /Juniper & Rye/],
+    ["🥟", /Golden Lantern/],
+  ]) {
+    await phone.field("Filter your places").fill(typed)
+    await expect(rows).toHaveText([found])
+  }
+})
+
+test("a first sync that fails says so, before and after its first page", async ({
+  newPhone,
+  user,
+}) => {
+  await saveSample(user, "Casa Almendra")
+  const phone = await newPhone()
+  let pagesLeft = 0
+  await phone.page.route("**/sync*", async (route) => {
+    const response = await route.fetch()
+    const error = { code: "internal", message: "The server had a problem." }
+    const answer =
+      pagesLeft-- > 0
+        ? { json: { ...(await response.json()), more: true } }
+        : { status: 500, json: { error } }
+    await route.fulfill({ response, ...answer })
+  })
+  await phone.signIn(user)
+  await expect(phone.text("Couldn't fetch your places")).toBeVisible()
+  await phone.inspect("home-sync-failed")
+  await phone.goTo("Videos")
+  await expect(phone.text("Couldn't fetch your videos")).toBeVisible()
+  await phone.goTo("My Pockets")
+  await expect(phone.button("Try again")).toBeVisible()
+
+  pagesLeft = 1
+  await refocus(phone)
+  await expect(phone.button(/Casa Almendra/)).toBeVisible()
+  await expect(phone.text("Couldn't fetch all your places")).toBeVisible()
+  await phone.inspect("home-sync-stalled")
+  await phone.page.unrouteAll({ behavior: "wait" })
+  await refocus(phone)
+  await expect(phone.text("Couldn't fetch")).toBeHidden()
 })
 
 test("a move queued for a save that was deleted elsewhere is set aside, and Retry saves it again", async ({

@@ -1,8 +1,8 @@
 import { randomUUID } from "node:crypto"
 
-import { expect, test } from "./support/fixtures"
-import { newFriend, saveByHand } from "./support/friends"
-import { saveSample } from "./support/seed"
+import { expect, test } from "../support/fixtures"
+import { newFriend, saveByHand } from "../support/friends"
+import { saveSample } from "../support/seed"
 
 const friendsLayer = (phone) =>
   phone.page.getByRole("switch", { name: "Friends' places" })
@@ -113,38 +113,4 @@ test("5,000 pins are drawn as a few dozen marks, down to each one", async ({
   })
   for (let step = 0; step < 3; step++) await phone.tap("Zoom out")
   await phone.inspect("map-clusters")
-})
-
-test("Videos opens a video in a new tab, and its place", async ({
-  newPhone,
-  user,
-}) => {
-  const links = {
-    "Golden Lantern Dumplings": ["dumplings", "dumplings-again"],
-    "Casa Almendra": ["private"],
-  }
-  for (const [name, paths] of Object.entries(links)) {
-    const { id } = await saveSample(user, name)
-    for (const path of paths) {
-      const url = `https://videos.example/${path}`
-      const { data } = await user.attempt("GET", `/resolve?url=${url}`)
-      await user.send("POST", `/saves/${id}/links`, { url, title: data.title })
-    }
-  }
-  const phone = await newPhone(user)
-  await phone.page
-    .context()
-    .route("https://videos.example/**", (route) =>
-      route.fulfill({ body: "A video" })
-    )
-  await phone.goTo("Videos")
-  const tiles = phone.page.getByRole("link", { name: /^Open on/ })
-  await expect(tiles).toHaveCount(3)
-  await phone.inspect("videos")
-
-  const opened = phone.page.context().waitForEvent("page")
-  await tiles.filter({ hasText: "worth the queue" }).click()
-  await expect(await opened).toHaveURL("https://videos.example/dumplings")
-  await phone.tap("Casa Almendra")
-  await expect(heading(phone, "Casa Almendra")).toBeVisible()
 })

@@ -1,9 +1,5 @@
-import { expect, test } from "./support/fixtures"
-
-const at = (latitude, longitude) => ({
-  permissions: ["geolocation"],
-  geolocation: { latitude, longitude },
-})
+import { expect, test } from "../support/fixtures"
+import { at } from "../support/town"
 
 test("check 7: with location denied, Nearby asks for an area and a typed city gives results", async ({
   phone,
@@ -19,6 +15,7 @@ test("check 7: with location denied, Nearby asks for an area and a typed city gi
 
   await phone.field("Area").fill("Reykjavik")
   await expect(phone.text("No place data for this area")).toBeVisible()
+  await expect(phone.text("npm run places:get")).toBeVisible()
   await expect(phone.button("Add a place by hand")).toBeVisible()
   await phone.inspect("nearby-no-data")
 
@@ -36,7 +33,7 @@ test("Nearby keeps to the radius and the query, and saves from a preview", async
   newPhone,
   user,
 }) => {
-  const phone = await newPhone(user, at(38.7108, -9.1408))
+  const phone = await newPhone(user, at({ lat: 38.7108, lng: -9.1408 }))
   await phone.goTo("Nearby")
   await expect(phone.text("Near you")).toBeVisible()
   await expect(phone.field("Area")).toBeHidden()
