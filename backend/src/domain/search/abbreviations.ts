@@ -2,7 +2,7 @@ import { fold } from "@pocketlist/contract/fold"
 
 /** Short forms, then the words that they stand for. */
 const ABBREVIATIONS = `
-st: saint sankt sint sant street; ste: sainte; s: san sao santa santo sant south; sta: santa station; sto: santo;
+st: saint sankt sint sant street; ste: sainte; s: san sao santa santo sant south; sta: santa station; sto: santo; sn: san;
 skt sct: sankt; sv: svaty svata svateho sveti sveta svetog; sw: swiety swieta swietego swietej; szt: szent;
 sf: sfantul sfanta; αγ: αγιος αγια αγιου αγιας; св: святой святая святого свети света; ntra: nuestra; nsa: nossa;
 

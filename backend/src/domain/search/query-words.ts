@@ -3,6 +3,7 @@ import {
   isKind,
   isThai,
   isUnspaced,
+  wordSet,
 } from "../matching/keys/vocabulary"
 import { cutFormsOf, otherFormsOf } from "./abbreviations"
 import { completionsOf } from "./common-words"
@@ -60,7 +61,7 @@ export function withAddress(words: Wanted[]): Wanted[] {
   })
 }
 
-/** Without words such as "restaurant" and "de", which people add to a name that lacks them. */
+/** Without words such as "restaurant" and "the", which people add to a name that lacks them. */
 export function tellingWords(words: Wanted[]): Wanted[] {
   const telling = words.filter(
     ({ spellings: [word = ""] }) => !isKind(word) && !isJoining(word)
@@ -105,9 +106,44 @@ export const mayBeStreet = (folded: string): boolean =>
   !isThai(folded) &&
   Buffer.byteLength(folded) >= SHORTEST_STREET
 
+const BEFORE_STREET = wordSet(
+  "on at in near by en em na no am an im auf op pa sur на"
+)
+/** Addresses leave these out, or have another. */
+const STREET_KINDS =
+  wordSet(`street st road rd avenue ave lane boulevard blvd rue calle avenida av carrer rua via
+  strasse str gasse platz allee straat ulica ul jalan jl caddesi улица ул`)
+const ARTICLES = wordSet(
+  "the de del la le du des da do dos das di della der dem"
+)
+const JOINED_STREET_KIND = /(?<=.{4})(?:strasse|str|gasse|platz|allee|straat)$/
+
+/** Only the words that tell one name and street from another: "bean depot on elm street" as "bean depot elm". */
+const bareWords = (folded: string): string =>
+  folded
+    .split(" ")
+    .filter(
+      (word) =>
+        !BEFORE_STREET.has(word) &&
+        !STREET_KINDS.has(word) &&
+        !ARTICLES.has(word)
+    )
+    .map((word) => word.replace(JOINED_STREET_KIND, ""))
+    .join(" ")
+
+const speaksOfStreet = (word: string): boolean =>
+  BEFORE_STREET.has(word) ||
+  STREET_KINDS.has(word) ||
+  JOINED_STREET_KIND.test(word)
+
 /** The ways to take a search as a name and its street. Without spaces, the street is its last few characters. */
 export function streetSplits(folded: string): Wanted[][] {
-  if (folded.includes(" ")) return [withAddress(wantedWords(folded))]
+  if (folded.includes(" ")) {
+    const bare = folded.split(" ").some(speaksOfStreet) ? bareWords(folded) : ""
+    return [folded, ...(bare.includes(" ") ? [bare] : [])].map((text) =>
+      withAddress(wantedWords(text))
+    )
+  }
   if (!mayBeStreet(folded)) return []
   return areaSplits(folded)
     .filter(({ isLast }) => isLast)
