@@ -7,9 +7,10 @@ import type { FileRow } from "./file-rows"
 
 const CLOSED =
   anyWord(`closed, out of business, business not located, no longer, not trading, not operating, inactive,
-  ceased, defunct, dissolved, revoked, cancelled, canceled, terminated, deregistered,
+  ceased, defunct, dissolved, revoked, cancelled, canceled, terminated, deregistered, expired, lapsed, surrendered,
+  withdrawn, shut down, demolished, not in business,
   fermé, fermée, fermeture définitive, cessé, cessée, cessation, radié, radiée, inactif,
-  cerrado, cerrada, baja, clausurado, inactivo, inactiva, tancat, fechado, fechada, encerrado, encerrada, baixada, baixado,
+  cerrado, cerrada, baja, clausurado, clausurada, cancelado, cancelada, cesado, cese, inactivo, inactiva, tancat, fechado, fechada, encerrado, encerrada, baixada, baixado,
   inativo, inativa, chiuso, chiusa, cessato, cessata, geschlossen, abgemeldet, aufgegeben, erloschen, inaktiv,
   gesloten, opgeheven, stängd, nedlagd, upphörd, avregistrerad, lukket, ophørt, stengt, nedlagt, suljettu, lopettanut,
   zamknięty, zamknięte, zamknięta, wykreślony, zavřeno, zrušeno, megszűnt, închis, kapalı, kapandı, tutup, đóng cửa,

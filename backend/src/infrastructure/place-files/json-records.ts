@@ -102,17 +102,16 @@ function rowOfRecord(
   )
 }
 
-/** Where the records are: in a FeatureCollection, each a JSON text of its own, or in the outermost lists. */
+/** Where the records are: in a FeatureCollection, each a JSON text of its own, in the outermost lists, or each under its key. */
 function recordsIn(head: string): (path: JsonPath) => boolean {
   const isList = /^\s*\[/.test(head)
   if (!isList && /"features"\s*:\s*\[\s*\{/.test(head))
     return ([key, index]) => key === "features" && typeof index === "number"
-  const isWrapped =
-    /:\s*\[\s*\{/.test(head) &&
-    !/\}[\s\x1e]*\{|"type"\s*:\s*"Feature"/.test(head)
-  return isList || isWrapped
-    ? (path) => typeof path.at(-1) === "number"
-    : () => true
+  const isOneText = !/\}[\s\x1e]*\{|"type"\s*:\s*"Feature"/.test(head)
+  if (isList || (isOneText && /:\s*\[\s*\{/.test(head)))
+    return (path) => typeof path.at(-1) === "number"
+  const keys = isOneText ? head.match(/\s*\{\s*"[^"]*"\s*:(?=\s*\{)/gy) : null
+  return (path) => path.length >= (keys?.length ?? 0)
 }
 
 /** GeoJSON features, or plain objects whose keys are read like a table's headings. */

@@ -69,6 +69,11 @@ test.each([
     "Название,Адрес,Широта,Долгота\nЁлка,Лесная 1,1,2",
     { name: "Ёлка", address: "Лесная 1" },
   ],
+  ["name_en,Localização\nOtter,1.5 2.5", { name: "Otter", lat: 1.5 }],
+  [
+    "Company Name,Outlet Name,Block,Street Name,lat,lng\nQRX Pte,Otter,12,Quay Road,1,2",
+    { name: "Otter", alt_names: ["QRX Pte"], address: "12 Quay Road" },
+  ],
 ])("reads the columns of %j", async (csv, place) => {
   expect(await read(csv)).toMatchObject([place])
 })
@@ -76,6 +81,7 @@ test.each([
 test.each([
   "(37.76, -22.41)",
   "37.76 -22.41",
+  "37.76 N, 22.41 W",
   "37,76; -22,41",
   "POINT (-22.41 37.76)",
   "12 Cable Alley\nBayview 94110\n(37.76, -22.41)",
@@ -94,6 +100,8 @@ test.each([
   ["Situação cadastral", "Baixada", "Ativa", "closed"],
   ["廃業年月日", "2020年3月1日", "", "closed"],
   ["Location End Date", "06/30/2019", "9999-12-31", "closed"],
+  ["Licence status", "Surrendered", "Issued", "closed"],
+  ["Business type", "School Cafeteria", "Mobile caterer", "not a food place"],
   ["is_open", "0", "1", "closed"],
   ["Facility Type", "Long Term Care", "Restaurant", "not a food place"],
   [
@@ -189,6 +197,7 @@ describe("JSON", () => {
       "an object around a list",
       JSON.stringify({ total: 3, result: { records } }),
     ],
+    ["each under its key", JSON.stringify({ places: { ...records } })],
     [
       "a record a line",
       records.map((record) => JSON.stringify(record)).join("\n"),
@@ -202,6 +211,16 @@ describe("JSON", () => {
         lng: 5.3,
       }))
     )
+  })
+
+  test("may have names by language, and the latitude first where it can be nothing else", async () => {
+    const record = {
+      name: { en: "Moon", ja: "月見" },
+      coordinates: [35.1, 139.5],
+    }
+    expect(await read(JSON.stringify([record]))).toMatchObject([
+      { name: "月見", alt_names: ["Moon"], lat: 35.1, lng: 139.5 },
+    ])
   })
 
   test.each([

@@ -47,8 +47,9 @@ export function parseChosenColumns(options: string[]): ChosenColumns {
 
 /** As in "Latitude (WGS 84)". Other brackets may tell two columns apart. */
 const UNIT = /[([] ?(?:wgs ?84|decimal|deg).*/i
-/** Of a nested key, such as "location.lat". A nested name, id or type may be that of anything. */
-const INNERMOST_KEY = /\.(?!(?:name|title|id|uuid|type|url|date)$)([^. ]+)$/i
+/** Of a nested key, such as "location.lat". A nested name, id or type may be that of anything, and "name.fi" is a name. */
+const INNERMOST_KEY =
+  /(?<!^name)\.(?!(?:name|title|id|uuid|type|url|date)$)([^. ]+)$/i
 
 /** A shorter one may end a heading by chance, as "city" ends "capacity". */
 const SHORTEST_ENDING = 6
@@ -110,6 +111,9 @@ export function findColumns(
       if (columns[field].length === 0)
         take(field, ({ mentions }) => mentions(word))
 
+  // As in a file whose only name is "name_en".
+  if (columns.name.length + columns.trading_name.length === 0)
+    columns.name = columns.alt_names.splice(0, 1)
   // A street's parts are joined as the file has them.
   columns.street.sort((a, b) => a - b)
   const streets = [...columns.street, ...columns.address]

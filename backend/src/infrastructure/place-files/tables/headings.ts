@@ -10,8 +10,10 @@ export const HEADINGS = {
     долгота 經度 경도 ลองจิจูด / long geocodelongitude lange laenge dlugoscgeograficzna kinhdo xwgs84 wgs84x gpsx x xcoord
     coordx pointx px 좌표x`,
   position: `coordinates coordinate coords coordonnees coordenadas koordinaten koordinat koordinater coordinaten latlng
-    latlon latlong lnglat lonlat geopoint geolocation geolocalisation gps wkt координаты 經緯度 座標 坐標 위경도 좌표 พิกัด
-    / geopoint2d latitudelongitude longitudelatitude position geometry geom thegeom point geo location1 location ubicacion standort`,
+    latlon latlong lnglat lonlat geopoint geolocation geolocalisation georeference gps wkt координаты 經緯度 座標 坐標 위경도 좌표 พิกัด
+    / geopoint2d latitudelongitude longitudelatitude position geometry geom thegeom point geo location1 location ubicacion standort
+    localisation localizacion localizacao posicion posizione posisjon positie locatie lokalizacja wspolrzedne sijainti
+    konum lokasi toado 位置 위치`,
   phone: `phone telephone telefon telefono telefone telefoon puhelin телефон τηλεφωνο 電話 전화 โทรศัพท์
     / tel phonenumber contactphone telefonnummer telefoonnummer telepon dienthoai 연락처`,
   website:
@@ -36,8 +38,9 @@ export const HEADINGS = {
     / area boro bezirk distrito colonia freguesia wijk bydel dzielnica mahalle ilce kecamatan район 行政區 鄉鎮市區 행정동명 시군구명 시군구`,
   city: `city town locality stadt ville commune ciudad municipio cidade comune citta
     / addrcity ort gemeinde localidad poblacion plaats gemeente poststed kommune kunta miasto sehir kota город 縣市 市区町村 市区町村名`,
-  house_number: `housenumber houseno streetnumber streetno streetnum / addressnumber buildingnumber building
-    addrhousenumber hausnummer hausnr hnr huisnummer husnummer husnr numerovoie numeroext numeroexterior civico numerocivico`,
+  house_number: `housenumber houseno streetnumber streetno streetnum / addressnumber buildingnumber buildingno bldgno building
+    addrhousenumber hausnummer hausnr hnr huisnummer husnummer husnr numerovoie numeroext numeroexterior civico numerocivico
+    huisnr nrdomu numerdomu nrbudynku cislopopisne kapino numeroporta 건물본번지 건물번호 番地 門牌`,
   address_lines:
     "/ addressline2 addressline3 addressline4 address2 address3 adrlinje2",
   address: `address adresse adres adress adresa anschrift direccion domicilio adreca morada endereco indirizzo osoite
@@ -45,23 +48,26 @@ export const HEADINGS = {
     / fulladdress establishmentaddress businessaddress streetaddress addressline1 address1 addr addrfull adrlinje1 diachi cim`,
   street: `street strasse straat rue voie calle rua logradouro улица
     / streetdirection tipovia tipovial tipodevia typevoie typedevoie tipologradouro streetname addrstreet streettype
-    streetsuffix road str straatnaam gata gatenavn vejnavn katu ulica nomvoie libellevoie nomvial nombrevia via`,
+    streetsuffix road str straatnaam gata gatenavn vejnavn katu ulica nomvoie libellevoie nomvial nombrevia via cadde sokak jalan
+    ulice utca вулиця οδος 도로명 町名 路名`,
   alt_names:
-    "/ altnames altname othernames nameen englishname aka alias 英文名稱",
+    "/ altnames altname othernames nameen englishname aka alsoknownas knownas alias 英文名稱",
   /** What the sign says, where `name` may be the company's. */
   trading_name: `tradingname tradename tradingas doingbusinessas doingbusinessasname operatingname akaname dbaname dba
-    / enseigne enseigne1etablissement nomcommercial nombrecomercial nombrefantasia nombredefantasia nomcomercial rotulo
+    / ta shopsign signname signboard brandname outletname shopname geschaftsbezeichnung tabelaadi nazwahandlowa
+    enseigne enseigne1etablissement nomcommercial nombrecomercial nombrefantasia nombredefantasia nomcomercial rotulo
     nomefantasia insegna handelsnaam 屋号 市招名稱 招牌名稱`,
   name: `name nom nome nombre naam navn namn nimi nazwa nazev naziv nama denominazione denominacion название наименование
     назва ονομα επωνυμια שם اسم 店名 店鋪名 施設名 名稱 상호 업소명 사업장명 식당명 ชื่อ
     / placename establishmentname businessname restaurantname facilityname storename premisesname betriebsname betrieb
     bezeichnung restaurant restaurante establishment establecimiento estabelecimento etablissement venue business title
-    nev ad adi isim isletmeadi ten tenquan الاسم 이름 명칭 firmenname bedrijfsnaam virksomhedsnavn
+    nev ad adi isim isletmeadi ten tenquan الاسم 이름 명칭 firmenname firma bedrijfsnaam virksomhedsnavn
     legalname companyname razonsocial razaosocial raisonsociale ragionesociale`,
 }
 
-/** These may number the rows, so they are a house number only beside a street. */
-export const BARE_NUMBER = "no nr number num numero nummer"
+/** These may number the rows or mean something else, so they are a house number only beside a street. */
+export const BARE_NUMBER =
+  "no nr n number num numero nummer house block blk altura дом"
 
 /** With one of these, a longer heading is about something else: "Owner name", "Inspection type", "業種コード". */
 export const ANOTHER_SUBJECT = `id code codigo cod key owner contact manager operator inspector inspection violation

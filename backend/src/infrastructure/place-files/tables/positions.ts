@@ -27,6 +27,7 @@ export function positionInCells(lat = "", lng = ""): Point | undefined {
 
 const NUMBER = String.raw`([+-]?\d{1,3}(?:\.\d+)?)`
 const DECIMAL = String.raw`([+-]?\d{1,3}[.,]\d+)`
+const WITH_SIDES = /^([\d.]+ ?[ns])[,; ]+([\d.]+ ?[ew])$/i
 /** WKT and GeoJSON put the longitude first. */
 const GEOMETRY = new RegExp(
   String.raw`(?:point ?z? ?\(+|coordinates["']?: ?\[) ?${NUMBER}[, ]+${NUMBER}\b`,
@@ -42,12 +43,12 @@ export function positionInCell(
   hasLngFirst: boolean
 ): Point | undefined {
   const text = cell.normalize("NFKC").replaceAll("−", "-")
+  const sides = WITH_SIDES.exec(text)
+  if (sides) return positionInCells(sides[1], sides[2])
   const geometry = GEOMETRY.exec(text)
-  if (geometry) return positionOf(geometry[2], geometry[1])
-  const [, first, second] = PAIR.exec(text) ?? []
+  const [, first, second] = geometry ?? PAIR.exec(text) ?? []
   if (!first) return findCoordinates(text)[0]
+  const [lat, lng] = geometry || hasLngFirst ? [second, first] : [first, second]
   // No latitude is over 90.
-  return (
-    (!hasLngFirst && positionOf(first, second)) || positionOf(second, first)
-  )
+  return positionOf(lat, lng) ?? positionOf(lng, lat)
 }
