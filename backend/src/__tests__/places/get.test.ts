@@ -188,6 +188,27 @@ test("it survives dropped connections and a busy server", async () => {
   expect(await get(CITIES.Tainan)).toMatchObject({ added: 30, unlisted: 0 })
 })
 
+test("with the catalog down, it finds the latest release in the bucket's listing", async () => {
+  const listings = {
+    "release/": ["2027-01-20.0", "2026-12-16.1"].map(
+      (name) =>
+        `<CommonPrefixes><Prefix>release/${name}/</Prefix></CommonPrefixes>`
+    ),
+    "release/2027-01-20.0/theme=places/type=place/": catalog.files.map(
+      (_, at) => `<Contents><Key>files/${at}.parquet</Key></Contents>`
+    ),
+  }
+  catalog.interfere = ({ url }, response) => {
+    const listing =
+      listings[new URL(url, catalog.origin).searchParams.get("prefix")]
+    if (listing) return response.end(listing.join(""))
+    return url.endsWith(".json") && response.writeHead(404).end()
+  }
+  expect(
+    await get(CITIES.Tainan, { bucket: new URL(catalog.origin) })
+  ).toMatchObject({ release: "2027-01-20.0", unchanged: 30 })
+})
+
 test("a later release updates that city, and leaves the others alone", async () => {
   const [closed, , renamed, ...rest] = rowsOf("Taipei")
   renamed.names.primary = "Taipei Supper Club"
@@ -244,6 +265,7 @@ test("a restaurant that two sources hold shows once, whichever is imported again
 describe("the city", () => {
   test.each([
     ["Taipei", "Taipei, Taiwan"],
+    ["Taipei City", "Taipei, Taiwan"],
     ["臺北", "Taipei, Taiwan"],
     ["london", "London, England, United Kingdom"],
     ["London, Ontario", "London, Ontario, Canada"],

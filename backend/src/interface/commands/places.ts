@@ -18,6 +18,7 @@ import {
   describeImport,
   type ImportReport,
 } from "../../domain/import/import-report"
+import { OVERTURE_BUCKET } from "../../infrastructure/place-files/overture/bucket"
 import { OVERTURE_CATALOG } from "../../infrastructure/place-files/overture/release"
 import type { WithServices } from "./command"
 
@@ -96,11 +97,13 @@ function addGet(places: Command, withServices: WithServices): void {
     )
     .action(async (words: string[], options: GetOptions) => {
       const city = await chooseCity(words.join(" "), options.pick)
-      const {
-        radius = city.radius,
-        catalog = new URL(OVERTURE_CATALOG),
-        prune,
-      } = options
+      const { radius = city.radius, catalog, prune } = options
+      const listings = catalog
+        ? { catalog }
+        : {
+            catalog: new URL(OVERTURE_CATALOG),
+            bucket: new URL(OVERTURE_BUCKET),
+          }
       const box = boxAround(city, radius)
       const edges = (["west", "south", "east", "north"] as const).map(
         (edge) => `${edge} ${box[edge].toFixed(3)}`
@@ -112,7 +115,7 @@ function addGet(places: Command, withServices: WithServices): void {
       await withServices(async (services) => {
         const { print, onProgress, end } = progressPrinter()
         const report = await getPlaces(services, box, {
-          catalog,
+          ...listings,
           prune,
           onProgress,
           onPart: ({ bytes, parts, partsRead }) =>

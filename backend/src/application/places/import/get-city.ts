@@ -19,6 +19,7 @@ import {
 import {
   downloadBox,
   type DownloadProgress,
+  type Listings,
 } from "../../../infrastructure/place-files/overture/release"
 import type { Services } from "../../services"
 import { importFile, type ImportOptions } from "./import-places"
@@ -55,7 +56,8 @@ async function findNamesakes(typed: string): Promise<KnownArea[]> {
           ({ area }) => area
         )
     }
-  return []
+  const bare = typed.replace(/ city\b/i, "")
+  return bare === typed ? [] : findNamesakes(bare)
 }
 
 /** `pick` counts from 1 in the list that this prints when it is unsure. */
@@ -91,18 +93,22 @@ export async function chooseCity(
   )
 }
 
-type GetOptions = Pick<ImportOptions, "prune" | "onProgress"> & {
-  catalog: URL
-  onPart?: (progress: DownloadProgress) => void
-}
+type GetOptions = Pick<ImportOptions, "prune" | "onProgress"> &
+  Listings & {
+    onPart?: (progress: DownloadProgress) => void
+  }
 
 /** Nothing is stored until all of the box has come, so a download that fails changes nothing. */
 export async function getPlaces(
   services: Services,
   box: Box,
-  { catalog, onPart, ...options }: GetOptions
+  { catalog, bucket, onPart, ...options }: GetOptions
 ): Promise<ImportReport & { release: string; bytes: number }> {
-  const { rows, release, bytes } = await downloadBox(catalog, box, onPart)
+  const { rows, release, bytes } = await downloadBox(
+    { catalog, bucket },
+    box,
+    onPart
+  )
   const name = `That part of Overture's release ${release}`
   const report = await importFile(
     services,

@@ -4,6 +4,7 @@ import * as z from "zod"
 import { OperatorError } from "../../../domain/errors"
 import { type Box, isInBox, turnsOf } from "../../../domain/geo/cells"
 import type { FileRow } from "../../../domain/import/file-rows"
+import { findInBucket, type Release } from "./bucket"
 import { rowGroupsOf } from "./parquet"
 import { RemoteFiles } from "./remote-files"
 
@@ -39,11 +40,16 @@ async function readDocument<T>(
 }
 
 /** Each file's box is read from its own item, since the collection's list of boxes is in no reliable order. */
-async function findFiles(
+async function findInCatalog(
   remote: RemoteFiles,
-  collection: URL,
+  catalog: URL,
   box: Box
-): Promise<URL[]> {
+): Promise<Release> {
+  const { latest: release } = await readDocument(remote, catalog, Catalog)
+  const collection = new URL(
+    `${encodeURIComponent(release)}/places/place/collection.json`,
+    catalog
+  )
   const { links } = await readDocument(remote, collection, Collection)
   const items = links
     .filter(({ rel }) => rel === "item")
@@ -62,8 +68,11 @@ async function findFiles(
         ))
     return meets ? [new URL(assets.href, url)] : []
   })
-  return files.flat()
+  return { release, files: files.flat() }
 }
+
+/** The catalog has been down while the files were not, so their bucket is asked when it fails. */
+export type Listings = { catalog: URL; bucket?: URL }
 
 export type DownloadProgress = {
   bytes: number
@@ -73,18 +82,15 @@ export type DownloadProgress = {
 
 /** The food places in a box, from only those parts of the latest release that hold any of it. */
 export async function downloadBox(
-  catalog: URL,
+  { catalog, bucket }: Listings,
   box: Box,
   onProgress?: (progress: DownloadProgress) => void
 ): Promise<{ release: string; rows: FileRow[]; bytes: number }> {
   const remote = new RemoteFiles()
   try {
-    const { latest: release } = await readDocument(remote, catalog, Catalog)
-    const collection = new URL(
-      `${encodeURIComponent(release)}/places/place/collection.json`,
-      catalog
+    const { release, files } = await findInCatalog(remote, catalog, box).catch(
+      bucket && (() => findInBucket(remote, bucket))
     )
-    const files = await findFiles(remote, collection, box)
     const groups = (
       await mapAtOnce(files, async (url) =>
         rowGroupsOf(await remote.open(url), box)

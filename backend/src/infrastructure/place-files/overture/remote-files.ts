@@ -22,14 +22,19 @@ export class RemoteFiles {
   })
   private hasAnswered = false
 
-  readJson(url: URL): Promise<unknown> {
-    return this.get(url, {}, async (response) => {
-      const text = await response.text()
-      this.bytes += text.length
-      if (!/^\s*\{/.test(text))
-        throw downloadFailure(url, `${url.pathname} is not JSON`)
+  async readText(url: URL): Promise<string> {
+    const text = await this.get(url, {}, (response) => response.text())
+    this.bytes += text.length
+    return text
+  }
+
+  async readJson(url: URL): Promise<unknown> {
+    const text = await this.readText(url)
+    try {
       return JSON.parse(text)
-    })
+    } catch {
+      throw downloadFailure(url, `${url.pathname} is not JSON`)
+    }
   }
 
   async open(url: URL): Promise<AsyncBuffer> {
