@@ -65,3 +65,11 @@ export function proseOf(rows: Row[]): string {
     })
     .join("")
 }
+
+/** Words in lower case that are laid over a video are what someone says, and no sign. */
+export function subtitlesOf(rows: Row[]): string {
+  return rows
+    .map(({ text }) => text)
+    .filter((text) => (text.match(/(?<!\p{L})\p{Ll}{2}/gu) ?? []).length > 2)
+    .join(" ")
+}

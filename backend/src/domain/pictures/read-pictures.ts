@@ -3,7 +3,7 @@ import type { PictureText } from "@pocketlist/contract/api/pictures"
 import { squash } from "../matching/keys/vocabulary"
 import { isTypoOf } from "../typos"
 import { isScreenshot, withoutChrome } from "./app-chrome"
-import { captionRows, mainColumn, proseOf } from "./prose"
+import { captionRows, mainColumn, proseOf, subtitlesOf } from "./prose"
 import { rowsOf } from "./rows"
 import { displaysOf } from "./signs"
 
@@ -43,10 +43,8 @@ function readPicture(picture: PictureText): {
   const all = rowsOf(picture)
   const isApp = isScreenshot(all)
   const rows = isApp ? withoutChrome(all) : all
-  const prose =
-    isApp || mainColumn(rows).length >= PARAGRAPH
-      ? proseOf(captionRows(rows))
-      : ""
+  const hasCaption = isApp || mainColumn(rows).length >= PARAGRAPH
+  const prose = hasCaption ? proseOf(captionRows(rows)) : subtitlesOf(rows)
   const said = prose.replace(/\s/g, "")
   const sightings = displaysOf(rows, all, picture.height / picture.width)
     .filter(

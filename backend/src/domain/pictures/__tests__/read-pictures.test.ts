@@ -119,6 +119,17 @@ describe("signs", () => {
     ).toEqual(["BEST BAO", "📍 Tidal Table"])
   })
 
+  it("are not a video's subtitles, which are read as a caption", () => {
+    const frame = picture([
+      ["which went so well with", 90, 700],
+      ["their fried rice", 120, 720],
+    ])
+    expect(readPictures([frame])).toEqual({
+      prose: "which went so well with their fried rice",
+      signs: [],
+    })
+  })
+
   it("keep a word that an app also uses", () => {
     expect(signsOf(["Friends", 100, 300, 50])).toEqual(["Friends"])
   })
