@@ -48,7 +48,7 @@ test("a Takeout ZIP becomes private pockets and visits that no friend sees, and 
   for (const words of [
     "3 places saved",
     "2 visits added",
-    "The file doesn't say where it is (1)",
+    "The file doesn't say where it is, so look in To sort (1)",
     "Nowhere Noodles",
   ])
     await expect(phone.text(words)).toBeVisible()
@@ -75,6 +75,9 @@ test("a Takeout ZIP becomes private pockets and visits that no friend sees, and 
         note: "Cash only",
       },
     ])
+  await expect
+    .poll(() => user.send("GET", "/sync"))
+    .toMatchObject({ shares: [{ text: "Nowhere Noodles" }] })
   const afterFirst = await user.send("GET", "/sync")
   expect(JSON.stringify(afterFirst)).not.toContain("youtube")
 

@@ -13,6 +13,8 @@ export type FoundPlace = Partial<Point> & {
   approximate?: boolean
   /** The middle of Google's cell, which tells the town but not the street. */
   near?: Point
+  /** Its map link, if the file gives no position. */
+  url?: string
   /** A review's text, if it has `visited_on`. */
   note?: string
   rating?: number
@@ -28,15 +30,22 @@ export type Skipped = { name: string; reason: string }
 export type FoundList = {
   name: string
   places: FoundPlace[]
+  /** Google leaves out the names of some places, and keeps the user's words about them. */
+  nameless: FoundPlace[]
   links: FoundLink[]
   skipped: Skipped[]
 }
 
 export function newList(name: string, links: FoundLink[] = []): FoundList {
-  return { name, places: [], links, skipped: [] }
+  return { name, places: [], nameless: [], links, skipped: [] }
 }
 
-export const NAMELESS = "The file gives no name"
+export function addPlace(list: FoundList, place: FoundPlace): void {
+  list[place.name ? "places" : "nameless"].push(place)
+}
+
+export const placesOf = ({ places, nameless }: FoundList): FoundPlace[] =>
+  places.concat(nameless)
 
 /** Its message is for the user. */
 export class UnreadableFile extends Error {}

@@ -2,7 +2,7 @@ import { getBOMEncoding, TextDecoder } from "@exodus/bytes/encoding-browser.js"
 import Papa from "papaparse"
 
 import { checkSize, filesInZip, isZip, type NamedFile } from "./archive"
-import { type FoundList, type Skipped, UnreadableFile } from "./lists"
+import { type FoundList, placesOf, type Skipped, UnreadableFile } from "./lists"
 import { readGeoJson } from "./readers/geojson"
 import { readGoogleList } from "./readers/google-list"
 import { readInstagram, readInstagramPage } from "./readers/instagram"
@@ -110,7 +110,7 @@ export function readExport(name: string, bytes: Uint8Array): Found {
     ? readZip(bytes)
     : { lists: listsIn({ name, bytes }, true) }
   if (!lists) throw new UnreadableFile(NOT_AN_EXPORT)
-  const hasAnything = ({ places, links, skipped }: FoundList): boolean =>
-    places.length + links.length + skipped.length > 0
+  const hasAnything = (list: FoundList): boolean =>
+    placesOf(list).length + list.links.length + list.skipped.length > 0
   return { lists: lists.filter(hasAnything), damaged }
 }

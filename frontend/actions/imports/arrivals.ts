@@ -9,16 +9,17 @@ import {
   type FoundList,
   type FoundPlace,
   type FoundVisit,
-  NAMELESS,
+  placesOf,
   type Skipped,
 } from "@pocketlist/contract/imports/lists"
+import { asLines, asText } from "@pocketlist/contract/imports/values"
 import { LIMITS } from "@pocketlist/contract/limits"
 import { parseLink } from "@pocketlist/contract/links"
 import { fitted } from "@pocketlist/contract/rules/fitted"
 import { hasBegun } from "@pocketlist/contract/rules/visits"
 
 import { groupBy } from "@/utils/group-by"
-import { formatNumber } from "@/utils/words"
+import { dotted, formatNumber } from "@/utils/words"
 
 export type Spot = Point & { name: string; approximate: boolean }
 
@@ -33,7 +34,19 @@ export type ArrivingPlace = Spot & {
   standsApart?: boolean
 }
 
-export type Arrival = ArrivingPlace | FoundLink
+/** For To sort. */
+export type ArrivingShare = { url: string | null; text?: string }
+
+export type Arrival = ArrivingPlace | ArrivingShare
+
+export const isPlace = (one: Arrival): one is ArrivingPlace => "name" in one
+
+export const visitWords = ({
+  visited_on,
+  rating,
+  note,
+}: Partial<FoundVisit>): string =>
+  dotted(visited_on, !!rating && `${rating}★`, note)
 
 type Skip = (reason: string) => void
 
@@ -69,6 +82,10 @@ function fittedNote(note: string, skip: Skip): string {
   return fitted(note, LIMITS.note)
 }
 
+/** What is past a note's length. Google lets a review be twice as long. */
+const restOf = (note = ""): string =>
+  Array.from(fitted(note, LIMITS.caption)).slice(LIMITS.note).join("")
+
 function fittedVisits(visits: FoundVisit[], skip: Skip): FoundVisit[] {
   return visits.flatMap(({ visited_on, rating, note = "" }) => {
     const day = VisitDate.safeParse(visited_on).data
@@ -77,26 +94,37 @@ function fittedVisits(visits: FoundVisit[], skip: Skip): FoundVisit[] {
       return []
     }
     const stars = Rating.safeParse(rating).data
-    return { visited_on, rating: stars, note: fittedNote(note, skip) }
+    return { visited_on, rating: stars, note: fitted(note, LIMITS.note) }
   })
 }
 
-function arriving(
-  found: FoundPlace,
-  list: string,
-  skip: Skip
-): ArrivingPlace[] {
-  const { near, lat = near?.lat, lng = near?.lng, visited_on } = found
-  const name = fitted(found.name, LIMITS.placeName).trim()
-  if (!name || lat === undefined || lng === undefined) {
-    skip(name ? "The file doesn't say where it is" : NAMELESS)
+/** A place that the file gives no position for waits in To sort, with all that the file says of it. */
+function unplaced(found: FoundPlace, skip: Skip): ArrivingShare[] {
+  const url = parseLink(found.url ?? "")?.url ?? null
+  const words = [found.name, found.address, visitWords(found), found.remarks]
+  const text = fitted(asLines(words) ?? "", LIMITS.caption)
+  if (!url && !text) {
+    skip("The file gives neither a name nor a position")
     return []
   }
+  skip("The file doesn't say where it is, so look in To sort")
+  return [{ url, text }]
+}
+
+function arriving(found: FoundPlace, list: string, skip: Skip): Arrival[] {
+  const { near, lat = near?.lat, lng = near?.lng, visited_on } = found
+  if (lat === undefined || lng === undefined) return unplaced(found, skip)
+  const called = asText(found.name, found.address) ?? ""
+  const name = fitted(called, LIMITS.placeName).trim() || `${lat},${lng}`
   const review =
     visited_on === undefined
       ? []
       : fittedVisits([{ ...found, visited_on }], skip)
-  const notes = [!review[0] && found.note, found.remarks].filter(Boolean)
+  const notes = [
+    review[0] ? restOf(found.note) : found.note,
+    ...(found.visits ?? []).map(({ note }) => restOf(note)),
+    found.remarks,
+  ].filter(Boolean)
   return [
     {
       ...{ name, lat, lng, list: fitted(list, LIMITS.placeName) },
@@ -138,14 +166,18 @@ export function arrivalsOf(lists: FoundList[]): {
   const skipping = (name: string) => (reason: string) =>
     void skipped.push({ name, reason })
   // A place stays in its first pocket, and a list that the user made says more than "Reviews".
-  const places = [...lists]
+  const entries = [...lists]
     .sort((a, b) => Number(hasReviews(a)) - Number(hasReviews(b)))
-    .flatMap(({ name, places }) =>
-      places.flatMap((found) => arriving(found, name, skipping(found.name)))
+    .flatMap((list) =>
+      placesOf(list).flatMap((found) =>
+        arriving(found, list.name, skipping(found.name))
+      )
     )
+  const places = entries.filter(isPlace)
   const byName = groupBy(places, nameKeyOf)
   const arrivals = [
     ...places.map((one) => sharpened(one, byName.get(nameKeyOf(one)) ?? [])),
+    ...entries.filter((one) => !isPlace(one)),
     ...lists
       .flatMap(({ links }) => links)
       .flatMap((link) => fittedLinks([link], skipping(link.url))),

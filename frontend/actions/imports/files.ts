@@ -1,4 +1,5 @@
 import { checkSize } from "@pocketlist/contract/imports/archive"
+import { placesOf } from "@pocketlist/contract/imports/lists"
 import { type Found, readExport } from "@pocketlist/contract/imports/read"
 
 import { requireSync } from "@/api/client"
@@ -18,7 +19,7 @@ export async function chooseExport(): Promise<ChosenFile | undefined> {
     checkSize(file.size)
     const found = readExport(file.name, await file.bytes())
     const lists = found.lists.filter(
-      ({ places, links }) => places[0] ?? links[0]
+      (list) => placesOf(list)[0] ?? list.links[0]
     )
     if (lists.length > 0) return { ...found, lists, name: file.name }
     throw new Error(

@@ -17,7 +17,7 @@ import { readView } from "@/database/view"
 import { notify } from "@/utils/notify"
 import { runsOf } from "@/utils/runs"
 
-import { type Arrival, arrivalsOf, type ArrivingPlace } from "./arrivals"
+import { type Arrival, arrivalsOf, isPlace } from "./arrivals"
 import { ImportPlan } from "./import-plan"
 import { noteSkipped, Report } from "./report"
 
@@ -95,14 +95,14 @@ async function savePart(
   part: Arrival[],
   report: Report
 ): Promise<void> {
-  const places = part.filter((one): one is ArrivingPlace => "name" in one)
+  const places = part.filter(isPlace)
   const body = moving.identify.body.parse({ places })
   const identified =
     places[0] && (await call(moving.identify, { body }, { sync }))
   requireSync(sync)
   const plan = new ImportPlan(readView(), report)
   places.forEach((place, at) => plan.addPlace(place, identified?.places[at]))
-  for (const one of part) if ("url" in one) plan.addLink(one)
+  for (const one of part) if (!isPlace(one)) plan.addLink(one)
   if (plan.ops.length > 0) await submit(...plan.ops)
 }
 

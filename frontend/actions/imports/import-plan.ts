@@ -1,7 +1,6 @@
 import type { moving } from "@pocketlist/contract/api/moving"
 import type { Place } from "@pocketlist/contract/api/places"
 import type { AnswerOf } from "@pocketlist/contract/endpoint"
-import type { FoundLink } from "@pocketlist/contract/imports/lists"
 import { LIMITS } from "@pocketlist/contract/limits"
 import type { Op } from "@pocketlist/contract/ops"
 import type { Save } from "@pocketlist/contract/records"
@@ -28,13 +27,18 @@ import { formatNumber } from "@/utils/words"
 
 import {
   type ArrivingPlace,
+  type ArrivingShare,
   isInReach,
   isSameSpot,
   nameKeyOf,
+  visitWords,
 } from "./arrivals"
 import { noteSkipped, type Report } from "./report"
 
 type Identified = AnswerOf<typeof moving.identify>["places"][number]
+
+/** The last pocket that there is room for takes every list that is left. */
+const OTHER_LISTS = "Other lists"
 
 /** The ops for one part of an import. Each is decided in the light of those before it, so nothing is added twice. */
 export class ImportPlan {
@@ -53,9 +57,11 @@ export class ImportPlan {
     this.savedByName = groupBy(saved, nameKeyOf)
   }
 
-  addLink({ url, text = "" }: FoundLink): void {
-    if (shareOfLink(this.records, url) ?? findSaveOfLink(this.view, url))
-      this.report.linksThere++
+  addLink({ url, text = "" }: ArrivingShare): void {
+    const there = url
+      ? (shareOfLink(this.records, url) ?? findSaveOfLink(this.view, url))
+      : rowsBy(this.records, "shares", "").find((one) => one.text === text)
+    if (there) this.report.linksThere++
     else if (this.records.shares.size >= LIMITS.shares)
       this.skip(
         url,
@@ -74,7 +80,7 @@ export class ImportPlan {
       (known && saveOfPlace(this.records, known.id)) ?? this.savedAs(arriving)
     if (there) {
       this.report.placesThere++
-      this.addNote(there, arriving)
+      this.addNote(there.id, arriving.name, arriving.note)
     }
     const save =
       there ?? this.save(known ?? ownPlace(arriving, identified), arriving)
@@ -110,6 +116,8 @@ export class ImportPlan {
     const same = pockets.find((pocket) => pocketNameFault(name, [pocket]))
     if (same) return same.id
     const { length } = rowsBy(this.records, "pockets", "custom")
+    if (length >= LIMITS.customPockets - 1 && list !== OTHER_LISTS)
+      return this.pocketFor(OTHER_LISTS)
     if (length >= LIMITS.customPockets) return undefined
     const body = { id: newId(), name, visibility: "private" } as const
     this.queue({ type: "createPocket", body })
@@ -140,10 +148,8 @@ export class ImportPlan {
   }
 
   /** No friend sees a save's own note, whatever its pocket. */
-  private addNote(
-    { id, note: kept }: Save,
-    { name, note: added }: ArrivingPlace
-  ): void {
+  private addNote(id: string, name: string, added: string): void {
+    const kept = this.records.saves.get(id)?.note ?? ""
     const note = joinNotes(kept, added)
     if (note === undefined)
       this.skip(name, "A note too long to add to the one you have")
@@ -162,11 +168,16 @@ export class ImportPlan {
       ({ url }) => !linkOn(this.records, id, linkFacts(url))
     )
     if (newVisits.length + newLinks.length === 0) return
-    if (this.records.pockets.get(pocket_id)?.visibility !== "private")
-      return this.skip(
-        name,
-        "Reviews and links of a place that friends can see"
-      )
+    if (this.records.pockets.get(pocket_id)?.visibility !== "private") {
+      for (const link of newLinks) this.addLink(link)
+      for (const visit of newVisits) this.addNote(id, name, visitWords(visit))
+      if (newVisits[0])
+        this.skip(
+          name,
+          "Friends would see the visit, so it is in your note on the place"
+        )
+      return
+    }
 
     for (const visit of newVisits)
       this.queue({

@@ -1,4 +1,4 @@
-import type { FoundList } from "@pocketlist/contract/imports/lists"
+import { type FoundList, placesOf } from "@pocketlist/contract/imports/lists"
 import { type ReactElement, useState } from "react"
 
 import type { ChosenFile } from "@/actions/imports/files"
@@ -80,7 +80,7 @@ export function ChooseLists({ file, onClose }: ChooseListsProps): ReactElement {
           role="checkbox"
           aria-checked={ticked.includes(list)}
           title={list.name}
-          subtitle={placesAndLinks(list.places.length, list.links.length)}
+          subtitle={placesAndLinks(placesOf(list).length, list.links.length)}
           accessory={
             <ChoiceMark mark="checkbox" isChosen={ticked.includes(list)} />
           }

@@ -70,11 +70,22 @@ describe("a Google list", () => {
     expect(places).toEqual([
       { name: "Dropped pin", lat: -33.9, lng: 18.4 },
       { ...near(OTTER), name: "7,11", remarks: "Snacks" },
-      { name: "No cell" },
+      { name: "No cell", url: placeLink({ name: "No cell" }) },
       near(LANTERN),
       { name: "1.5,2.5", lat: 1.5, lng: 2.5 },
     ])
     expect(skipped).toEqual([{ name: "A recipe", reason: "Not a place" }])
+  })
+
+  it.each([
+    "Titel,Notitie,URL,Tags,Opmerking",
+    "Título,Nota,URL,Tags,Comentário",
+    "Titel,Anteckning,Webbadress,Taggar,Kommentar",
+  ])("keeps tags and comments under %s", (header) => {
+    const content = `${header}\n,,,,\nOtter,Cash,${placeLink(OTTER)},Bar,Go early`
+    expect(placesIn("Trip.csv", content)).toMatchObject([
+      { note: "Cash", remarks: "Bar\nGo early" },
+    ])
   })
 
   it("may be empty", () => {
@@ -116,12 +127,14 @@ describe("GeoJSON", () => {
       lost("q=1.5,2.5"),
       lost("cid=12")
     )
-    const [{ places, skipped }] = read("Orte.json", file)
+    const [{ places, nameless }] = read("Orte.json", file)
     expect(places).toEqual([
       { ...near(HERON), name: "Calle Falsa 1, Madrid" },
       { name: "1.5,2.5", lat: 1.5, lng: 2.5 },
     ])
-    expect(skipped).toMatchObject([{ reason: "The file gives no name" }])
+    expect(nameless).toEqual([
+      { name: "", url: "http://maps.google.com/?cid=12" },
+    ])
   })
 
   it("keeps Mapstr's comments and tags", () => {
@@ -237,6 +250,17 @@ describe("a ZIP", () => {
       "Saved posts": [{ url: reel("Saved") }],
       "Favorite Videos": [{ url: tikTokLink(1) }],
     })
+  })
+
+  it("with a flipped bit in a file is refused, and never read as other words", () => {
+    const content = googleList([{ ...OTTER, note: "Cash only" }, HERON])
+    const zip = zipOf({ "a.csv": content })
+    const end = Buffer.from(zip).indexOf("PK\x01\x02")
+    // The last bytes of the stream hold only its end mark and padding.
+    for (let at = 35; at < end - 2; at++) {
+      const damaged = zip.map((byte, nth) => (nth === at ? byte ^ 16 : byte))
+      expect(() => read("a.zip", damaged)).toThrow(/ZIP is damaged/)
+    }
   })
 
   it("is refused before anything is unpacked if it would unpack past the limit", () => {

@@ -1,10 +1,10 @@
 // Google's saved places and reviews, in their old shape and their new one, Mapstr's places, ours, and any other points.
 import { isMapLink, positionOf } from "../../links"
 import {
+  addPlace,
   type FoundList,
   type FoundPlace,
   type FoundVisit,
-  NAMELESS,
   newList,
 } from "../lists"
 import { asFields, asList, asRows, asText, type Fields } from "../values"
@@ -108,8 +108,7 @@ export function readGeoJson(
         name: called,
         reason: "A line or an area, not a place",
       })
-    else if (!place.name) list.skipped.push({ name: called, reason: NAMELESS })
-    else list.places.push(place)
+    else addPlace(list, place)
   }
   return [...lists.values()]
 }

@@ -21,7 +21,7 @@ export function spotInLink(link: string): Partial<FoundPlace> {
   const near = cellIn(link)
   if (near && !link.includes("!3d")) return { near }
   const { lat, lng } = placeInMapLink(link) ?? {}
-  return positionOf(lat, lng) ?? { near }
+  return positionOf(lat, lng) ?? (near ? { near } : { url: asText(link) })
 }
 
 /** A bare pin goes by its coordinates. */

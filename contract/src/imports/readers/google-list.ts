@@ -1,5 +1,5 @@
 import { isMapLink } from "../../links"
-import { type FoundList, NAMELESS, newList, UnreadableFile } from "../lists"
+import { addPlace, type FoundList, newList, UnreadableFile } from "../lists"
 import { asLines, asText } from "../values"
 import { nameInLink, spotInLink } from "./google-links"
 
@@ -29,7 +29,10 @@ function columnsOf(
     (at, nth) => (at ?? first + nth) === first + nth
   )
   const named = headed(HEADINGS.other)
-  const others = isInOrder && !named[0] ? [link + 1, link + 2] : named
+  // Another language may share one of these headings with those that we know, and not the other.
+  const isEnglish = header.some((cell) => /^comment$/i.test(cell))
+  const others =
+    isInOrder && !isEnglish ? [link + 1, link + 2, ...named] : named
   if (isInOrder) return { title: first, note: first + 1, others }
   return hasPlaces && headed(HEADINGS.link).includes(link)
     ? { title: title ?? -1, note: note ?? -1, others }
@@ -74,10 +77,9 @@ export function readGoogleList(
     const name = asText(row[columns.title]) ?? nameInLink(url)
     if (!isPlaceLink(url))
       list.skipped.push({ name: name ?? firstCell, reason: "Not a place" })
-    else if (!name) list.skipped.push({ name: firstCell, reason: NAMELESS })
     else
-      list.places.push({
-        name,
+      addPlace(list, {
+        name: name ?? "",
         note: asText(row[columns.note]),
         remarks: asLines(columns.others.map((other) => row[other])),
         ...spotInLink(url),
