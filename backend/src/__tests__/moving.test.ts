@@ -1,3 +1,4 @@
+import { randomUUID } from "node:crypto"
 import { get } from "node:http"
 
 import { readExport } from "@pocketlist/contract/imports/read"
@@ -8,6 +9,7 @@ import { pino } from "pino"
 import { beforeAll, describe, expect, it } from "vitest"
 
 import { indexPlace } from "../application/places/place-index"
+import { writeMany } from "../application/records/ops"
 import { writePhoto } from "../infrastructure/pictures/photo-folder"
 import {
   addLink,
@@ -23,6 +25,33 @@ import { serverForFile } from "./support/test-server"
 const logged = []
 const server = serverForFile({
   log: pino({ level: "warn" }, { write: (line) => logged.push(line) }),
+})
+
+it("keeps the embedded database's statistics in step with an import", async () => {
+  const { id: userId } = await server.newUser()
+  const services = { ...server.services, isEmbedded: true }
+  const ops = Array.from({ length: 60 }, () => ({
+    type: "createShare",
+    key: randomUUID(),
+    body: { url: null, text: "Pho" },
+  }))
+  const count = sql<{
+    reltuples: number
+  }>`select reltuples from pg_class where relname = 'shares'`
+  // Postgres counts a connection's writes after a delay.
+  await expect
+    .poll(
+      async () => {
+        await writeMany(
+          services,
+          { userId } as never,
+          { body: { ops } } as never
+        )
+        return (await count.execute(server.db)).rows[0]?.reltuples
+      },
+      { timeout: 30_000 }
+    )
+    .toBe(60)
 })
 
 describe("a file's place", () => {

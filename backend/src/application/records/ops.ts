@@ -6,6 +6,7 @@ import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
 import { type Op, type OpType, recordIdOf } from "@pocketlist/contract/ops"
 
 import { Refusal } from "../../domain/errors"
+import { vacuum } from "../../infrastructure/postgres/core/upkeep"
 import type { Caller, Services } from "../services"
 import { createLink, deleteLink } from "./links"
 import type { Input } from "./owned"
@@ -45,6 +46,8 @@ export async function writeMany(
   caller: Caller,
   { body }: InputOf<typeof applyOps>
 ): Promise<AnswerOf<typeof applyOps>> {
+  // By statistics from before an import its account is empty, so each write would read all of it.
+  if (services.isEmbedded) await vacuum(services.db, ["analyze"])
   const answers: OpAnswer[] = []
   const deadline = Date.now() + LONGEST_MS
   for (const op of body.ops as (Op & { key: string })[]) {

@@ -48,14 +48,15 @@ export async function findVisiblePlace(
   viewerId: string,
   id: string
 ): Promise<Row<"places"> | undefined> {
-  const found = await db
-    .selectFrom("places")
-    .selectAll()
+  const ofId = db.selectFrom("places").selectAll().where("id", "=", id)
+  // Planning the query through friends' saves takes several times as long, and most places need none.
+  const stored = await ofId.executeTakeFirst()
+  if (!stored?.created_by || stored.created_by === viewerId) return stored
+  const found = await ofId
     .select([
       seenDegrees(viewerId, "lat").as("seen_lat"),
       seenDegrees(viewerId, "lng").as("seen_lng"),
     ])
-    .where("id", "=", id)
     .where(isPlaceVisibleTo(viewerId))
     .executeTakeFirst()
   if (!found) return undefined
