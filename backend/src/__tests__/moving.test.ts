@@ -42,11 +42,7 @@ it("keeps the embedded database's statistics in step with an import", async () =
   await expect
     .poll(
       async () => {
-        await writeMany(
-          services,
-          { userId } as never,
-          { body: { ops } } as never
-        )
+        await writeMany(services, { userId }, { body: { ops } })
         return (await count.execute(server.db)).rows[0]?.reltuples
       },
       { timeout: 30_000 }

@@ -64,7 +64,7 @@ export class ImportPlan {
     if (there) this.report.linksThere++
     else if (this.records.shares.size >= LIMITS.shares)
       this.skip(
-        url,
+        url ?? text,
         `To sort holds at most ${formatNumber(LIMITS.shares)} links`
       )
     else {
