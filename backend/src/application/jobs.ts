@@ -2,7 +2,10 @@ import { Cron } from "croner"
 
 import { deleteOldCommits } from "../infrastructure/postgres/accounts/old-commits"
 import { deleteExpired } from "../infrastructure/postgres/accounts/sign-in"
-import { runAlone, vacuum } from "../infrastructure/postgres/core/upkeep"
+import {
+  runUnlessRunning,
+  vacuum,
+} from "../infrastructure/postgres/core/upkeep"
 import { TOKEN_DAYS } from "./accounts/sign-in"
 import { measurePhotos } from "./accounts/storage"
 import { sendDigests } from "./friends/pushes"
@@ -60,7 +63,7 @@ const JOBS: Job[] = [
 
 async function runJob(services: Services, { name, run }: Job): Promise<void> {
   try {
-    await runAlone(services.db, name, () => run(services))
+    await runUnlessRunning(services.db, name, () => run(services))
   } catch (err) {
     services.log.error({ err, job: name }, "job failed")
   }

@@ -21,7 +21,7 @@ import {
   SharedPicture,
   type ShareName,
 } from "./intake-draft"
-import { takeFrames } from "./video-frames"
+import { takeFrames } from "./platform/video-frames"
 
 /** A file that was shared, picked or pasted. */
 export type SharedFile = { uri: string; isVideo: boolean }

@@ -12,7 +12,7 @@ import type { Sorted } from "./intake"
 import { intakeKey, readIntake } from "./intake-draft"
 import type { Asking, Lookup } from "./look-up"
 import { choiceOf, isComplete, type Offer } from "./offers"
-import { platformToAsk, waitingReading } from "./readings"
+import { platformToAsk, waitingLookup } from "./lookup-queries"
 
 /** The entries of To sort that need no thought, among those read so far. */
 export type Sorting = { sure: Sorted[]; placeless: Share[]; readCount: number }
@@ -79,13 +79,12 @@ export async function readAllWaiting(
       const share = unread.shift()
       if (!share) return
       try {
-        await queryClient.fetchQuery(waitingReading(share, near))
+        await queryClient.fetchQuery(waitingLookup(share, near))
       } catch (error) {
         const isRefused = error instanceof ApiError && error.status === 429
         if (isRefused || isOffline(error)) return
       }
-      if (platformToAsk(share))
-        await pause(PAUSE_MS)
+      if (platformToAsk(share)) await pause(PAUSE_MS)
     }
   }
   await Promise.all(Array.from({ length: READERS }, readOn))

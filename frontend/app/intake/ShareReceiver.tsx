@@ -7,7 +7,7 @@ import {
   clearIncoming,
   onWake,
   readIncoming,
-} from "@/actions/intake/share-sheet"
+} from "@/actions/intake/platform/share-sheet"
 import { session } from "@/api/session/session-state"
 import { notify } from "@/utils/notify"
 

@@ -2,7 +2,7 @@ import type { ReactElement } from "react"
 import { StyleSheet, View } from "react-native"
 
 import type { Asking } from "@/actions/intake/look-up"
-import { waitingReading } from "@/actions/intake/readings"
+import { waitingLookup } from "@/actions/intake/lookup-queries"
 import { sourceOf } from "@/app/intake/link-words"
 import { useStack } from "@/app/navigation/routes"
 import { ServerPicture } from "@/app/shared/ServerPicture"
@@ -11,7 +11,7 @@ import { Icon } from "@/components/Icon"
 import { POCKET_ICONS } from "@/components/pocket-look"
 import { Tappable } from "@/components/Tappable"
 import { OVERLAY, SPACE, TAP } from "@/constants/theme"
-import { useReading } from "@/hooks/intake/useLookup"
+import { useLookupQuery } from "@/hooks/intake/useLookup"
 import { ask } from "@/utils/ask"
 import { openOutside } from "@/utils/open-outside"
 import { counted } from "@/utils/words"
@@ -56,7 +56,7 @@ export function WaitingTile({
   near,
 }: WaitingTileProps): ReactElement {
   const stack = useStack()
-  const page = useReading(waitingReading(share, near)).data?.page
+  const page = useLookupQuery(waitingLookup(share, near)).data?.page
   return (
     <VideoTile
       url={url}

@@ -14,12 +14,12 @@ import {
 } from "@/actions/intake/look-up"
 import { isUnsure } from "@/actions/intake/offers"
 import {
-  captionReading,
-  coverReading,
-  pictureReading,
-  type Reading,
-  waitingReading,
-} from "@/actions/intake/readings"
+  captionLookup,
+  coverLookup,
+  pictureLookup,
+  type LookupQuery,
+  waitingLookup,
+} from "@/actions/intake/lookup-queries"
 import { preparingFor } from "@/actions/intake/shared-pictures"
 import { queryClient } from "@/api/query-client"
 
@@ -62,10 +62,10 @@ export function useNear(preferred?: Point): Asking["near"] {
   }, [])
 }
 
-export function useReading(reading?: Reading): UseQueryResult<Lookup> {
+export function useLookupQuery(query?: LookupQuery): UseQueryResult<Lookup> {
   return useQuery<Lookup>(
     {
-      ...(reading ?? { queryKey: ["unasked"], queryFn: skipToken }),
+      ...(query ?? { queryKey: ["unasked"], queryFn: skipToken }),
       refetchOnWindowFocus: false,
     },
     queryClient
@@ -81,16 +81,16 @@ export function useLookup(share: Share): ShareLookup {
   )
   const isPreparing = useStore(preparingFor) === key
 
-  const caption = useReading(captionReading(share, near))
+  const caption = useLookupQuery(captionLookup(share, near))
   const read = caption.data
-  const own = useReading(
+  const own = useLookupQuery(
     read && hasPictures && !isPreparing
-      ? pictureReading(share, read, near)
+      ? pictureLookup(share, read, near)
       : undefined
   )
-  const cover = useReading(
+  const cover = useLookupQuery(
     read?.page && isUnsure(read) && !hasPictures
-      ? coverReading(read, near)
+      ? coverLookup(read, near)
       : undefined
   )
   const [isCoverTaken, setCoverTaken] = useState(cover.data !== undefined)
@@ -98,7 +98,7 @@ export function useLookup(share: Share): ShareLookup {
 
   // Its row in To sort then shows what was seen here.
   useEffect(() => {
-    const { queryKey } = waitingReading(share, near)
+    const { queryKey } = waitingLookup(share, near)
     if (hasPictures && !data?.post.pictures)
       void queryClient.resetQueries({ queryKey })
     else queryClient.setQueryData(queryKey, data)

@@ -2,7 +2,7 @@ import { useFocusEffect } from "@react-navigation/native"
 import { useCallback, useImperativeHandle, useRef } from "react"
 
 import { attempt } from "@/actions/attempt"
-import { onFilesPasted } from "@/actions/intake/pasted-files"
+import { onFilesPasted } from "@/actions/intake/platform/pasted-files"
 import { chooseFiles, type SharedFile } from "@/actions/intake/shared-pictures"
 
 /** Takes what is pasted while the screen is on top, and gives the function that opens the picker. */

@@ -5,7 +5,7 @@ import { sql } from "kysely"
 import { afterAll, beforeAll, expect, it, onTestFinished } from "vitest"
 
 import { restore } from "../../application/backups"
-import { runAlone } from "../../infrastructure/postgres/core/upkeep"
+import { runUnlessRunning } from "../../infrastructure/postgres/core/upkeep"
 import { clientOf } from "../support/client"
 import { scratchFolder } from "../support/scratch"
 import { runPocketlist } from "../support/server-process"
@@ -77,7 +77,7 @@ it("takes back the transaction and the lock of a command that dies", async () =>
   await source.tryLock("place-data")
   let runs = 0
   const importToo = () =>
-    runAlone(server.db, "place-data", async () => void runs++)
+    runUnlessRunning(server.db, "place-data", async () => void runs++)
   await importToo()
   expect(runs).toBe(0)
 

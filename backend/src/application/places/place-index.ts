@@ -2,7 +2,7 @@ import { joinAreaParts } from "../../domain/geo/areas"
 import { SeenIds } from "../../domain/import/seen-ids"
 import { INDEX_VERSION, indexEntryOf } from "../../domain/search/index-entry"
 import type { Db } from "../../infrastructure/postgres/core/connection"
-import { runAlone } from "../../infrastructure/postgres/core/upkeep"
+import { runUnlessRunning } from "../../infrastructure/postgres/core/upkeep"
 import {
   addWords,
   isIndexAt,
@@ -33,7 +33,7 @@ export async function asOnlyWriter<T>(
   work: () => Promise<T>
 ): Promise<T | undefined> {
   let result: T | undefined
-  await runAlone(db, "place-data", async () => {
+  await runUnlessRunning(db, "place-data", async () => {
     result = await work()
   })
   return result

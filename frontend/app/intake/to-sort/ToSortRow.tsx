@@ -7,7 +7,7 @@ import { attempt } from "@/actions/attempt"
 import { dismissShares, saveShare } from "@/actions/intake/intake"
 import type { Asking } from "@/actions/intake/look-up"
 import { choiceOf, isDraft, nameOf, type Offer } from "@/actions/intake/offers"
-import { waitingReading } from "@/actions/intake/readings"
+import { waitingLookup } from "@/actions/intake/lookup-queries"
 import { clearPickOf } from "@/actions/intake/sorting"
 import { useStack } from "@/app/navigation/routes"
 import { AppText } from "@/components/AppText"
@@ -16,7 +16,7 @@ import { Inline } from "@/components/Inline"
 import { Tappable } from "@/components/Tappable"
 import { SPACE, useTheme } from "@/constants/theme"
 import { type Intake, useIntake } from "@/hooks/intake/useIntake"
-import { useReading } from "@/hooks/intake/useLookup"
+import { useLookupQuery } from "@/hooks/intake/useLookup"
 import { useAction } from "@/hooks/useAction"
 import { formatAgo } from "@/utils/dates"
 import { notify } from "@/utils/notify"
@@ -31,7 +31,7 @@ type ToSortRowProps = { share: Share; near: Asking["near"] }
 export function ToSortRow({ share, near }: ToSortRowProps): ReactElement {
   const theme = useTheme()
   const stack = useStack()
-  const lookup = useReading(waitingReading(share, near))
+  const lookup = useLookupQuery(waitingLookup(share, near))
   const intake = useIntake(share, lookup.data)
   const { run, isBusy } = useAction()
   const { savedAs, draft, page } = intake

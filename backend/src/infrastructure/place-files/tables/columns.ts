@@ -24,9 +24,9 @@ const FIELDS = Object.keys(HEADINGS) as Field[]
 const isField = (name: string): name is Field => Object.hasOwn(HEADINGS, name)
 
 const KNOWN = FIELDS.map((field) => {
-  const [inside = "", alone = ""] = HEADINGS[field].split("/")
+  const [inside = "", wholeOnly = ""] = HEADINGS[field].split("/")
   const words = (list: string): string[] => [...wordSet(list)].filter(Boolean)
-  return { field, inside: words(inside), whole: words(inside + alone) }
+  return { field, inside: words(inside), whole: words(inside + wholeOnly) }
 })
 const bareNumbers = wordSet(BARE_NUMBER)
 const otherSubjects = [...wordSet(ANOTHER_SUBJECT)]

@@ -4,7 +4,7 @@ import type { Db } from "./connection"
 import type { Database } from "./database"
 
 /** Runs the work unless a process is running the work of that name. */
-export async function runAlone(
+export async function runUnlessRunning(
   db: Database,
   name: string,
   work: () => Promise<void>

@@ -6,7 +6,7 @@ import type { IndexEntry } from "../../../domain/search/index-entry"
 import type { Db } from "../core/connection"
 import { liesIn } from "./boxes"
 import { DETAIL_COLUMNS } from "./place-index"
-import { anyWordQuery, sketchOf, termsOf } from "./search-terms"
+import { anyWordQuery, signatureOf, termsOf } from "./search-terms"
 
 /** Where a place came from. A sample has no import. */
 type Origin = { import_id: number | null; import_row: number | null }
@@ -61,7 +61,7 @@ function given(writes: PlaceWrite[]) {
     keys: ({ entry }) => entry.keys.join(ITEM),
     folded_name: ({ entry }) => entry.foldedName,
     terms: ({ entry }) => termsOf(entry),
-    sketch: ({ entry }) => sketchOf(entry),
+    sketch: ({ entry }) => signatureOf(entry),
   }
   const lists = Object.values(cells).map(
     (cell) => sql`string_to_table(${writes.map(cell).join(CELL)}, ${CELL}, '')`

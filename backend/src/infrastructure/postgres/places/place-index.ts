@@ -7,7 +7,7 @@ import type { KeyedPlace } from "../../../domain/matching/keys/match-keys"
 import { isUnspaced } from "../../../domain/matching/keys/vocabulary"
 import type { IndexEntry } from "../../../domain/search/index-entry"
 import type { Db } from "../core/connection"
-import { sketchOf, termsOf } from "./search-terms"
+import { signatureOf, termsOf } from "./search-terms"
 
 /** What a file says about a place, and what its keys are made from. */
 export const DETAIL_COLUMNS = [
@@ -55,7 +55,7 @@ export async function updateIndexEntries(
     keys: entry.keys,
     folded_name: entry.foldedName,
     terms: termsOf(entry),
-    sketch: sketchOf(entry),
+    sketch: signatureOf(entry),
   }))
   await sql`
     update places set cell = given.cell, keys = given.keys, terms = given.terms, sketch = given.sketch,

@@ -31,20 +31,20 @@ export function termsOf(entry: IndexEntry): string {
   return terms.join(" ")
 }
 
-const SKETCH_START = /^.{0,3}/u
+const WORD_START = /^.{0,3}/u
 /** Well within what an index entry holds. */
-const LONGEST_SKETCH = 200
+const LONGEST_SIGNATURE = 200
 
-const sketchTerm = (tile: string, word: string): string =>
-  nameTerm(tile, SKETCH_START.exec(word)?.[0] ?? "")
+const signatureTerm = (tile: string, word: string): string =>
+  nameTerm(tile, WORD_START.exec(word)?.[0] ?? "")
 
-/** The text of a tsvector with the starts of the name's words, and the category's words. */
-export function sketchOf(entry: IndexEntry): string | null {
-  const sketch = entry.nameWords
-    .map((word) => sketchTerm("", word))
+/** The text of a tsvector with the starts of the name's words, and the category's words. Its column is `places.sketch`. */
+export function signatureOf(entry: IndexEntry): string | null {
+  const signature = entry.nameWords
+    .map((word) => signatureTerm("", word))
     .concat(entry.categoryWords.map((word) => categoryTerm("", word)))
     .join(" ")
-  return sketch.length <= LONGEST_SKETCH ? sketch : null
+  return signature.length <= LONGEST_SIGNATURE ? signature : null
 }
 
 /** How a query asks for a name's whole word, and for a word's beginning. */
@@ -82,13 +82,13 @@ function queryOf(
 export const exactQuery = (words: Wanted[]): string =>
   queryOf(words, WORLD_TILE)
 
-/** The text of a tsquery for the sketches of those places, and of a few others. */
-export const sketchQuery = (words: Wanted[]): string =>
-  queryOf(words, WORLD_TILE, asking(sketchTerm))
+/** The text of a tsquery for the signatures of those places, and of a few others. */
+export const signatureQuery = (words: Wanted[]): string =>
+  queryOf(words, WORLD_TILE, asking(signatureTerm))
 
-/** The text of a tsquery for the sketches of names that have any of the words. */
+/** The text of a tsquery for the signatures of names that have any of the words. */
 export const anyWordQuery = (words: string[]): string =>
-  words.map((word) => sketchTerm("", word)).join("|")
+  words.map((word) => signatureTerm("", word)).join("|")
 
 const typed = ({ spellings: [word = ""] }: Wanted): string => word
 

@@ -15,7 +15,7 @@ import {
   exactQuery,
   indexQuery,
   NAME_WORD_PATTERN,
-  sketchQuery,
+  signatureQuery,
 } from "./search-terms"
 
 /** The most index matches that one query sorts, and the most places that it walks past. */
@@ -37,10 +37,10 @@ const hasWords = (words: Wanted[]) =>
     ? sql`ts_match_vq(terms, ${exactQuery(words)}::tsquery)`
     : sql`true`
 
-/** A sketch knows nothing of the address. */
+/** A signature knows nothing of the address. */
 const mayHaveWords = (words: Wanted[]) =>
   words.length > 0 && !words.some(({ inAddress }) => inAddress)
-    ? sql`ts_match_vq(sketch, ${sketchQuery(words)}::tsquery) is not false`
+    ? sql`ts_match_vq(sketch, ${signatureQuery(words)}::tsquery) is not false`
     : sql`true`
 
 type Search = { words: Wanted[]; origin?: Point; after?: Cursor }

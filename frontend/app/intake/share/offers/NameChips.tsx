@@ -48,7 +48,7 @@ export function NameChips({
 export function OtherNames(props: NameChipsProps): ReactElement | null {
   if (!props.names?.length) return null
   return (
-    <Block style={styles.alone}>
+    <Block style={styles.block}>
       <NameChips label="Is it called" {...props} />
     </Block>
   )
@@ -57,5 +57,5 @@ export function OtherNames(props: NameChipsProps): ReactElement | null {
 const styles = StyleSheet.create({
   scroller: { flexGrow: 0, marginRight: -SPACE.edge, marginTop: SPACE.xs },
   line: { alignItems: "center", gap: 6, paddingRight: SPACE.edge },
-  alone: { paddingVertical: SPACE.xs },
+  block: { paddingVertical: SPACE.xs },
 })

@@ -42,10 +42,10 @@ export async function loadEngine(): Promise<
   const tesseract = loadTesseract()
   return async (picture) => {
     const inTurn = pLimit(1)
-    const readings = (await findStrips(picture)).map((strip) =>
+    const recognized = (await findStrips(picture)).map((strip) =>
       inTurn(async () => ({ ...strip, glyphs: await paddle(strip.image) }))
     )
-    const pieces = (await withKanaAndHangul({ paddle, tesseract }, readings))
+    const pieces = (await withKanaAndHangul({ paddle, tesseract }, recognized))
       .filter(({ glyphs }) => confidenceOf(glyphs) >= LEAST_CONFIDENCE)
       .map(({ box, glyphs, surround }) => ({
         ...box,

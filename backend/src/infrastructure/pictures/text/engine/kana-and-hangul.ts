@@ -15,7 +15,7 @@ import type { Paddle } from "./paddle"
 import type { Language, Tesseract } from "./tesseract"
 
 /** A strip, and what was read in it. */
-type Reading = { image: Image; glyphs: Glyph[] }
+type RecognizedStrip = { image: Image; glyphs: Glyph[] }
 /** `own` counts its kana or Hangul. */
 type Opinion = {
   language: Language
@@ -34,7 +34,7 @@ const SETTLED = 6
 const TRIES = 4
 
 /** PaddleOCR passes over kana and Hangul at full confidence, so they show as stretches that no character explains. */
-function unreadLength({ image, glyphs }: Reading): number {
+function unreadLength({ image, glyphs }: RecognizedStrip): number {
   const read = glyphs.filter(
     ({ text, confidence }) =>
       confidence > (HAN.test(text) ? 0.9 : 0.7) && !KANA_LOOKALIKES.test(text)
@@ -52,26 +52,26 @@ function unreadLength({ image, glyphs }: Reading): number {
 }
 
 /** The strips that may hold kana or Hangul. Those with only a character or an emoji unread come last, and all but one only if the picture `isJapanese`. */
-async function* doubtful<R extends Reading>(
+async function* doubtful<R extends RecognizedStrip>(
   pending: Promise<R>[],
   isJapanese: () => boolean
 ): AsyncGenerator<R> {
   const slight: R[] = []
-  for await (const reading of pending) {
-    const unread = unreadLength(reading)
-    if (unread > 1.2) yield reading
+  for await (const strip of pending) {
+    const unread = unreadLength(strip)
+    if (unread > 1.2) yield strip
     else if (
       unread > 0 &&
-      inScript(reading.glyphs, LATIN).length <= reading.glyphs.length / 2
+      inScript(strip.glyphs, LATIN).length <= strip.glyphs.length / 2
     )
-      slight.push(reading)
+      slight.push(strip)
   }
   yield* isJapanese() ? slight : slight.slice(0, 1)
 }
 
 async function opinionOn(
   tesseract: Tesseract,
-  { image, glyphs: paddle }: Reading,
+  { image, glyphs: paddle }: RecognizedStrip,
   language: Language
 ): Promise<Opinion> {
   const read = await tesseract(image, language)
@@ -83,7 +83,7 @@ async function opinionOn(
 }
 
 /** The languages to try on a strip, the likelier first. `lead` is Japanese's over Korean so far. */
-function languagesFor({ glyphs }: Reading, lead: number): Language[] {
+function languagesFor({ glyphs }: RecognizedStrip, lead: number): Language[] {
   if (Math.abs(lead) >= SETTLED) return lead > 0 ? ["jpn"] : ["kor"]
   const han = clearHan(glyphs).length
   if (han > 2) return ["jpn"]
@@ -91,25 +91,25 @@ function languagesFor({ glyphs }: Reading, lead: number): Language[] {
 }
 
 /** Has Tesseract read again the strips that may be Japanese or Korean, while PaddleOCR goes on to the next. */
-export async function withKanaAndHangul<R extends Reading>(
+export async function withKanaAndHangul<R extends RecognizedStrip>(
   { paddle, tesseract }: { paddle: Paddle; tesseract: Tesseract },
   pending: Promise<R>[]
 ): Promise<R[]> {
   const seen = { jpn: 0, kor: 0 }
   const opinions = new Map<R, Opinion>()
   let tried = 0
-  for await (const reading of doubtful(pending, () => seen.jpn > 0)) {
+  for await (const strip of doubtful(pending, () => seen.jpn > 0)) {
     if (tried++ >= TRIES + seen.jpn + seen.kor) break
-    for (const language of languagesFor(reading, seen.jpn - seen.kor)) {
-      const opinion = await opinionOn(tesseract, reading, language)
-      if (opinion.score > (opinions.get(reading)?.score ?? SCORE.usable))
-        opinions.set(reading, opinion)
+    for (const language of languagesFor(strip, seen.jpn - seen.kor)) {
+      const opinion = await opinionOn(tesseract, strip, language)
+      if (opinion.score > (opinions.get(strip)?.score ?? SCORE.usable))
+        opinions.set(strip, opinion)
       if (opinion.score < SCORE.clear) continue
       if (opinion.own > 1) seen[language] += opinion.own
       break
     }
   }
-  const isBetter = ({ glyphs }: Reading, opinion: Opinion): boolean => {
+  const isBetter = ({ glyphs }: RecognizedStrip, opinion: Opinion): boolean => {
     const isSeen = seen[opinion.language] > 0
     return opinion.own > 0
       ? isSeen || opinion.own > 1 + glyphs.length / 2
@@ -117,13 +117,13 @@ export async function withKanaAndHangul<R extends Reading>(
           opinion.score > (isSeen ? SCORE.clear : confidenceOf(glyphs))
   }
   return Promise.all(
-    (await Promise.all(pending)).map(async (reading) => {
-      const opinion = opinions.get(reading)
-      if (!opinion || !isBetter(reading, opinion)) return reading
-      const latin = await readBetween(paddle, reading.image, opinion.glyphs)
+    (await Promise.all(pending)).map(async (strip) => {
+      const opinion = opinions.get(strip)
+      if (!opinion || !isBetter(strip, opinion)) return strip
+      const latin = await readBetween(paddle, strip.image, opinion.glyphs)
       return {
-        ...reading,
-        glyphs: merged(opinion.glyphs, reading.glyphs, latin),
+        ...strip,
+        glyphs: merged(opinion.glyphs, strip.glyphs, latin),
       }
     })
   )

@@ -2,7 +2,7 @@ import { sql } from "kysely"
 import { expect, it } from "vitest"
 
 import { serverForFile } from "../../../../__tests__/support/test-server"
-import { runAlone } from "../upkeep"
+import { runUnlessRunning } from "../upkeep"
 
 const server = serverForFile()
 
@@ -10,7 +10,7 @@ it.runIf(process.env.TEST_DATABASE_URL)(
   "holds no snapshot that would keep vacuum from the work's rows",
   async () => {
     let holders
-    await runAlone(server.db, "test", async () => {
+    await runUnlessRunning(server.db, "test", async () => {
       holders = await sql`
         select backend_xmin from pg_stat_activity join pg_locks using (pid)
         where locktype = 'advisory' and datname = current_database()`.execute(

@@ -3,7 +3,7 @@ import { waitFor } from "@testing-library/react-native"
 import { call } from "@/api/client"
 import { queryClient } from "@/api/query-client"
 
-import { captionReading, waitingReading } from "../readings"
+import { captionLookup, waitingLookup } from "../lookup-queries"
 
 jest.mock("@/api/client", () => ({
   ...jest.requireActual("@/api/client"),
@@ -22,10 +22,10 @@ test("waiting links are read two at a time for each platform, behind no other pl
     return new Promise(() => {})
   })
   const wait = (...shared) =>
-    queryClient.fetchQuery(waitingReading(shareOf(...shared), near))
+    queryClient.fetchQuery(waitingLookup(shareOf(...shared), near))
   const youtube = "https://www.youtube.com/watch?v=AAAAAAAAAAA"
   for (const url of [...[1, 2, 3, 4, 5].map(tiktok), youtube]) wait(url)
-  queryClient.fetchQuery(captionReading(shareOf(tiktok(6)), near))
+  queryClient.fetchQuery(captionLookup(shareOf(tiktok(6)), near))
 
   const { post } = await wait("https://www.instagram.com/p/AAA/", "📍 Fig")
   expect(post.description).toBe("📍 Fig")

@@ -2,7 +2,7 @@ import { addEventListener } from "expo-linking"
 import { clearSharedPayloads, getSharedPayloads } from "expo-sharing"
 import { AppState } from "react-native"
 
-import type { Incoming } from "./incoming"
+import type { Incoming } from "@/actions/intake/incoming"
 
 /** What the system holds for the app, until `clearIncoming`. */
 export function readIncoming(): Incoming | undefined {

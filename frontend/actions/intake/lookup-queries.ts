@@ -20,15 +20,15 @@ import { offersOf } from "./offers"
 import { PATIENT, readPictures } from "./shared-pictures"
 
 /** One step of reading a share. An open intake and To sort share its answer. */
-export type Reading = FetchQueryOptions<Lookup>
+export type LookupQuery = FetchQueryOptions<Lookup>
 type Near = Asking["near"]
 
 const FRESH_MS = 5 * 60_000
-const READINGS_PER_PLATFORM = 2
+const LOOKUPS_PER_PLATFORM = 2
 /** Fewer characters than this around a link are a remark about it, not its caption. */
 const CAPTION_LENGTH = 100
 
-export function captionReading({ url, text }: Share, near: Near): Reading {
+export function captionLookup({ url, text }: Share, near: Near): LookupQuery {
   return {
     queryKey: ["lookup", url, text],
     queryFn: () => lookUp({ url, text }, { near }),
@@ -39,7 +39,7 @@ export function captionReading({ url, text }: Share, near: Near): Reading {
 }
 
 /** With the link's cover, slides and subtitles, and the phone's own reading of a page that the server saw only in part. */
-export function coverReading(caption: Lookup, near: Near): Reading {
+export function coverLookup(caption: Lookup, near: Near): LookupQuery {
   const { url = "", shared_text } = caption.post
   return {
     queryKey: ["cover", url, shared_text],
@@ -53,11 +53,11 @@ export function coverReading(caption: Lookup, near: Near): Reading {
 }
 
 /** With the user's own screenshots and frames. */
-export function pictureReading(
+export function pictureLookup(
   share: Share,
   caption: Lookup,
   near: Near
-): Reading {
+): LookupQuery {
   const ids = readIntake(share).pictures?.map(({ id }) => id)
   return {
     queryKey: ["pictures", ids, caption.post],
@@ -79,12 +79,12 @@ export function platformToAsk({ url, text }: Share): string | undefined {
 const turns = new Map<string | undefined, Limit>()
 
 /** For To sort: a few at a time for each platform. An open intake never waits behind them. */
-export function waitingReading(share: Share, near: Near): Reading {
+export function waitingLookup(share: Share, near: Near): LookupQuery {
   return {
     queryKey: ["waiting", share.id],
     queryFn({ signal }) {
       const platform = platformToAsk(share)
-      const inTurn = turns.get(platform) ?? pLimit(READINGS_PER_PLATFORM)
+      const inTurn = turns.get(platform) ?? pLimit(LOOKUPS_PER_PLATFORM)
       turns.set(platform, inTurn)
       return inTurn(() => {
         if (signal.aborted) throw new Error("The row is no longer shown.")
@@ -98,11 +98,11 @@ export function waitingReading(share: Share, near: Near): Reading {
 
 async function readWaiting(share: Share, near: Near): Promise<Lookup> {
   const caption = platformToAsk(share)
-    ? await queryClient.fetchQuery(captionReading(share, near))
+    ? await queryClient.fetchQuery(captionLookup(share, near))
     : await lookUpWords(share, { near })
   if (readIntake(share).pictures?.length)
-    return queryClient.fetchQuery(pictureReading(share, caption, near))
+    return queryClient.fetchQuery(pictureLookup(share, caption, near))
   return caption.page && offersOf(caption).length === 0
-    ? queryClient.fetchQuery(coverReading(caption, near)).catch(() => caption)
+    ? queryClient.fetchQuery(coverLookup(caption, near)).catch(() => caption)
     : caption
 }

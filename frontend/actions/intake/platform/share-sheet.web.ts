@@ -1,4 +1,4 @@
-import type { Incoming } from "./incoming"
+import type { Incoming } from "@/actions/intake/incoming"
 
 /** `/share?text=`, with the other fields of a Web Share Target. */
 export function readIncoming(): Incoming | undefined {
