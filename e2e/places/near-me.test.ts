@@ -1,5 +1,5 @@
 import { expect } from "../support/fixtures"
-import { saveByHand } from "../support/friends"
+import { refocus, saveByHand } from "../support/friends"
 import { at, moveTo, north, test } from "../support/town"
 
 const stalls = (phone) => phone.button(/^Stall \d+ Noodles/)
@@ -193,6 +193,9 @@ test("a place shows its hours, phone and website, and is shared with its map lin
   await phone.tap(/^Stall 1 Noodles/)
   await expect(phone.text("Mon-Fri 11:00-21:00 Sun closed")).toBeVisible()
   await phone.inspect("nearby-details")
+  await moveTo(phone, north(320))
+  await refocus(phone)
+  await expect(phone.page.getByRole("dialog")).toContainText("300 m")
   await phone.tap("Open place")
   await expect(link(phone, "Phone: +1 416-555-0142")).toBeVisible()
   const opened = context.waitForEvent("page")

@@ -23,5 +23,5 @@ export function SearchLine({
 
 const styles = StyleSheet.create({
   line: { paddingHorizontal: SPACE.edge, paddingBottom: SPACE.xs },
-  box: { flex: 1, minWidth: 180 },
+  box: { flex: 1, minWidth: 160 },
 })

@@ -71,7 +71,12 @@ async function locate(isAsked: boolean): Promise<Point | undefined> {
   const found = await whereabouts(isAsked).catch((): Whereabouts => ({
     status: "unavailable",
   }))
-  show(found, isAsked ? 0 : DRIFT_METRES)
+  // A tap that gets no fix leaves the lists around the last position.
+  const staysPut =
+    isAsked &&
+    found.status === "unavailable" &&
+    useWhereabouts.getState().position
+  if (!staysPut) show(found, isAsked ? 0 : DRIFT_METRES)
   return found.position
 }
 

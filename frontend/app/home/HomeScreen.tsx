@@ -8,7 +8,7 @@ import {
   useMemo,
   useState,
 } from "react"
-import { StyleSheet, View } from "react-native"
+import { ScrollView, StyleSheet, View } from "react-native"
 
 import { ImportRow } from "@/app/imports/ImportRow"
 import { useStack } from "@/app/navigation/routes"
@@ -123,7 +123,12 @@ export function HomeScreen(): ReactElement {
         <ToSortRow />
         <UnfinishedVisits />
         {shown.length === 0 ? (
-          <HomeEmpty pocket={pocket} filter={filter} />
+          <ScrollView
+            keyboardShouldPersistTaps="handled"
+            contentContainerStyle={[styles.list, styles.empty]}
+          >
+            <HomeEmpty pocket={pocket} filter={filter} />
+          </ScrollView>
         ) : (
           <FlashList
             // A new list, since recycled rows would be read aloud in their old order.
@@ -184,5 +189,6 @@ function ToSortRow(): ReactElement | null {
 const styles = StyleSheet.create({
   fill: { flex: 1 },
   actions: { flexDirection: "row", marginRight: SPACE.xs },
+  empty: { flexGrow: 1 },
   list: { paddingBottom: FLOATING_CLEARANCE },
 })

@@ -1,24 +1,28 @@
 import type { Point } from "@pocketlist/contract/geo"
 import { FlashList } from "@shopify/flash-list"
-import { type ReactElement, useMemo, useState } from "react"
+import { type ReactElement, useMemo } from "react"
 import { Keyboard, StyleSheet, View } from "react-native"
 
 import { MapCanvas } from "@/components/map/MapCanvas"
 import { LocateButton } from "@/components/map/MapControls"
 import { pocketColor, SPACE, useTheme } from "@/constants/theme"
-import { type TypedArea, useNearbyPlaces } from "@/hooks/useNearby"
+import {
+  type NearPlace,
+  type TypedArea,
+  useNearbyPlaces,
+} from "@/hooks/useNearby"
 
 import { AreaHeading } from "./AreaHeading"
 import { NearbyEnd } from "./NearbyEnd"
 import { NearbyRow } from "./NearbyRow"
 import type { SearchProps } from "./NothingNearby"
-import { PlacePreview } from "./PlacePreview"
 
 type NearbyResultsProps = SearchProps & {
   typed: TypedArea
   position?: Point
   onLocate: () => Promise<Point | undefined>
   onOtherArea?: () => void
+  onPreview: (row?: NearPlace) => void
 }
 
 export function NearbyResults({
@@ -26,13 +30,12 @@ export function NearbyResults({
   position,
   onLocate,
   onOtherArea,
+  onPreview,
   ...searching
 }: NearbyResultsProps): ReactElement {
   const { centre, search } = searching
   const theme = useTheme()
   const { rows, pages } = useNearbyPlaces(centre, search)
-  const [previewedId, setPreviewedId] = useState<string>()
-  const previewed = rows.find(({ place }) => place.id === previewedId)
   const subject = JSON.stringify(search)
   const pins = useMemo(
     () =>
@@ -49,7 +52,7 @@ export function NearbyResults({
 
   function preview(placeId: string): void {
     Keyboard.dismiss()
-    setPreviewedId(placeId)
+    onPreview(rows.find(({ place }) => place.id === placeId))
   }
 
   return (
@@ -91,13 +94,6 @@ export function NearbyResults({
           )}
         />
       </View>
-      {previewed && (
-        <PlacePreview
-          {...previewed}
-          centre={centre}
-          onClose={() => setPreviewedId(undefined)}
-        />
-      )}
     </>
   )
 }

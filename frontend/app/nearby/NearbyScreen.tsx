@@ -11,6 +11,7 @@ import { SearchLine } from "@/components/SearchLine"
 import { SPACE } from "@/constants/theme"
 import {
   type NearbySearch,
+  type NearPlace,
   RADII,
   radiusLabel,
   useTypedArea,
@@ -19,6 +20,7 @@ import { locateOrSay, usePosition } from "@/hooks/usePosition"
 
 import { NearbyResults } from "./NearbyResults"
 import { NoCentre } from "./NoCentre"
+import { PlacePreview } from "./PlacePreview"
 
 const RADIUS_PILLS = RADII.map((value: number) => ({
   value,
@@ -31,6 +33,8 @@ export function NearbyScreen(): ReactElement {
   const typed = useTypedArea(position)
   const [search, setSearch] = useState(EVERYTHING)
   const [wantsArea, setWantsArea] = useState(false)
+  // Held here, so that it stays open when a fresh position replaces the results.
+  const [previewed, setPreviewed] = useState<NearPlace>()
   useEffect(() => {
     if (status === "unasked") void ask()
   }, [status, ask])
@@ -95,10 +99,18 @@ export function NearbyScreen(): ReactElement {
           position={position}
           onChange={change}
           onLocate={locate}
+          onPreview={setPreviewed}
           onOtherArea={needsArea ? undefined : () => setWantsArea(true)}
         />
       ) : (
         <NoCentre typed={typed} isLocating={status === "locating"} />
+      )}
+      {previewed && centre && (
+        <PlacePreview
+          {...previewed}
+          centre={centre}
+          onClose={() => setPreviewed(undefined)}
+        />
       )}
     </Screen>
   )
