@@ -2,7 +2,6 @@ import type { Point } from "@pocketlist/contract/geo"
 import { type RawBuilder, sql } from "kysely"
 
 import { cellRunsAround } from "../../../domain/geo/cells"
-import type { KnownPlace } from "../../../domain/matching/ranking/clues"
 import {
   type KeyHit,
   type PlaceIndex,
