@@ -12,14 +12,14 @@ import {
   isPlainName,
   type Lookup,
 } from "@/actions/intake/look-up"
-import { isUnsure } from "@/actions/intake/offers"
 import {
   captionLookup,
   coverLookup,
-  pictureLookup,
   type LookupQuery,
+  pictureLookup,
   waitingLookup,
 } from "@/actions/intake/lookup-queries"
+import { isUnsure } from "@/actions/intake/offers"
 import { preparingFor } from "@/actions/intake/shared-pictures"
 import { queryClient } from "@/api/query-client"
 
