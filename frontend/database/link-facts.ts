@@ -12,6 +12,8 @@ export function linkFacts(
 
 const identities = new Map<string, string>()
 
+export const forgetIdentities = (): void => identities.clear()
+
 /** Remembered, since each overlay compares every queued share with all the others. */
 export function identityOf(url: string): string {
   const identity = identities.get(url) ?? linkFacts(url).identity

@@ -6,11 +6,11 @@ import {
 } from "@pocketlist/contract/records"
 
 import { areSame, byNewest, isSame, later } from "./compare"
-import { identityOf } from "./link-facts"
+import { forgetIdentities, identityOf } from "./link-facts"
 import { overlay } from "./overlay"
 import { isShown, queueOf } from "./queue"
 import { currentId, type Records, saveOfPlace } from "./records"
-import { local } from "./store"
+import { GUEST, local } from "./store"
 import { type SaveSummary, type Summaries, summariesOf } from "./summaries"
 import { emptyTables, type Tables } from "./tables"
 
@@ -74,6 +74,13 @@ export function viewOf(tables: Tables): View {
   last = { tables, ops, view }
   return view
 }
+
+// What was worked out from an account's rows leaves memory with them.
+local.subscribe(({ account, tables }, before) => {
+  if (account !== GUEST || before.account === GUEST) return
+  viewOf(tables)
+  forgetIdentities()
+})
 
 /** The view, for code outside components. */
 export function readView(): View {

@@ -15,6 +15,7 @@ import {
   type Wipe,
   wipeAccount,
 } from "@/database/store"
+import { closeQuestion } from "@/utils/ask"
 import { toasts } from "@/utils/notify"
 
 /** One sign-in, and all the work that it has under way. Once `signal` has aborted, it can neither call nor store. */
@@ -85,6 +86,7 @@ export async function endSession(sync: Sync, wipe?: Wipe): Promise<void> {
     const closed = openAccount(GUEST)
     session.setState({ status: "signed-out", origin: sync.origin }, true)
     toasts.setState([], true)
+    closeQuestion()
     await closed
   }
   if (wipe) {

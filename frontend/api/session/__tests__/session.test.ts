@@ -93,6 +93,17 @@ test("signing out aborts the calls under way, which neither hold up nor touch th
   expect(saves).toMatchObject([{ place: { name: "Luca's" } }])
 })
 
+test("a question that is open when the sign-in ends is backed out of", async () => {
+  const phone = await Phone.signedIn(demo.server)
+  const answer = phone.app.confirm({
+    title: "Delete Secret Supper?",
+    action: "Delete",
+  })
+  await phone.app.signOut()
+  expect(phone.app.useQuestion.getState()).toBeUndefined()
+  expect(await answer).toBe(false)
+})
+
 test("the app opens signed in and readable while offline", async () => {
   const phone = await Phone.signedIn(demo.server)
   await phone.submit(...savingOps("Luca's").ops)

@@ -30,6 +30,7 @@ const MODULES = [
   "@/api/sync/describe-ops",
   "@/api/sync/describe-unsent",
   "@/api/session/old-tokens",
+  "@/utils/ask",
   "@/utils/notify",
   "@/api/photos/images",
   "@/api/photos/photos",
