@@ -6,6 +6,7 @@ import { useMemo } from "react"
 import { useDebounce } from "use-debounce"
 
 import { searchSaves } from "@/database/save-search"
+import { sortedBy } from "@/utils/distance"
 
 import { type Fetched, useFetched } from "./useFetched"
 import { useSaves } from "./useRecords"
@@ -37,10 +38,7 @@ export function nearestFirst<T>(
   position: Point,
   placeOf: (item: T) => Place
 ): T[] {
-  return items
-    .map((item) => ({ item, metres: metresTo(placeOf(item), position) }))
-    .sort((a, b) => a.metres - b.metres)
-    .map(({ item }) => item)
+  return sortedBy(items, (item) => metresTo(placeOf(item), position))
 }
 
 /** Where the user may be eating, or ate when a photo was taken at that position. */

@@ -18,13 +18,20 @@ export function nearestFirst<T extends { place: Place }>(
   rows: readonly T[],
   from: Point
 ): T[] {
-  return rows
-    .map((row) => ({
-      row,
-      metres:
-        metresBetween(from, row.place) +
-        (row.place.approximate ? TOWN_METRES : 0),
-    }))
+  return sortedBy(
+    rows,
+    ({ place }) =>
+      metresBetween(from, place) + (place.approximate ? TOWN_METRES : 0)
+  )
+}
+
+/** Measures each item once. */
+export function sortedBy<T>(
+  items: readonly T[],
+  metresTo: (item: T) => number
+): T[] {
+  return items
+    .map((item) => ({ item, metres: metresTo(item) }))
     .sort((a, b) => a.metres - b.metres)
-    .map(({ row }) => row)
+    .map(({ item }) => item)
 }
