@@ -76,8 +76,8 @@ async function takeInAll(id: string): Promise<void> {
     if (!read(id)) return
     if (!uri) unreadable++
     const added = uri ? [await keepPhoto(uri)] : []
-    await amend(id, ({ fields, incoming, photoDay = day }) => ({
-      photoDay,
+    await amend(id, ({ fields, incoming, photoDay }) => ({
+      photoDay: [photoDay, day].sort()[0],
       fields: { ...fields, file_ids: [...fields.file_ids, ...added] },
       incoming: incoming.slice(1),
     }))

@@ -52,7 +52,7 @@ export function mealAfter({ id, meal }: DraftContent): Meal | undefined {
 type BegunMeals = {
   /** The first, to open Log a visit with. */
   mealId: string
-  /** Resolves when the app has its own copies, and the given files may go. */
+  /** Resolves when the app has its own copies, and the given files may go. It rejects if they can't be stored. */
   kept: Promise<void>
 }
 
@@ -79,10 +79,11 @@ export async function beginMeals(
   const [first] = meals
   if (!first) throw new Error("Choose at least one photo.")
   await Promise.all(meals.map(keepVisitDraft))
-  const kept = attempt(async () => {
-    for (const { id } of meals) await takeInPhotos(id)
-  })
-  return { mealId: first.id, kept }
+  return { mealId: first.id, kept: takeInMeals(meals) }
+}
+
+async function takeInMeals(meals: Meal[]): Promise<void> {
+  for (const { id } of meals) await takeInPhotos(id)
 }
 
 /** Set while the system's picker is open for meals, and not for another screen. */
@@ -94,7 +95,10 @@ export async function pickMeals(
 ): Promise<string | undefined> {
   await cachedValues.write(PICKING, true)
   const files = await pick().finally(() => cachedValues.remove(PICKING))
-  return files.length > 0 ? (await beginMeals(files)).mealId : undefined
+  if (files.length === 0) return undefined
+  const { mealId, kept } = await beginMeals(files)
+  void attempt(() => kept)
+  return mealId
 }
 
 /** As `pickMeals`, for a pick that the app did not outlive. */

@@ -91,9 +91,12 @@ function unsharingOps({ id, base, fields }: VisitDraft): Op[] {
 }
 
 function editOps(draft: VisitDraft): Op[] {
-  return hasChanges(draft)
-    ? [{ type: "editVisit", params: { id: draft.id }, body: changesOf(draft) }]
-    : []
+  if (!hasChanges(draft)) return []
+  const body = changesOf(draft)
+  // The editor said that nobody would see them, and another phone may have shared the visit meanwhile.
+  if (!draft.fields.shared && (body.note || body.add_file_ids))
+    body.shared = false
+  return [{ type: "editVisit", params: { id: draft.id }, body }]
 }
 
 function saveOps(view: View, draft: VisitDraft, id: string): Op[] {

@@ -30,7 +30,7 @@ export const DraftContent = z.object({
   fields: DraftFields,
   /** Picked, and yet to be resized and added to the fields. */
   incoming: z.array(PhotoFile).default([]),
-  /** The day on which its first dated photo was taken. */
+  /** The day on which its oldest photo was taken. */
   photoDay: z.string().optional(),
   /** For one that photos began: what they say, and which it is of the meals that were picked together. */
   meal: PhotoFacts.extend({

@@ -205,3 +205,16 @@ test("a visit is unshared before its place moves into friends' view", async () =
     ])
   )
 })
+
+test("a note written as private stays so, though another phone has shared the visit", async () => {
+  const { save, visitId } = await editVisit({ note: "Good duck" })
+  await app.setOffline(true)
+  await app.user.send("PATCH", `/visits/${visitId}`, { shared: true })
+  type("Ben was a bore")
+  expect(screen.getByText("Only you see notes and photos")).toBeVisible()
+  await saveVisit()
+  await app.setOffline(false)
+  expect((await onServer(save)).visits).toMatchObject([
+    { note: "Ben was a bore", shared: false },
+  ])
+})

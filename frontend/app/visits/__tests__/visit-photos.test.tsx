@@ -3,6 +3,7 @@ import axios from "axios"
 import { AppState, Platform } from "react-native"
 
 import { navigationRef } from "@/app/navigation/routes"
+import { files } from "@/database/files"
 import { queueOf } from "@/database/queue"
 import { local } from "@/database/store"
 import { dayOf } from "@/utils/dates"
@@ -12,6 +13,7 @@ import { photoTaken } from "./support/photo-taken"
 import {
   addVisit,
   app,
+  beginMeals,
   editVisit,
   mockEncode,
   onServer,
@@ -26,7 +28,7 @@ import {
   visitsOf,
 } from "./support/screens"
 
-test("an edit sends only what changed, and photos by add, remove and order", async () => {
+test("an edit sends only what changed and who may see it, and photos by add, remove and order", async () => {
   const [a, b] = [newId(), newId()]
   await editVisit({ rating: 3, note: "Fine", file_ids: [a, b] })
   await app.setOffline(true)
@@ -47,6 +49,7 @@ test("an edit sends only what changed, and photos by add, remove and order", asy
     add_file_ids: [added],
     remove_file_ids: [a],
     photo_order: [added, b],
+    shared: false,
     updated_at: expect.any(String),
   })
 })
@@ -132,11 +135,13 @@ test("Undo brings a removed photo back also after the visit was saved", async ()
   expect(photos.map(({ file_id }) => file_id)).toEqual(file_ids)
 })
 
-test("an older photo offers its day to a new visit", async () => {
+test("an older photo offers its day to a new visit, also after one of today", async () => {
   const save = await addVisit()
-  Picker.launchImageLibraryAsync.mockResolvedValue(
-    picked(1, photoTaken("2025:03:09 23:40:00"))
+  const today = dayOf(new Date()).replaceAll("-", ":")
+  const assets = [`${today} 00:00:00`, "2025:03:09 23:40:00"].flatMap(
+    (time) => picked(1, photoTaken(time)).assets
   )
+  Picker.launchImageLibraryAsync.mockResolvedValue({ assets })
   await press("Add photos: Library")
   await press(/^Use the photo's day/)
   await saveVisit()
@@ -164,6 +169,12 @@ test.each([
   expect(visitsOf(save)).toMatchObject([
     { visited_on: dayOf(new Date()), photos: [{}, {}] },
   ])
+})
+
+test("a meal's files are not given up while the phone can't store its copies", async () => {
+  jest.spyOn(files, "copyIn").mockRejectedValueOnce(new Error("No room"))
+  const { kept } = await beginMeals(picked(1).assets)
+  await expect(kept).rejects.toThrow("No room")
 })
 
 test("an app that was ended behind the picker goes on with the meals, whose place can be changed", async () => {

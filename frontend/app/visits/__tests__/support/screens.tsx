@@ -12,6 +12,7 @@ import {
 import { File, Paths } from "expo-file-system"
 import * as Picker from "expo-image-picker"
 import { openSettings } from "expo-linking"
+import * as Location from "expo-location"
 import { Animated } from "react-native"
 
 import { pickedPhoto } from "@/__tests__/support/samples"
@@ -27,7 +28,9 @@ import { local, openAccount } from "@/database/store"
 import { readView } from "@/database/view"
 import { newId } from "@/utils/ids"
 
-export { DateTimePickerAndroid, openSettings, Picker }
+export { DateTimePickerAndroid, Location, openSettings, Picker }
+// It loads the picker, so it must follow the stand-ins.
+export { beginMeals } from "@/actions/visits/meals"
 
 jest.mock("expo-linking", () => ({ openSettings: jest.fn() }))
 jest.mock("expo-image-picker", () => ({
@@ -35,6 +38,11 @@ jest.mock("expo-image-picker", () => ({
   launchCameraAsync: jest.fn(),
   launchImageLibraryAsync: jest.fn(),
   getPendingResultAsync: jest.fn(),
+}))
+jest.mock("expo-location", () => ({
+  PermissionStatus: {},
+  getForegroundPermissionsAsync: jest.fn(),
+  getLastKnownPositionAsync: jest.fn(),
 }))
 export const mockEncode = jest.fn(async (uri) => ({ uri }))
 // Resizing is tested on real pixels in the browser, and on its own with a picker that misreports sizes.
