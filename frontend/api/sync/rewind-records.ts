@@ -8,6 +8,7 @@ import type {
   Visit,
 } from "@pocketlist/contract/records"
 import { changedFields } from "@pocketlist/contract/rules/changes"
+import { fileIdsOf } from "@pocketlist/contract/rules/visits"
 
 import type { Records } from "@/database/records"
 import type { Tables } from "@/database/tables"
@@ -70,8 +71,22 @@ export function linkOps(ours: VideoLink, { server }: Sides): Op[] {
   return server.links.has(ours.id) ? [] : [linkCreation(ours)]
 }
 
+/** Whether the server's version shows friends a note or a photo that the user has since taken from them. */
+export function showsTooMuch(theirs: Visit, known: Side): boolean {
+  if (!theirs.shared) return false
+  const ours = known.visits.get(theirs.id)
+  if (!ours) return known.deleted.has(theirs.id)
+  const isRevised =
+    ours.note !== theirs.note ||
+    fileIdsOf(theirs).some((fileId) => !fileIdsOf(ours).includes(fileId))
+  return !ours.shared || (isRevised && ours.updated_at > theirs.updated_at)
+}
+
 export function visitOps(ours: Visit, { known, server }: Sides): Op[] {
-  const theirs = server.visits.get(ours.id)
+  const held = server.visits.get(ours.id)
+  // By the time that these ops go, such a visit has been unshared.
+  const theirs =
+    held && showsTooMuch(held, known) ? { ...held, shared: false } : held
   return visitUpdate(ours, theirs, (fileId) => known.deleted.has(fileId))
 }
 

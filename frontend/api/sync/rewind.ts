@@ -18,6 +18,7 @@ import {
   pocketOps,
   saveOps,
   shareOps,
+  showsTooMuch,
   type Sides,
   visitOps,
 } from "./rewind-records"
@@ -39,7 +40,7 @@ export function offering(
       .filter(({ id }) => !server.deleted.has(id))
       .map((row) => [row.id, opsOf(row, sides)])
   const merges = mergesOf(sides)
-  const urgent = [hidingPockets(sides), hidingSaves(sides)]
+  const urgent = [hidingPockets(sides), hidingSaves(sides), hidingVisits(sides)]
   // Deletions come first, or a place that was saved again would land on its old save and go with it.
   const offered = [
     deletingRecords(sides, merges),
@@ -121,6 +122,15 @@ function hidingSaves(sides: Sides): Stage {
     const making = server.pockets.has(pocket_id) ? [] : pocketOps(pocket, sides)
     const body = { pocket_id, seen_private: true, updated_at }
     return [[id, [...making, { type: "editSave", params: { id }, body }]]]
+  })
+}
+
+function hidingVisits({ known, server }: Sides): Stage {
+  return [...server.visits.values()].flatMap((theirs): Stage => {
+    if (!showsTooMuch(theirs, known)) return []
+    const { id, updated_at } = known.visits.get(theirs.id) ?? theirs
+    const body = { shared: false, updated_at }
+    return [[id, [{ type: "editVisit", params: { id }, body }]]]
   })
 }
 

@@ -291,6 +291,45 @@ story("what was private is hidden without asking", async function* (phone) {
     expect(await visibilityOf(phone, body.id)).toBe("private")
 })
 
+story(
+  "visits taken from friends are unshared at once",
+  async function* (phone) {
+    const { id, ops } = savingOps("Luca's")
+    const photo = newId()
+    const visits = ["Unshared", "Deleted", "Rude", "Photo", "Same"].map(
+      (note) =>
+        visitOp(id, {
+          note,
+          shared: true,
+          file_ids: note === "Photo" ? [photo] : [],
+        })
+    )
+    const [unshared, deleted, rude, pictured] = visits.map(
+      ({ body }) => body.id
+    )
+    await phone.submit(...ops, ...visits)
+    yield
+
+    await phone.submit(
+      on("editVisit", unshared, { shared: false }),
+      on("deleteVisit", deleted),
+      on("editVisit", rude, { note: "Kind" }),
+      on("editVisit", pictured, { remove_file_ids: [photo] })
+    )
+    const expected = contentOf(phone)
+    yield
+
+    await syncFully(phone)
+    const [save] = await savesOf(phone)
+    expect(save.visits).toHaveLength(5)
+    expect(save.visits.filter(({ shared }) => shared)).toMatchObject([
+      { note: "Same" },
+    ])
+    await resend(phone)
+    expect(contentOf(phone)).toEqual(expected)
+  }
+)
+
 story("resending undoes no other phone's change", async function* (phone) {
   const pocket = pocketOp("Dates", "friends")
   const { id } = pocket.body
