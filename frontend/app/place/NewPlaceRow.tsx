@@ -20,6 +20,8 @@ type NewPlaceRowProps = {
   name: string
   /** Where the visit's photos were taken, which then counts instead of where the phone is. */
   takenAt?: Point
+  /** The visit was on an earlier day, so where the phone is says nothing of its area. */
+  isPast?: boolean
   onPick: (choice: PlaceChoice) => void
   /** No area is known, so the user has to say where it is. */
   onComplete: (form: PlaceForm) => void
@@ -29,12 +31,13 @@ type NewPlaceRowProps = {
 export function NewPlaceRow({
   name,
   takenAt,
+  isPast,
   onPick,
   onComplete,
 }: NewPlaceRowProps): ReactElement {
   const theme = useTheme()
   const { position } = usePosition()
-  const near = takenAt ?? position
+  const near = takenAt ?? (isPast ? undefined : position)
   const shown = useAreaAround(near)
   const { run, isBusy } = useAction()
   const pinAt = async (pin: Point) => onPick(newPlace({ name, pin }))

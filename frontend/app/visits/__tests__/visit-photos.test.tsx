@@ -1,4 +1,4 @@
-import { act, screen, waitFor } from "@testing-library/react-native"
+import { act, fireEvent, screen, waitFor } from "@testing-library/react-native"
 import axios from "axios"
 import { AppState, Platform } from "react-native"
 
@@ -15,6 +15,7 @@ import {
   app,
   beginMeals,
   editVisit,
+  Location,
   mockEncode,
   onServer,
   openSettings,
@@ -175,6 +176,21 @@ test("a meal's files are not given up while the phone can't store its copies", a
   jest.spyOn(files, "copyIn").mockRejectedValueOnce(new Error("No room"))
   const { kept } = await beginMeals(picked(1).assets)
   await expect(kept).rejects.toThrow("No room")
+})
+
+test("a new place for an old photo with no position is not put where the phone is now", async () => {
+  const coords = { latitude: 38.7139, longitude: -9.1459 }
+  Location.getForegroundPermissionsAsync.mockResolvedValue({ granted: true })
+  Location.getLastKnownPositionAsync.mockResolvedValue({ coords })
+  Picker.launchImageLibraryAsync.mockResolvedValue(
+    picked(1, photoTaken("2025:03:09 20:00:00"))
+  )
+  await startFromPhotos()
+  await screen.findByText(/No location in them/)
+  fireEvent.changeText(screen.getByLabelText("Where did you eat?"), "Chez Nous")
+  await press(/^Add “Chez Nous”/)
+  expect(await screen.findByText("Choose an area or drop a pin.")).toBeVisible()
+  Location.getForegroundPermissionsAsync.mockResolvedValue({ granted: false })
 })
 
 test("an app that was ended behind the picker goes on with the meals, whose place can be changed", async () => {

@@ -4,6 +4,7 @@ import { ActivityIndicator, Keyboard } from "react-native"
 
 import { attempt } from "@/actions/attempt"
 import type { PlaceChoice } from "@/actions/saves/place-choice"
+import { dayTaken } from "@/actions/visits/visit-draft"
 import type { PhotoFacts } from "@/api/photos/photo-facts"
 import { PlaceByHand } from "@/app/intake/PlaceByHand"
 import { PlaceRow } from "@/app/intake/PlaceRow"
@@ -20,9 +21,10 @@ import { useLingering } from "@/hooks/useLingering"
 import { type PlaceForm, usePlaceForm } from "@/hooks/usePlaceForm"
 import { usePosition } from "@/hooks/usePosition"
 import { nearestFirst, useVisitPlaces } from "@/hooks/useVisitPlaces"
+import { dayOf } from "@/utils/dates"
 
 type PlaceChooserProps = {
-  /** If the visit has photos, where they were taken counts, and not where the phone is now. */
+  /** What the visit's photos say. Their position, if they have one, counts instead of the phone's. */
   photos?: PhotoFacts
   onChoose: (choice: PlaceChoice) => Promise<void>
   /** Shown under the search box. */
@@ -42,6 +44,7 @@ export function PlaceChooser({
   const name = typed.trim()
   const { position: here, status, ask } = usePosition()
   const position = photos?.position ?? here
+  const day = photos && dayTaken(photos)
   const { saved, others, search } = useVisitPlaces(typed, position)
   const form = usePlaceForm("visit")
   const [isByHand, setByHand] = useState(false)
@@ -110,6 +113,7 @@ export function PlaceChooser({
         <NewPlaceRow
           name={name}
           takenAt={photos?.position}
+          isPast={day !== undefined && day < dayOf(new Date())}
           onPick={(choice) => attempt(() => begin(choice))}
           onComplete={(start) => attempt(() => addByHand(start))}
         />
