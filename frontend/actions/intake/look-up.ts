@@ -43,7 +43,7 @@ const NO_MATCH: Lookup = {
 }
 /** A further link, or one of another scheme, names no place. */
 const OTHER_LINKS = /\b[a-z]{2,12}:\/\/\S*/gi
-const CAPTION_MARKS = /[@#\n]|📍/
+export const CAPTION_MARKS = /[@#\n]|📍/
 const LONE_HANDLE = /^[@#]\S{1,60}$/
 
 /** Reads the link and finds the places that it, or the words around it, name. */

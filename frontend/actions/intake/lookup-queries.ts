@@ -11,6 +11,7 @@ import { queryClient } from "@/api/query-client"
 import { readIntake } from "./intake-draft"
 import {
   type Asking,
+  CAPTION_MARKS,
   type Lookup,
   lookUp,
   lookUpWords,
@@ -45,8 +46,10 @@ export function coverLookup(caption: Lookup, near: Near): LookupQuery {
     queryKey: ["cover", url, shared_text],
     async queryFn() {
       const page = caption.page?.partial ? await resolveOnPhone(url) : undefined
-      const read = await call(pictures.ofLink, { query: { url } }, PATIENT)
-      return withMore(caption, { ...page, ...read }, { near })
+      const reading = call(pictures.ofLink, { query: { url } }, PATIENT)
+      if (!page) return withMore(caption, await reading, { near })
+      const read = await reading.catch(() => undefined)
+      return withMore({ ...caption, page }, { ...page, ...read }, { near })
     },
     staleTime: Infinity,
   }
@@ -71,10 +74,14 @@ export function pictureLookup(
 export function platformToAsk({ url, text }: Share): string | undefined {
   const platform = url ? parseLink(url)?.platform : undefined
   const hasCaption =
-    platform !== "other" &&
-    text.length >= (platform === "instagram" ? 1 : CAPTION_LENGTH)
+    (platform !== "other" && text.length >= CAPTION_LENGTH) ||
+    (platform === "instagram" && CAPTION_MARKS.test(text))
   return hasCaption ? undefined : platform
 }
+
+/** Whether a waiting link's caption is known, from its page or from the words that came with it. */
+export const isCaptionKnown = (share: Share, { page }: Lookup): boolean =>
+  share.url !== null && (page !== undefined || !platformToAsk(share))
 
 const turns = new Map<string | undefined, Limit>()
 

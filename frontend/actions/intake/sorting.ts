@@ -11,8 +11,8 @@ import { type Choosing, choosingOf } from "./choosing"
 import type { Sorted } from "./intake"
 import { intakeKey, readIntake } from "./intake-draft"
 import type { Asking, Lookup } from "./look-up"
-import { platformToAsk, waitingLookup } from "./lookup-queries"
 import { choiceOf, isComplete, type Offer } from "./offers"
+import { isCaptionKnown, platformToAsk, waitingLookup } from "./lookup-queries"
 
 /** The entries of To sort that need no thought, among those read so far. */
 export type Sorting = { sure: Sorted[]; placeless: Share[]; readCount: number }
@@ -37,9 +37,9 @@ function verdictOn(share: Share, lookup: Lookup): Verdict {
   const choosing = choosingOf(readIntake(share), lookup)
   const { offers, draft } = choosing
   const pick = clearPickOf(choosing)
-  const wasRead = share.url && (lookup.page || !platformToAsk(share))
+  const wasRead = isCaptionKnown(share, lookup)
   const isBare = offers.length === 0 && !draft.note && !draft.pictures?.length
-  return { choice: pick && choiceOf(pick), isPlaceless: isBare && !!wasRead }
+  return { choice: pick && choiceOf(pick), isPlaceless: isBare && wasRead }
 }
 
 /** Thousands are counted again after each reading, so each is judged anew only when its draft changes. */

@@ -16,6 +16,7 @@ const NOT_KEPT = {
   icon: "videocam-outline",
   title: "The video file is not kept",
 } as const
+export const NO_PLACE = "No place found in the caption"
 const KEEP_A_VIDEO = "To keep a video with the place, share the video's link."
 
 /** Why there is no match to offer, and what to do. */
@@ -69,7 +70,7 @@ export function outcomeOf(
   return share.url
     ? {
         icon: "search",
-        title: "No place found in the caption",
+        title: NO_PLACE,
         message:
           "If the video shows the name, search for it. The link is kept.",
       }

@@ -6,8 +6,8 @@ import { StyleSheet, View } from "react-native"
 import { attempt } from "@/actions/attempt"
 import { dismissShares, saveShare } from "@/actions/intake/intake"
 import type { Asking } from "@/actions/intake/look-up"
-import { waitingLookup } from "@/actions/intake/lookup-queries"
 import { choiceOf, isDraft, nameOf, type Offer } from "@/actions/intake/offers"
+import { isCaptionKnown, waitingLookup } from "@/actions/intake/lookup-queries"
 import { clearPickOf } from "@/actions/intake/sorting"
 import { useStack } from "@/app/navigation/routes"
 import { AppText } from "@/components/AppText"
@@ -23,7 +23,7 @@ import { notify } from "@/utils/notify"
 import { dotted } from "@/utils/words"
 
 import { captionOf, sourceOf } from "../link-words"
-import { outcomeOf } from "../share/outcome"
+import { NO_PLACE, outcomeOf } from "../share/outcome"
 import { SharedThumbnail } from "../SharedThumbnail"
 
 type ToSortRowProps = { share: Share; near: Asking["near"] }
@@ -40,9 +40,11 @@ export function ToSortRow({ share, near }: ToSortRowProps): ReactElement {
   const caption = dotted(words.title, words.caption).replace(/\s+/g, " ")
   const match = matchOf(intake)
   const pick = savedAs ? undefined : clearPickOf(intake)
+  const isByCaption =
+    lookup.data && isCaptionKnown(share, lookup.data) && !draft.pictures?.length
   const title =
     match?.title ??
-    outcomeOf(share, lookup, draft)?.title ??
+    (isByCaption ? NO_PLACE : outcomeOf(share, lookup, draft)?.title) ??
     (share.url ? "Reading the link…" : "Reading…")
   const open = () => stack.push("Intake", { shareId: share.id })
 
