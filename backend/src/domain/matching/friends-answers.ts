@@ -20,7 +20,10 @@ export function withFriendsAnswers(
       ({ place }) => likeness(squash(place.name), squash(name)) < 0.5
     )
   const { candidates, draft, also_mentioned, also_named } = match
-  if (also_mentioned.length + also_named.length > 0)
+  // One friend's several places show a list where the post's own words name no known place.
+  const hasSeveral =
+    new Set(theirs.map((one) => one.reason)).size < theirs.length
+  if (also_mentioned[0] || also_named[0] || (hasSeveral && !candidates[0]))
     return {
       ...match,
       candidates: theirs.slice(0, 1),
@@ -43,6 +46,9 @@ export function withFriendsAnswers(
       MOST_CANDIDATES
     ),
     confident: theirs.length === 1 && !isContradicted,
-    draft: draft && isOther(draft) ? { ...draft, leads: false } : undefined,
+    draft:
+      draft && isOther(draft)
+        ? { ...draft, leads: false, sure: false }
+        : undefined,
   }
 }
