@@ -120,6 +120,14 @@ describe("where a draft goes", () => {
     ],
     ["Sunset at Taverna Ostrako in Santorini", 36.4, 25.43],
     ["📍 Varnok Kitchen, Bar Harbor, Maine", 44.39, -68.2],
+    ["Shanghai buns 📍 Varnok Kitchen, 12 Park St, Bristol", 51.45, -2.6],
+    ["Better than New York! 📍 Varnok Kitchen, Bruges", 51.21, 3.22],
+    ["📍 Varnok Kitchen, 12 High St, Bath #london", 51.38, -2.36],
+    ["📍 Varnok Kitchen, 120 Main St, York, ON", 43.7, -79.4],
+    ["📍 Varnok Kitchen, 1720 Eglinton Ave W, York #torontofood", 43.7, -79.4],
+    ["📍 Varnok Kitchen, Heidelberg, DE", 49.41, 8.69],
+    ["📍 Varnok Kitchen, Positano", 40.63, 14.48],
+    ["Dinner at Varnok Kitchen in Zermatt", 46.02, 7.75],
   ])("%j is in the region named", async (caption, lat, lng) => {
     const { draft } = await match(caption, SOFA)
     expect(metresBetween(draft, { lat, lng })).toBeLessThan(15_000)
@@ -162,6 +170,12 @@ describe("where a draft goes", () => {
       lng: 2.16913,
       approximate: false,
     })
+  })
+
+  test("an address ends at its postcode", async () => {
+    const address = "12 Mill St, Toronto, ON M5A 1B2"
+    const { draft } = await match(`📍 Varnok ${address} Thanks for watching`)
+    expect(draft.address).toBe(address)
   })
 
   test("an address loses its label and its phone number", async () => {
@@ -324,6 +338,14 @@ test("a friend's visible save of the same video is the first candidate, with no 
     (await matchAs(viewer, "📍 Marrow Lantern", shared)).draft
   ).toBeUndefined()
   expect((await match(undefined, shared)).candidates).toEqual([])
+
+  const [known] = (await match("📍 Casa Almendra, Lisbon")).candidates
+  const next = await friend.send("POST", "/saves", { place_id: known.place.id })
+  await friend.send("POST", `/saves/${next.id}/links`, { url })
+  expect(rowsOf(await matchAs(viewer, undefined, shared))).toMatchObject([
+    { name: "Marrow Lantern" },
+    { name: "Casa Almendra" },
+  ])
   await friend.send("PATCH", `/pockets/${save.pocket_id}`, {
     visibility: "private",
   })

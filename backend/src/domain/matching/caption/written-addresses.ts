@@ -34,6 +34,8 @@ const FORMS = [
   String.raw`\d[\d/]{0,8} (?:ถนน|ถ\.|ซอย|ซ\.)[\p{sc=Thai}\d .]{2,80}`,
 ].map((form) => new RegExp(form, "gmu"))
 
+/** Marks, or a sentence that runs on after a postcode. */
+const LOOSE_END = /(?<= \d[A-Z][A-Z\d]| [A-Z]{2} \d{5}) \D+$|[\s.,-]+$/
 const MOST_ADDRESSES = 40
 
 /** The street addresses that a caption gives, in its order. */
@@ -46,7 +48,7 @@ export function writtenAddresses(caption: Caption): WrittenAddress[] {
       const address = {
         start: letterAt(caption, index),
         end: letterAt(caption, index + text.length),
-        text: text.slice(label.length).replace(/[\s.,-]+$/, ""),
+        text: text.slice(label.length).replace(LOOSE_END, ""),
       }
       // "1144 The Queensway" is an address, and "241 Pizza" a name.
       if (
