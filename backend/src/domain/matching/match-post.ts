@@ -44,17 +44,11 @@ export async function contextOf(
   const probes = areaProbesOf(post)
   const areas = namedAreas(probes, await data.areas(spacedKeys(post, probes)))
   const { place, title, description, shared_text, screen_text } = fields
-  const text = [
-    place?.address,
-    title,
-    description,
-    shared_text,
-    screen_text,
-  ].join("\n")
+  const texts = [place?.address, title, description, shared_text, screen_text]
   const town = areas
     .flatMap((named) => named.areas.slice(0, 1))
     .find(({ isRegion }) => !isRegion)
-  const [written, ...others] = findPositions(text, town)
+  const [written, ...others] = findPositions(texts.join("\n"), town)
   // Of several positions far apart, none is known to be this place's.
   const isSole =
     written &&

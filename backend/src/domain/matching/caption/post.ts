@@ -67,22 +67,15 @@ function abridged(text: string): string {
 }
 
 function partsOf(fields: PostFields): Part[] {
-  const {
-    place,
-    location_tag,
-    location_hint,
-    title,
-    description,
-    pictures = [],
-  } = fields
+  const { place, location_tag, location_hint, pictures = [] } = fields
   const { prose, signs } = readPictures(pictures)
   const texts: [Part["source"], string | undefined][] = [
     [
       "tag",
       [place?.name, place?.address].filter(Boolean).join(", ") || location_tag,
     ],
-    ["title", title],
-    ["caption", description],
+    ["title", fields.title],
+    ["caption", fields.description],
     ["caption", fields.shared_text],
     ["caption", location_hint === fields.area_tag ? "" : location_hint],
     ["screen", fields.screen_text],

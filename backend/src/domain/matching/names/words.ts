@@ -200,10 +200,8 @@ export function wordingOf(
     )
   }
   for (const { 0: text, index } of post.raw.matchAll(UNSPACED_CUE)) {
-    const [start, end] = [
-      letterAt(post, index),
-      letterAt(post, index + text.length),
-    ]
+    const start = letterAt(post, index)
+    const end = letterAt(post, index + text.length)
     if (end - start <= text.length)
       mark({ start, end }, roleOf("", cueOf(text)), cueOf(text))
   }

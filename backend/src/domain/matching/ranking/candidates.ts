@@ -118,16 +118,11 @@ export function weighPlaces(clues: Clues, places: KnownPlace[]): Weighed[] {
       ? { mention: handle, evidence: { ownHandle: true } }
       : (weighName(clues, [place.name, ...place.alt_names], local) ?? {})
     const located = locationEvidence(clues, place, local, mention)
-    const {
-      onlyGenericWords,
-      missingDistinctive = 0,
-      inAddress,
-      withinName,
-    } = evidence
+    const { onlyGenericWords, inAddress, withinName } = evidence
+    const missing = Number(evidence.missingDistinctive ?? 0)
     if (located.sameAddress || located.atStatedPoint) {
       // Even a weak name tells a place from the others in its building.
-      located.namedThere =
-        mention && !onlyGenericWords && 1 - Number(missingDistinctive)
+      located.namedThere = mention && !onlyGenericWords && 1 - missing
       if (!located.namedThere || Number(inAddress) > 0.5 + Number(withinName))
         return { place, evidence: { ...located, unnamed: true } }
     } else if (

@@ -67,10 +67,7 @@ export function finderEvidence(
   const words = wordsIn(clues, mention)
   const shareOf = (role: string): number =>
     words.filter((word) => word.role === role).length / words.length
-  const [before, after] = [
-    edgeAt(post, mention.start),
-    edgeAt(post, mention.end),
-  ]
+  const after = edgeAt(post, mention.end)
   const firmest = firmestEdgeIn(post, mention)
   const unspaced = isUnspaced(letters)
   return Object.assign(sums, {
@@ -81,7 +78,7 @@ export function finderEvidence(
     inAddress: shareOf("address"),
     unspaced,
     endsMidWord: after === Edge.none,
-    spaceBefore: before >= Edge.space,
+    spaceBefore: edgeAt(post, mention.start) >= Edge.space,
     spaceAfter: after >= Edge.space,
     dictionaryWord: firmest === Edge.none,
     inHashtag: words[0]?.tag === "#",

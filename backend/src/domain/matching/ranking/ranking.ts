@@ -29,11 +29,8 @@ export const CHANCE = {
 const SAME_PLACE_METRES = 100
 
 /** The evidence that a post names no place that can be told. */
-export function noPlaceEvidence({
-  post,
-  words,
-  names: [best],
-}: Clues): Evidence {
+export function noPlaceEvidence({ post, words, names }: Clues): Evidence {
+  const [best] = names
   const recipeWords = words.filter(({ cue }) => cue === "recipe")
   return {
     none: true,
