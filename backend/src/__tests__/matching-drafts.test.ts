@@ -122,7 +122,7 @@ describe("where a draft goes", () => {
     ["📍 Varnok Kitchen, Bar Harbor, Maine", 44.39, -68.2],
     ["Shanghai buns 📍 Varnok Kitchen, 12 Park St, Bristol", 51.45, -2.6],
     ["Better than New York! 📍 Varnok Kitchen, Bruges", 51.21, 3.22],
-    ["📍 Varnok Kitchen, 12 High St, Bath #london", 51.38, -2.36],
+    ["📍 Varnok Kitchen, 12 High St, Bath #mexico #london", 51.38, -2.36],
     ["📍 Varnok Kitchen, 120 Main St, York, ON", 43.7, -79.4],
     ["📍 Varnok Kitchen, 1720 Eglinton Ave W, York #torontofood", 43.7, -79.4],
     ["📍 Varnok Kitchen, Heidelberg, DE", 49.41, 8.69],

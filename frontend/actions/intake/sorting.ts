@@ -11,8 +11,8 @@ import { type Choosing, choosingOf } from "./choosing"
 import type { Sorted } from "./intake"
 import { intakeKey, readIntake } from "./intake-draft"
 import type { Asking, Lookup } from "./look-up"
-import { choiceOf, isComplete, type Offer } from "./offers"
 import { isCaptionKnown, platformToAsk, waitingLookup } from "./lookup-queries"
+import { choiceOf, isComplete, type Offer } from "./offers"
 
 /** The entries of To sort that need no thought, among those read so far. */
 export type Sorting = { sure: Sorted[]; placeless: Share[]; readCount: number }

@@ -83,14 +83,16 @@ function areaFor(
   const likely = weighed.filter(({ each, area, isSettled }) => {
     if (isSettled || area.prominence >= UNMISTAKEN_PEOPLE) return true
     const country = area.code?.slice(0, 2) ?? ""
-    return !weighed.some(({ each: its, area: other, isMeant }) =>
-      other.isRegion
-        ? its.start === each.end && quoteOf(post, its) !== country
-        : isMeant &&
-          other.prominence > 5 * area.prominence &&
-          !other.code?.startsWith(country) &&
-          metresBetween(other, area) > NEAR_USER_METRES
-    )
+    const hasComma = tokenAt(post, each.end)?.gap === ", "
+    return !weighed
+      .filter((rival) => metresBetween(rival.area, area) > NEAR_USER_METRES)
+      .some(({ each: its, area: other, isMeant }) =>
+        other.isRegion
+          ? hasComma && its.start === each.end && quoteOf(post, its) !== country
+          : isMeant &&
+            other.prominence > 5 * area.prominence &&
+            !other.code?.startsWith(country)
+      )
   })
   const [best] = likely.sort(
     (a, b) => b.weight - a.weight || a.area.radius - b.area.radius
