@@ -155,9 +155,8 @@ export async function placeDraft(
   data: Surroundings
 ): Promise<PlaceDraft> {
   const { post, point, whereabouts } = clues
-  const addresses = post.addresses.filter((each) => !overlaps(each, span))
   const address =
-    addresses.find(({ start }) => start >= span.end) ?? addresses.at(-1)
+    post.addresses.find(({ end }) => end > span.end) ?? post.addresses.at(-1)
   const given = areaFor(clues, span, address)
   const anchor = point ?? whereabouts
   const area =

@@ -3,7 +3,7 @@ import { metresBetween } from "@pocketlist/contract/geo"
 import { squash } from "../keys/vocabulary"
 import { type Evidence, type Model, scaled } from "../model/model"
 import { type FoundName, likeness, namesToOffer } from "../names/name-finder"
-import { isOwn, wordsIn } from "../names/words"
+import { isOwn, type Word, wordsIn } from "../names/words"
 import type { Weighed } from "./candidates"
 import type { Clues } from "./clues"
 import { aboveFloor } from "./finder-evidence"
@@ -69,12 +69,28 @@ export function newPlaceEvidence(
 }
 
 /** An address is no name. Nor are everyday words that nothing sets apart, or plain ones that only open a sentence. */
-function mayBeName(clues: Clues, { spans: [span] }: FoundName): boolean {
-  const words = wordsIn(clues, span)
+function mayBeName(words: Word[], setting: string): boolean {
   if (words.some(({ role }) => role === "own")) return true
   if (words.every(({ role }) => role === "address")) return false
-  if (!/prose|spaced|ending|inside/.test(span.setting)) return true
+  if (!/prose|spaced|ending|inside/.test(setting)) return true
   return words.some(isOwn) && !/line|stop/.test(words[0]?.opener ?? "")
+}
+
+/** However likely, a place is not preselected if the post may mean another branch of it, or another place. */
+function isInDoubt(evidence: Evidence): boolean {
+  const { otherAddress, otherBranch, respellings, gaps, halfOfName } = evidence
+  const differs =
+    otherBranch ||
+    respellings ||
+    gaps ||
+    Number(evidence.saysMore) > 0.5 ||
+    (halfOfName && !evidence.sameWriting)
+  return Boolean(
+    otherAddress ||
+    (differs && !evidence.sameAddress) ||
+    Number(evidence.pinsAnother) > 0.5 ||
+    Number(evidence.namesAnother) > 0.8
+  )
 }
 
 /** Two sources often hold the same shop. The likelier stands for both. */
@@ -116,10 +132,11 @@ export function verdictOn(
       )
   )
   const [best] = places
-  const ofNew =
-    name && mayBeName(clues, name)
-      ? scorer.oddsOf(newPlaceEvidence(clues, name))
-      : 0
+  const ofNew = name?.spans.some((span) =>
+    mayBeName(wordsIn(clues, span), span.setting)
+  )
+    ? scorer.oddsOf(newPlaceEvidence(clues, name))
+    : 0
   const ofNone = scorer.oddsOf(noPlaceEvidence(clues))
   const total = sumOf(places.map(({ odds }) => odds)) + ofNew + ofNone
   // Which branch of a chain it is may be in doubt, though the chain is not.
@@ -143,27 +160,22 @@ export function verdictOn(
   const byPost = places.map(({ evidence }) =>
     scorer.oddsOf({ ...evidence, nearUser: 0, farFromUser: 0, saved: 0 })
   )
-  const { otherAddress, sameAddress, pinsAnother, namesAnother } =
-    best?.evidence ?? {}
-  const isElsewhere = Boolean(otherAddress)
-  const isPinnedElsewhere = Number(pinsAnother) > 0.5
-  const isOutnamed =
-    isPinnedElsewhere || (Number(namesAnother) > 0.9 && !sameAddress)
-  const confident =
-    !isElsewhere &&
-    !isOutnamed &&
-    (byPost[0] ?? 0) / (sumOf(byPost) + ofNew + ofNone) >= CHANCE.confident
-  const leads =
-    ofNew > ofKnown || (isPinnedElsewhere && !sameAddress && ofNew > ofNone)
-  const isOffered =
-    Number(best?.evidence.agrees) > 0.5 && !best?.evidence.outsideNamedAreas
-  return name &&
-    !confident &&
-    (leads || isElsewhere || (!isOffered && ofNew / total >= CHANCE.draft))
+  const evidence = best?.evidence ?? {}
+  const chance = (byPost[0] ?? 0) / (sumOf(byPost) + ofNew + ofNone)
+  const confident = chance >= CHANCE.confident && !isInDoubt(evidence)
+  const isPinned = Number(evidence.pinsAnother) > 0.5 && !evidence.sameAddress
+  const leads = ofNew > ofKnown || (isPinned && ofNew > ofNone)
+  const isOffered = Number(evidence.agrees) > 0.5 && !evidence.outsideNamedAreas
+  const isWanted =
+    leads ||
+    evidence.otherAddress ||
+    (!isOffered && ofNew / total >= CHANCE.draft)
+  const sure = ofNew / total >= CHANCE.confident
+  return name && !confident && isWanted
     ? {
         candidates,
         confident,
-        draft: { name, leads, sure: ofNew / total >= CHANCE.confident },
+        draft: { name, leads, sure },
         otherNames: others,
       }
     : { candidates, confident, otherNames }
