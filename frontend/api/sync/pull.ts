@@ -129,7 +129,9 @@ function replacing(tables: Tables, fresh: Tables): Patch {
 /** Replaces our records with the server's. If it was rewound, what it lacks is first stored as an offer. */
 async function pullAfresh(sync: Sync, wasRewound: boolean): Promise<void> {
   let fresh: Tables = emptyTables()
+  const deleted: SyncPage["deleted"] = []
   const lastPage = await readPages(sync, undefined, [], (page) => {
+    deleted.push(...page.deleted)
     fresh = [deletionsOf(fresh, page), recordsOf(page)].reduce(patched, fresh)
   })
   const copies = new Set(await files.list(sync.account))
@@ -143,6 +145,7 @@ async function pullAfresh(sync: Sync, wasRewound: boolean): Promise<void> {
       RECORD_KINDS.some((kind) => fresh[kind].has(id))
     )
     return [
+      keepingRemains(tables, { ...lastPage, deleted }),
       wasRewound ? offering({ known, server: fresh }, copies) : {},
       { aliases: revived.map((id) => [id, undefined]) },
       clearing(tables, ["deleted"]),

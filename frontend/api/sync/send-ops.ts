@@ -6,7 +6,12 @@ import {
 } from "@pocketlist/contract/api/ops"
 import { OP_HEADER, writes } from "@pocketlist/contract/api/writes"
 import { LIMITS } from "@pocketlist/contract/limits"
-import { fieldsOf, type Op, rewriteIds } from "@pocketlist/contract/ops"
+import {
+  fieldsOf,
+  type Op,
+  recordIdOf,
+  rewriteIds,
+} from "@pocketlist/contract/ops"
 
 import { ApiError, call } from "@/api/client"
 import { connection, type Sync } from "@/api/session/session-state"
@@ -47,13 +52,21 @@ export async function sendOps(sync: Sync): Promise<void> {
   }
 }
 
-/** The first waiting ops, with the ids that the server knows. One Undo takes back all of them or none. */
+/**
+ * The first waiting ops, with the ids that the server knows. One Undo takes back all of them or none.
+ * None deletes what another has written: after a lost answer, that write would be refused when it went again.
+ */
 function nextRun(tables: Tables): PendingOp[] {
   const run: PendingOp[] = []
+  const known = (id: string): string => followAliases(tables.aliases, id)
+  const written = new Set<string | undefined>()
   for (const pending of queueOf(tables)) {
     if (pending.state !== "waiting") continue
     if (pending.hold !== (run[0] ?? pending).hold) break
-    const op = rewriteIds(pending.op, (id) => followAliases(tables.aliases, id))
+    const op = rewriteIds(pending.op, known)
+    if (op.type.startsWith("delete") && written.has(recordIdOf(op))) break
+    const { save } = pending.subject
+    written.add(recordIdOf(op)).add(save && known(save.id))
     if (run.push({ ...pending, op }) === MAX_OPS_AT_ONCE) break
   }
   return run

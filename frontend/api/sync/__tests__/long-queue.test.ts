@@ -1,7 +1,12 @@
 import { savingOps, visitOp } from "@/__tests__/support/samples"
 import { newId } from "@/utils/ids"
 
-import { demoServerForFile, networkError, Phone } from "./support/phone"
+import {
+  demoServerForFile,
+  networkError,
+  Phone,
+  refusal,
+} from "./support/phone"
 
 const demo = demoServerForFile()
 let phone
@@ -40,6 +45,45 @@ test("a long queue goes in few requests, through a lost answer, a refusal and a 
   expect(phone.setAside).toMatchObject([{ title: "Add a visit to Stall 30" }])
   expect(phone.queue).toHaveLength(1)
   expect(writes).toBeLessThan(12)
+})
+
+test("a lost answer refuses no write that a later op of the same queue deletes", async () => {
+  const { id, ops } = savingOps("Luca's")
+  const shares = times(55, shareOp)
+  let writes = 0
+  phone.network = (request, send) =>
+    request.line === "POST /ops" && ++writes === 1
+      ? send().then(networkError)
+      : send()
+  await phone.submit(
+    ...ops,
+    visitOp(id),
+    ...shares,
+    { type: "deleteSave", params: { id } },
+    { type: "deleteShare", params: shares[0].body }
+  )
+  await phone.sync()
+  expect(writes).toBeGreaterThan(0)
+  expect(phone.queue).toEqual([])
+  expect(phone.view).toMatchObject({ saves: [], shares: { length: 54 } })
+})
+
+test("Retry brings a save back with its visits also when the cursor had expired", async () => {
+  const { id, ops } = savingOps("Luca's")
+  await phone.submit(...ops, visitOp(id, { note: "Noodles" }))
+  await phone.api.send("DELETE", `/saves/${id}`)
+  phone.network = ({ params }, send) =>
+    params?.since ? refusal(410, "expired_cursor") : send()
+  await phone.submit({
+    type: "editSave",
+    params: { id },
+    body: { note: "Duck" },
+  })
+  await phone.app.retrySetAside(phone.queue[0].id)
+  await phone.sync()
+  expect((await phone.api.send("GET", "/saves")).saves).toMatchObject([
+    { note: "Duck", visits: [{ note: "Noodles" }] },
+  ])
 })
 
 test("one Undo takes back many ops of any kind, none of which is sent or makes a large value", async () => {
