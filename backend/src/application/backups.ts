@@ -47,16 +47,19 @@ export async function backUp(
     throw new OperatorError(
       `The database has photos, but ${mediaDir} has none. Set DATA_DIR as it is for the server.`
     )
-  async function checkRoom(): Promise<void> {
-    if ((await isDiskLow(folder)) && (await shareDisk(folder, mediaDir)))
+  async function checkRoom(bytes = 0): Promise<void> {
+    if ((await isDiskLow(folder, bytes)) && (await shareDisk(folder, mediaDir)))
       throw new OperatorError(
         "The backup would fill the server's own disk. Free some space, or name a folder on another disk."
       )
   }
   return writeBackup(folder, async () => {
     await checkRoom()
-    const snapshot = await readAtLeisure(db, join(folder, "scratch"), (trx) =>
-      copyTables(trx, folder)
+    const snapshot = await readAtLeisure(
+      db,
+      join(folder, "scratch"),
+      checkRoom,
+      (trx) => copyTables(trx, folder)
     )
     const media = await copyMedia(mediaDir, join(folder, "media"), checkRoom)
     return { format: 1, ...snapshot, media }

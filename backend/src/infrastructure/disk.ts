@@ -42,11 +42,14 @@ export function makeFolder(folder: string, mode?: number): Promise<void> {
 /** What pictures and backups leave free, so that the database can go on. */
 const RESERVE_BYTES = 500 * 2 ** 20
 
-export async function isDiskLow(folder: string): Promise<boolean> {
+export async function isDiskLow(
+  folder: string,
+  addedBytes = 0
+): Promise<boolean> {
   await makeFolder(folder)
   const { blocks, bavail, bsize } = await statfs(folder)
   // Some network file systems state no size.
-  return blocks > 0 && bavail * bsize < RESERVE_BYTES
+  return blocks > 0 && bavail * bsize - addedBytes < RESERVE_BYTES
 }
 
 export async function shareDisk(

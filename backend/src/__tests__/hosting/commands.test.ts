@@ -1,10 +1,10 @@
-import { readdir, stat, writeFile } from "node:fs/promises"
+import { readdir, stat, statfs, writeFile } from "node:fs/promises"
 import { join, relative } from "node:path"
 
 import { sql } from "kysely"
-import { afterAll, beforeAll, expect, it, onTestFinished } from "vitest"
+import { afterAll, beforeAll, expect, it, onTestFinished, vi } from "vitest"
 
-import { restore } from "../../application/backups"
+import { backUp, restore } from "../../application/backups"
 import { runUnlessRunning } from "../../infrastructure/postgres/core/upkeep"
 import { clientOf } from "../support/client"
 import { scratchFolder } from "../support/scratch"
@@ -15,6 +15,11 @@ import {
   startTestServer,
 } from "../support/test-server"
 import { expectAllKept, writeUntilFailure } from "../support/writers"
+
+vi.mock("node:fs/promises", async (original) => {
+  const fs = await original()
+  return { ...fs, statfs: vi.fn(fs.statfs) }
+})
 
 let folder, DATA_DIR, server
 beforeAll(async () => {
@@ -69,6 +74,17 @@ it("backs up a server that is being written to, with all that it had confirmed",
   onTestFinished(other.stop)
   await restore(other.services, backup, {})
   await expectAllKept(clientOf(other.origin, user.token), confirmed)
+})
+
+it("gives up a backup whose copy of the database would fill the server's disk", async () => {
+  // A file of the log has 16 MB.
+  statfs.mockResolvedValue({ blocks: 9999, bavail: 510, bsize: 2 ** 20 })
+  onTestFinished(() => void statfs.mockReset())
+  const services = { ...server.services, db: await borrowDb() }
+  await expect(backUp(services, join(folder.path, "full"))).rejects.toThrow(
+    "would fill"
+  )
+  expect(await readdir(folder.path)).not.toContain("full")
 })
 
 it("takes back the transaction and the lock of a command that dies", async () => {

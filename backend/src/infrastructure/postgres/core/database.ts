@@ -3,13 +3,15 @@ import { Kysely, PostgresDialect, type PostgresPool } from "kysely"
 import type { Db, Tables } from "./connection"
 
 export type Unlock = () => Promise<void>
+/** Throws if so many more bytes may not be written. */
+export type RoomCheck = (bytes: number) => Promise<void>
 
 /** A way to the data: a Postgres server, the embedded database, or the embedded database of a running Pocketlist. */
 export type Source = PostgresPool & {
   /** Takes the lock of that name, unless somebody has it. It ends with its process. */
   tryLock(name: string): Promise<Unlock | undefined>
   /** Where a long transaction would hold others up: opens a copy of the data, which it makes in that folder. */
-  openCopy?(folder: string): Promise<Source>
+  openCopy?(folder: string, checkRoom: RoomCheck): Promise<Source>
 }
 
 /** The whole database, as opposed to a transaction on it. */

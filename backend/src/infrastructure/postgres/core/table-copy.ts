@@ -4,7 +4,7 @@ import { rm } from "node:fs/promises"
 import { sql } from "kysely"
 
 import type { Db } from "./connection"
-import { type Database, databaseOn } from "./database"
+import { type Database, databaseOn, type RoomCheck } from "./database"
 
 export const BATCH_ROWS = 2000
 
@@ -12,9 +12,10 @@ export const BATCH_ROWS = 2000
 export async function readAtLeisure<T>(
   db: Database,
   scratch: string,
+  checkRoom: RoomCheck,
   read: (trx: Db) => Promise<T>
 ): Promise<T> {
-  const copy = await db.source.openCopy?.(scratch)
+  const copy = await db.source.openCopy?.(scratch, checkRoom)
   try {
     return await (copy ? databaseOn(copy) : db)
       .transaction()
