@@ -1,4 +1,4 @@
-import { setImmediate } from "node:timers/promises"
+import { setImmediate, setTimeout as pause } from "node:timers/promises"
 
 import type { Match } from "@pocketlist/contract/api/matching"
 import { parseLink } from "@pocketlist/contract/links"
@@ -12,9 +12,11 @@ import type { KnownArea } from "../../domain/geo/known-area"
 import type { PostFields } from "../../domain/matching/caption/post"
 import { withFriendsAnswers } from "../../domain/matching/friends-answers"
 import { streetKey } from "../../domain/matching/keys/addresses"
+import { englishCount } from "../../domain/matching/keys/vocabulary"
 import { matchPost, type PlaceData } from "../../domain/matching/match-post"
 import fitted from "../../domain/matching/model/fitted.json"
 import { Model } from "../../domain/matching/model/model"
+import { once } from "../../infrastructure/cities/city-list"
 import {
   captionAreas,
   townAround,
@@ -33,7 +35,17 @@ import type { Caller, Services } from "../services"
 const LATEST_SAVES = 30
 const STREET_SEARCH_METRES = 25_000
 
-let model: Model | undefined
+const BETWEEN_LOADS_MS = 50
+
+/** The model and the word list each take over 100 ms to load, so requests get time to finish after each. */
+const loadModel = once(async () => {
+  const model = new Model(fitted)
+  await pause(BETWEEN_LOADS_MS)
+  englishCount("the")
+  await pause(BETWEEN_LOADS_MS)
+  return model
+})
+
 /** A long caption is tens of milliseconds of work, so those take turns and other requests run between them. */
 const inTurn = pLimit(1)
 const LONG_CAPTION = 1000
@@ -74,19 +86,15 @@ export async function matchPlaces(
 ): Promise<Match> {
   const { lat, lng, url } = body
   const identity = url && parseLink(url)?.identity
-  const [whereabouts, answers] = await Promise.all([
+  const [model, whereabouts, answers] = await Promise.all([
+    loadModel(),
     lat === undefined || lng === undefined
       ? readLatestSavedPoints(db, userId, LATEST_SAVES).then(homeOf)
       : { lat, lng },
     identity ? findFriendsAnswers(db, userId, identity) : [],
   ])
   const match = (): Promise<Match> =>
-    matchPost(
-      body,
-      placeDataFor(db, userId),
-      (model ??= new Model(fitted)),
-      whereabouts
-    )
+    matchPost(body, placeDataFor(db, userId), model, whereabouts)
   const isLong = JSON.stringify(body).length > LONG_CAPTION
   return withFriendsAnswers(
     await (isLong ? inTurn(() => setImmediate().then(match)) : match()),

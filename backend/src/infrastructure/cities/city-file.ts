@@ -5,7 +5,7 @@ import { setTimeout as pause } from "node:timers/promises"
 
 import type { City } from "../../domain/geo/cities"
 
-const SLICE_MS = { least: 3, most: 60, perPaused: 3 }
+const SLICE_MS = { least: 3, most: 30, perPaused: 3 }
 const [TAB, NEWLINE] = [9, 10]
 const COLUMNS_AFTER_POPULATION = 4
 /** Historical, abandoned and destroyed places. */
@@ -13,7 +13,7 @@ const GONE = new Set(["PPLH", "PPLQ", "PPLW"])
 const SEATS = new Set(["PPLA", "PPLA2"])
 
 /** Lets requests run, and says when to do so again: later on a busy server, or the reading would never end. */
-async function giveWay(): Promise<number> {
+export async function giveWay(): Promise<number> {
   const pausedAt = performance.now()
   await pause(0)
   const now = performance.now()

@@ -4,7 +4,7 @@ import { cityArea, NOTABLE_POPULATION } from "../../domain/geo/cities"
 import type { KnownArea } from "../../domain/geo/known-area"
 import { regionsByKey } from "../../domain/geo/regions"
 import { type Town, townFinder } from "../../domain/geo/towns"
-import { readCities } from "./city-file"
+import { giveWay, readCities } from "./city-file"
 import { citiesStartingWith, notableCities, once } from "./city-list"
 
 /** Countries, states, islands and travel regions by squashed name. A state's initials follow a comma: ",me". */
@@ -15,8 +15,11 @@ export const regions = once(async () =>
 /** The cities and regions that a caption can name, by squashed name. */
 export const captionAreas = once(async () => {
   const byKey = new Map(await regions())
-  for (const [key, cities] of await notableCities())
+  let pauseAt = 0
+  for (const [key, cities] of await notableCities()) {
+    if (performance.now() > pauseAt) pauseAt = await giveWay()
     byKey.set(key, cities.map(cityArea).concat(byKey.get(key) ?? []))
+  }
   return byKey
 })
 
