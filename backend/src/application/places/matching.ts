@@ -35,20 +35,23 @@ import type { Caller, Services } from "../services"
 const LATEST_SAVES = 30
 const STREET_SEARCH_METRES = 25_000
 
-const BETWEEN_LOADS_MS = 50
+/** Enough for a small request, which takes several turns of the event loop, to finish. */
+const ROOM_MS = 30
 
-/** The model and the word list each take over 100 ms to load, so requests get time to finish after each. */
+/** The model and the word list each take over 100 ms to load, so requests get room after each. */
 const loadModel = once(async () => {
   const model = new Model(fitted)
-  await pause(BETWEEN_LOADS_MS)
+  await pause(ROOM_MS)
   englishCount("the")
-  await pause(BETWEEN_LOADS_MS)
+  await pause(ROOM_MS)
   return model
 })
 
 /** A long caption is tens of milliseconds of work, so those take turns and other requests run between them. */
 const inTurn = pLimit(1)
 const LONG_CAPTION = 1000
+const giveRoom = (): Promise<void> =>
+  inTurn.pendingCount > 0 ? pause(ROOM_MS) : setImmediate()
 
 /** Looks a squashed name up among the world's towns and regions, and these areas learnt from places. */
 export async function areaLookUp(
@@ -93,11 +96,18 @@ export async function matchPlaces(
       : { lat, lng },
     identity ? findFriendsAnswers(db, userId, identity) : [],
   ])
-  const match = (): Promise<Match> =>
-    matchPost(body, placeDataFor(db, userId), model, whereabouts)
+  const data = placeDataFor(db, userId)
+  async function matchInTurn(): Promise<Match> {
+    await giveRoom()
+    const find: PlaceData["find"] = (keys) =>
+      giveRoom().then(() => data.find(keys))
+    return matchPost(body, { ...data, find }, model, whereabouts)
+  }
   const isLong = JSON.stringify(body).length > LONG_CAPTION
   return withFriendsAnswers(
-    await (isLong ? inTurn(() => setImmediate().then(match)) : match()),
+    await (isLong
+      ? inTurn(matchInTurn)
+      : matchPost(body, data, model, whereabouts)),
     answers
   )
 }
