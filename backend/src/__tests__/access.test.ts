@@ -241,7 +241,8 @@ const RULES = {
       by(SIGNED_IN, `/places/search?${query}`)
     ),
   "POST /places/match": anyone("/places/match", {
-    description: "📍 secret supper club, shown supper club",
+    // In capitals, so that a draft of the caller's own words differs from the owner's place.
+    description: "📍 SECRET SUPPER CLUB, SHOWN SUPPER CLUB",
     lat: 1.3,
     lng: 103.8,
   }),

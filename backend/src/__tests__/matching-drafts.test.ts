@@ -178,6 +178,16 @@ describe("where a draft goes", () => {
     expect(draft.address).toBe(address)
   })
 
+  test("an address that opens with the name gives both", async () => {
+    const { draft } = await match(
+      "Breakfast at Varnok Tiffin Room\nAddress: Varnok Tiffin Room, 12 Mill Lane, Leeds"
+    )
+    expect(draft).toMatchObject({
+      name: "Varnok Tiffin Room",
+      address: "12 Mill Lane, Leeds",
+    })
+  })
+
   test("an address loses its label and its phone number", async () => {
     expect(
       (
@@ -230,6 +240,17 @@ describe("a list", () => {
       name: "Café Andorinha Azul",
       area: "Lisbon",
     })
+  })
+
+  test("of chapters leaves out the intro", async () => {
+    const answer = await match(
+      "Chicago food tour\n00:00 - Intro\n01:20 - Vexley Pie\n04:10 - Marrow Slice\n08:00 - Nonna Quill"
+    )
+    expect(rowsOf(answer).map(({ name }) => name)).toEqual([
+      "Vexley Pie",
+      "Marrow Slice",
+      "Nonna Quill",
+    ])
   })
 
   test("gives each entry its own address and area", async () => {

@@ -4,13 +4,7 @@ import { LIMITS } from "@pocketlist/contract/limits"
 import { fitted } from "@pocketlist/contract/rules/fitted"
 
 import type { KnownArea } from "../geo/known-area"
-import {
-  contains,
-  overlaps,
-  quoteOf,
-  type Span,
-  tokenAt,
-} from "./caption/caption"
+import { contains, quoteOf, type Span, tokenAt } from "./caption/caption"
 import { isIn, type NamedArea } from "./caption/named-areas"
 import {
   isSameStreet,
@@ -172,7 +166,8 @@ export async function placeDraft(
   const { lat, lng } = point ?? neighbour ?? area ?? {}
   return {
     name: fitted(name, LIMITS.placeName),
-    address: address && fitted(address.text, LIMITS.address),
+    address:
+      address && fitted(address.text.replace(`${name}, `, ""), LIMITS.address),
     area: neighbour?.area ?? area?.name,
     lat,
     lng,

@@ -18,6 +18,8 @@ export type Entry = Item & {
 const MARKER = /^(?:number|time|bullet)$/
 /** Each likely entry lowers by this much the odds that another of the same form needs. */
 const PEER_ODDS = 0.3
+/** A chapter's title is bare, with none of the words that make a name likely. */
+const CHAPTER_ODDS = 0.5
 const MOST_ENTRIES = 20
 
 const logOdds = ({ odds }: FoundName): number =>
@@ -141,7 +143,9 @@ export function listIn(
     ...entry,
     odds: scorer.oddsOf(entry.evidence),
   }))
-  const likely = weighed.filter(({ odds }) => odds > 1)
+  const likely = weighed.filter(
+    ({ odds, marker }) => odds > (marker === "time" ? CHAPTER_ODDS : 1)
+  )
   const entries = weighed.filter(
     ({ odds, form, marker }) =>
       odds > 1 ||
