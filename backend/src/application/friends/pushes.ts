@@ -1,3 +1,5 @@
+import { setTimeout as pause } from "node:timers/promises"
+
 import type { Push, pushes } from "@pocketlist/contract/api/pushes"
 import type { AnswerOf, InputOf } from "@pocketlist/contract/endpoint"
 
@@ -10,6 +12,7 @@ import type { Caller, Services } from "../services"
 
 const PUSHES_AT_ONCE = 100
 const DIGESTS_AT_ONCE = 50
+const BETWEEN_SLICES_MS = 50
 
 export function registerDevice(
   { db }: Services,
@@ -75,5 +78,7 @@ export async function sendDigests({ db }: Services): Promise<void> {
   let afterId: string | null = null
   do {
     afterId = await store.queueDigests(db, afterId, DIGESTS_AT_ONCE)
+    // Node accepts one connection in each turn of its loop, so a slice in every turn would keep new clients waiting.
+    if (afterId) await pause(BETWEEN_SLICES_MS)
   } while (afterId)
 }
