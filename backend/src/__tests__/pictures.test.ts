@@ -105,6 +105,29 @@ describe("a link's pictures", () => {
     expect(sourcesOf(await ofLink(url))).toEqual(["cover"])
   })
 
+  it("are read again if a slide couldn't be had", async () => {
+    const url = "https://www.tiktok.com/@mai/video/7000000000000000003"
+    const late = "https://cdn.example/late.jpg"
+    sites.answers[url] = html(slideShow(late))
+    expect(sourcesOf(await ofLink(url))).toEqual(["cover"])
+    sites.answers[late] = sites.answers[SLIDE]
+    expect(sourcesOf(await ofLink(url))).toEqual(["cover", "slide"])
+  })
+
+  it("take turns when a user asks for many, and leave room for a screenshot", async () => {
+    sites.answers["https://many.example/"] = html(
+      tags({ "og:title": "Lunch", "og:image": SLIDE })
+    )
+    const answers = await Promise.all([
+      ...[1, 2, 3, 4, 5].map((post) => ofLink(`https://many.example/${post}`)),
+      user.send("POST", "/pictures/read", photoForm(drawn("pins"))),
+    ])
+    expect(answers.flatMap(sourcesOf)).toEqual([
+      ...Array(5).fill("cover"),
+      "upload",
+    ])
+  })
+
   it("from a page that a phone posted reach no other user", async () => {
     const url = "https://www.tiktok.com/@mai/video/7000000000000000002"
     await user.send("POST", "/resolve", pageForm({ url, html: slideShow() }))

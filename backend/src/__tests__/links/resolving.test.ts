@@ -227,7 +227,7 @@ describe("more than the caption", () => {
       [`${images}/hq3`]: html("<title>Gone</title>"),
     })
     const { link, metadata } = await lookUp(url)
-    const pictures = await downloadPictures(sites, link, metadata)
+    const { pictures } = await downloadPictures(sites, link, metadata)
     expect(pictures.map(({ source, bytes }) => [source, bytes.length])).toEqual(
       [
         ["cover", photo.length],

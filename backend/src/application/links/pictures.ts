@@ -4,6 +4,7 @@ import type {
   PictureText,
 } from "@pocketlist/contract/api/pictures"
 import type { ParsedLink } from "@pocketlist/contract/links"
+import pLimit from "p-limit"
 
 import { Refusal } from "../../domain/errors"
 import {
@@ -22,8 +23,14 @@ import { sharedWork } from "./shared-work"
 import { ensureTranscript } from "./transcripts"
 
 const ALLOWANCE = { name: "pictures", max: 200, minutes: 10 }
+/** Of one user. To sort asks for many at once, and must leave room in the reader's queue for a screenshot. */
+const LINKS_AT_ONCE = 2
 
 const readOnce = sharedWork<PictureText[]>()
+const lanes = new Map<
+  string,
+  { run: ReturnType<typeof pLimit>; links: number }
+>()
 
 export async function readPicture(
   services: Services,
@@ -35,11 +42,38 @@ export async function readPicture(
   return { pictures: [{ source, ...text }] }
 }
 
-/** A picture that can never be read is passed over. Any other failure is worth trying again, so it is not cached. */
-function passOverUnfit(error: unknown): PicturesRead {
-  if (error instanceof Refusal && [413, 422].includes(error.status))
-    return { pictures: [] }
-  throw error
+async function inTurn<T>(userId: string, work: () => Promise<T>): Promise<T> {
+  const lane = lanes.get(userId) ?? { run: pLimit(LINKS_AT_ONCE), links: 0 }
+  lanes.set(userId, lane)
+  lane.links++
+  try {
+    return await lane.run(work)
+  } finally {
+    if (--lane.links === 0) lanes.delete(userId)
+  }
+}
+
+/** A picture that is missing or refused is passed over. The text is cached only if another try could give no more. */
+async function readAfresh(
+  services: Services,
+  caller: Caller,
+  link: ParsedLink,
+  metadata: StoredMetadata
+): Promise<PictureText[]> {
+  const found = await downloadPictures(services.pages, link, metadata)
+  let { isWhole } = found
+  const texts: PictureText[] = []
+  for (const picture of found.pictures)
+    try {
+      texts.push(...(await readPicture(services, caller, picture)).pictures)
+    } catch (error) {
+      if (!(error instanceof Refusal && [413, 422].includes(error.status)))
+        throw error
+      if (error.code === "picture_too_slow") isWhole = false
+    }
+  if (isWhole && texts.length > 0)
+    await storeLinkPictures(services.db, metadata, texts)
+  return texts
 }
 
 function ensurePictures(
@@ -48,20 +82,13 @@ function ensurePictures(
   link: ParsedLink,
   metadata: StoredMetadata
 ): Promise<PictureText[]> {
-  const { db, pages } = services
-  return readOnce(services, metadata.key, async () => {
-    const cached = await findLinkPictures(db, metadata)
-    if (cached) return cached
-    const texts: PictureText[] = []
-    for (const picture of await downloadPictures(pages, link, metadata)) {
-      const read = await readPicture(services, caller, picture).catch(
-        passOverUnfit
-      )
-      texts.push(...read.pictures)
-    }
-    if (texts.length > 0) await storeLinkPictures(db, metadata, texts)
-    return texts
-  })
+  return readOnce(
+    services,
+    metadata.key,
+    async () =>
+      (await findLinkPictures(services.db, metadata)) ??
+      inTurn(caller.userId, () => readAfresh(services, caller, link, metadata))
+  )
 }
 
 export async function readLinkPictures(

@@ -31,18 +31,19 @@ export async function downloadPictures(
   pages: PageTransport,
   link: ParsedLink,
   { image_url, slide_urls }: { image_url: string | null; slide_urls: string[] }
-): Promise<LinkPicture[]> {
+): Promise<{ pictures: LinkPicture[]; isWhole: boolean }> {
   const slides = slide_urls.filter((url) => url !== image_url)
   const wanted = [
     ...(image_url ? [{ source: "cover" as const, urls: [image_url] }] : []),
     ...slides.map((url) => ({ source: "slide" as const, urls: [url] })),
     ...stillsOf(link).map((urls) => ({ source: "frame" as const, urls })),
   ].slice(0, LIMITS.picturesPerPost)
-  const pictures = await Promise.all(
+  const found = await Promise.all(
     wanted.map(async ({ source, urls }) => {
       const bytes = await downloadImage(pages, urls)
       return bytes ? [{ source, bytes }] : []
     })
   )
-  return pictures.flat()
+  const pictures = found.flat()
+  return { pictures, isWhole: pictures.length === wanted.length }
 }
