@@ -162,8 +162,17 @@ export class ImportPlan {
     { name, visits, links }: ArrivingPlace
   ): void {
     const params = { id }
-    const days = rowsBy(this.records, "visits", id).map((one) => one.visited_on)
-    const newVisits = visits.filter((one) => !days.includes(one.visited_on))
+    const kept = rowsBy(this.records, "visits", id)
+    const newVisits = visits.filter((visit) => {
+      const sameDay = kept.filter((one) => one.visited_on === visit.visited_on)
+      // It is the same meal, but its words may be new.
+      if (
+        sameDay[0] &&
+        !sameDay.some(({ note }) => note.includes(visit.note ?? ""))
+      )
+        this.addNote(id, name, visitWords(visit))
+      return !sameDay[0]
+    })
     const newLinks = links.filter(
       ({ url }) => !linkOn(this.records, id, linkFacts(url))
     )

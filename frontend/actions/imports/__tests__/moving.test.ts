@@ -53,6 +53,16 @@ test("a list's cell and a review of one place make one exact save, in the list's
   ])
 })
 
+test("a review of a day that has a visit keeps its words, once", async () => {
+  const reviews = (note) =>
+    list("Reviews", { name: "Lontra", ...AT, ...REVIEW, note })
+  for (const note of ["Good", "Loud", "Loud", "Good"])
+    await importing(reviews(note))
+  expect(await onServer()).toMatchObject([
+    { note: "2024-05-05 · 4★ · Loud", visits: [REVIEW] },
+  ])
+})
+
 test("a known place is joined, but not by a chain's cells, and close pins stay apart", async () => {
   const [one, chain] = (await app.user.send("GET", "/places/search?q=bakery"))
     .places
