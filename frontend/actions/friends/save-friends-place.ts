@@ -23,13 +23,11 @@ export async function saveFriendsPlace(
   pocketId?: string
 ): Promise<void> {
   const id = newId()
-  const links = videos
-    .slice(0, MOST_COPIED)
-    .map(({ url, title }): Op => ({
-      type: "createLink",
-      params: { id },
-      body: { url, title: title ?? undefined },
-    }))
+  const links = videos.slice(0, MOST_COPIED).map(({ url, title }): Op => ({
+    type: "createLink",
+    params: { id },
+    body: { url, title: title ?? undefined },
+  }))
   await submit(
     {
       type: "createSave",

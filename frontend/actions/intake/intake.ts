@@ -79,7 +79,11 @@ export async function saveShares(all: Sorted[]): Promise<void> {
     shares.push(sorted.share)
     ops.push(...plan.ops)
   }
-  await finishWithUndo(`Saved ${counted(shares.length, "match", "matches")}`, shares, ops)
+  await finishWithUndo(
+    `Saved ${counted(shares.length, "match", "matches")}`,
+    shares,
+    ops
+  )
 }
 
 export function dismissShares(shares: Share[]): Promise<void> {

@@ -3,7 +3,7 @@ import type { ReactElement } from "react"
 import { StyleSheet, useWindowDimensions, View } from "react-native"
 
 import { pickingOnly } from "@/actions/intake/choosing"
-import { isUnsure,listedIn, nameOf, offersOf } from "@/actions/intake/offers"
+import { isUnsure, listedIn, nameOf, offersOf } from "@/actions/intake/offers"
 import { AppText } from "@/components/AppText"
 import { Icon } from "@/components/Icon"
 import { Tappable } from "@/components/Tappable"
