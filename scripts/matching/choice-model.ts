@@ -47,8 +47,6 @@ const WITHOUT_WORDS = 0.4
 const names: string[] = []
 const ids = new Map<string, number>()
 
-export const featureNames = (): readonly string[] => names
-
 export function optionsOf(
   script: Script,
   parts: Features[],

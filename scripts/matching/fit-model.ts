@@ -67,7 +67,7 @@ export type Material = {
   counts: NameCounts
 }
 
-export const SETTINGS = {
+const SETTINGS = {
   inventedPosts: 5000,
   inventedWeight: 0.25,
   /** A set of this many posts counts in full. A larger one's posts count for less, and a smaller one's for more. */
@@ -196,7 +196,7 @@ export async function prepare(
 }
 
 /** A word gets a weight only if the captions of two sources have it. */
-export function fitSpans(posts: Prepared[]): Weights {
+function fitSpans(posts: Prepared[]): Weights {
   const sources = new Map<string, Set<string>>()
   for (const { source, wording } of posts.filter(({ id }) => !isInvented(id)))
     for (const { text: word } of wording.words)
@@ -207,19 +207,13 @@ export function fitSpans(posts: Prepared[]): Weights {
       ...SETTINGS.spans,
       isAllowed(feature) {
         const [, word] = feature.split("=")
-        return (
-          (word === undefined || (sources.get(word)?.size ?? 0) > 1) &&
-          (SETTINGS.spans.isAllowed?.(feature) ?? true)
-        )
+        return word === undefined || (sources.get(word)?.size ?? 0) > 1
       },
     }
   )
 }
 
-export function entryExamples(
-  { names, weight }: Prepared,
-  clues: Clues
-): Example[] {
+function entryExamples({ names, weight }: Prepared, clues: Clues): Example[] {
   const spellings = names.length > 1 ? spellingsOfAll(names.flat()) : [""]
   return entriesOf(clues, clues.names).map(({ name, evidence }) => {
     const isListed = Number(rightnessOf(name.letters, spellings) > 0)
@@ -236,7 +230,7 @@ export function entryExamples(
 }
 
 /** The post once with its venue known and once without. */
-export async function answerExamples(
+async function answerExamples(
   { places, placesFor }: Material,
   post: Prepared,
   clues: Clues

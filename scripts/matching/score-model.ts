@@ -18,7 +18,7 @@ const plain = (name: string): string =>
     .replace(/[^\p{L}\p{N}]/gu, "")
 
 /** One name holds the other, and is at most twice as long. */
-export const isAmong = (names: string[], found = ""): boolean =>
+const isAmong = (names: string[], found = ""): boolean =>
   names.some((name) => likeness(plain(name), plain(found)) >= 0.5)
 
 /** Matches each post with all the places, and again with every post's venue taken out. */

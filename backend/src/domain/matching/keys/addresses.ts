@@ -8,9 +8,9 @@ const streetWords = wordSet(STREET_WORDS)
 const unitWords = wordSet(UNIT_WORDS)
 const premisesWords = wordSet(`${UNIT_WORDS} ${PREMISES_WORDS}`)
 
-export const isStreetWord = (word: string): boolean => streetWords.has(word)
+const isStreetWord = (word: string): boolean => streetWords.has(word)
 
-export const isAddressFiller = (word: string): boolean =>
+const isAddressFiller = (word: string): boolean =>
   streetWords.has(word) || premisesWords.has(word)
 
 const HAN_DIGITS = "一二三四五六七八九"

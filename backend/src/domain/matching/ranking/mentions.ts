@@ -119,7 +119,7 @@ function grow(
 }
 
 /** "Lob" is not in "lobster". Only in a tag or an unspaced script may a name run into other letters. */
-export const splitsAWord = (caption: Caption, { start, end }: Span): boolean =>
+const splitsAWord = (caption: Caption, { start, end }: Span): boolean =>
   [start, end].some((at) => {
     const token = tokenAt(caption, at)
     return (

@@ -19,7 +19,7 @@ export type Verdict = {
 export const MOST_CANDIDATES = 5
 const MOST_NAMES = 5
 /** The least chance for each: how sure a preselection must be, and how doubtful a row may be. */
-export const CHANCE = {
+const CHANCE = {
   confident: 0.86,
   otherName: 0.001,
   topRow: 0.24,

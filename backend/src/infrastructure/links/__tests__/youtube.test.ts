@@ -1,14 +1,6 @@
 import { describe, expect, test } from "vitest"
 
-import {
-  factsOf,
-  html,
-  json,
-  read,
-  redirectTo,
-  script,
-  tags,
-} from "./fake-sites"
+import { factsOf, html, json, read, redirectTo, tags } from "./fake-sites"
 
 describe("YouTube", () => {
   const VIDEO = "https://www.youtube.com/watch?v=Qq1-Ww2_Ee3"
