@@ -66,6 +66,7 @@ test("5,000 pins are drawn as a few dozen marks, down to each one", async ({
     lat: 38.7 + 0.001 * Math.sqrt(at) * Math.sin(at * 2.4),
     lng: -9.1 + 0.001 * Math.sqrt(at) * Math.cos(at * 2.4),
     friend_ids: [],
+    save_id: null,
   }))
   await phone.page.route("**/friends/pins*", async (route) => {
     const start = Number(/before=(\d+)/.exec(route.request().url())?.[1] ?? 0)
