@@ -61,6 +61,7 @@ it.runIf(process.env.TEST_DATABASE_URL)(
     const db = new pg.Client(install.env.DATABASE_URL)
     await db.connect()
     await db.query(`
+    update commits set number = number + 52300 where owner_id = '${user.id}';
     insert into pockets (owner_id, kind, name, visibility, sort) select '${user.id}', 'custom', n, 'private', n from generate_series(1, 100) n;
     insert into visits (owner_id, save_id, visited_on) select '${user.id}', '${save.id}', '2024-05-05' from generate_series(1, 2000);
     insert into video_links (owner_id, save_id, url, identity, platform)
