@@ -152,7 +152,11 @@ export function listIn(
       (marker !== "line" &&
         odds > PEER_ODDS ** likely.filter((each) => each.form === form).length)
   )
-  if (entries.length < 2) return []
+  // Beside one name that outweighs them all, they are its dishes or chapters.
+  const isAboutAnother = weighed.some(
+    (entry) => entry.name.share > 0.6 && !entries.includes(entry)
+  )
+  if (entries.length < 2 || isAboutAnother) return []
   return entries
     .map((entry, at) => ({
       ...entry,
