@@ -38,13 +38,11 @@ const STREET_SEARCH_METRES = 25_000
 /** Enough for a small request, which takes several turns of the event loop, to finish. */
 const ROOM_MS = 30
 
-/** The model and the word list each take over 100 ms to load, so requests get room after each. */
-const loadModel = once(async () => {
-  const model = new Model(fitted)
-  await pause(ROOM_MS)
+/** Takes about a second in a few long steps, so the server does it before it listens. */
+export const loadMatcher = once(async () => {
+  await captionAreas()
   englishCount("the")
-  await pause(ROOM_MS)
-  return model
+  return new Model(fitted)
 })
 
 /** A long caption is tens of milliseconds of work, so those take turns and other requests run between them. */
@@ -90,7 +88,7 @@ export async function matchPlaces(
   const { lat, lng, url } = body
   const identity = url && parseLink(url)?.identity
   const [model, whereabouts, answers] = await Promise.all([
-    loadModel(),
+    loadMatcher(),
     lat === undefined || lng === undefined
       ? readLatestSavedPoints(db, userId, LATEST_SAVES).then(homeOf)
       : { lat, lng },

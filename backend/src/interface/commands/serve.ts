@@ -5,6 +5,7 @@ import { Registry } from "prom-client"
 
 import { startJobs } from "../../application/jobs"
 import { warmUpCities } from "../../application/places/geocode"
+import { loadMatcher } from "../../application/places/matching"
 import type { Services } from "../../application/services"
 import { OperatorError } from "../../domain/errors"
 import { buildMetricsServer } from "../observability"
@@ -38,7 +39,7 @@ export async function serve(
   { host, port, metricsPort, ...options }: Listening
 ): Promise<void> {
   const metrics = new Registry()
-  const advice = await placeAdvice(services)
+  const [advice] = await Promise.all([placeAdvice(services), loadMatcher()])
   const app = await buildServer(services, { ...options, metrics })
   const metricsApp = buildMetricsServer(metrics)
   const listen = (
