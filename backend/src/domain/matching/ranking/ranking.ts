@@ -59,7 +59,9 @@ export function newPlaceEvidence(
     [`draft:${setting}`]: true,
     draftOnSign: words[from]?.line.prominence,
     draftTagged: words[from]?.line.source === "tag",
-    draftInAddress: roles.includes("address"),
+    draftInAddress: name.spans.every(
+      (span) => words[span.to]?.role === "address"
+    ),
     draftOdds: aboveFloor(name.odds),
     draftShare: Math.log(sumOf(alike.map(({ share }) => share))),
     draftGeneric: !roles.includes("own") && !roles.includes("plain"),
