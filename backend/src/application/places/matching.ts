@@ -1,3 +1,4 @@
+import { randomUUID } from "node:crypto"
 import { setImmediate, setTimeout as pause } from "node:timers/promises"
 
 import type { Match } from "@pocketlist/contract/api/matching"
@@ -38,8 +39,7 @@ const STREET_SEARCH_METRES = 25_000
 /** Enough for a small request, which takes several turns of the event loop, to finish. */
 const ROOM_MS = 30
 
-/** Takes about a second in a few long steps, so the server does it before it listens. */
-export const loadMatcher = once(async () => {
+const loadMatcher = once(async () => {
   await captionAreas()
   englishCount("the")
   return new Model(fitted)
@@ -50,6 +50,11 @@ const inTurn = pLimit(1)
 const LONG_CAPTION = 1000
 const giveRoom = (): Promise<void> =>
   inTurn.pendingCount > 0 ? pause(ROOM_MS) : setImmediate()
+
+const withRoom =
+  <T>(lookUp: (keys: string[]) => Promise<T>) =>
+  (keys: string[]): Promise<T> =>
+    lookUp(keys).finally(giveRoom)
 
 /** Looks a squashed name up among the world's towns and regions, and these areas learnt from places. */
 export async function areaLookUp(
@@ -97,9 +102,13 @@ export async function matchPlaces(
   const data = placeDataFor(db, userId)
   async function matchInTurn(): Promise<Match> {
     await giveRoom()
-    const find: PlaceData["find"] = (keys) =>
-      giveRoom().then(() => data.find(keys))
-    return matchPost(body, { ...data, find }, model, whereabouts)
+    const paced: PlaceData = {
+      ...data,
+      areas: withRoom(data.areas),
+      find: withRoom(data.find),
+      read: withRoom(data.read),
+    }
+    return matchPost(body, paced, model, whereabouts)
   }
   const isLong = JSON.stringify(body).length > LONG_CAPTION
   return withFriendsAnswers(
@@ -107,5 +116,16 @@ export async function matchPlaces(
       ? inTurn(matchInTurn)
       : matchPost(body, data, model, whereabouts)),
     answers
+  )
+}
+
+/** Loading the matcher and compiling its code take a second or two in long steps, so the server does both before it listens. */
+export async function warmUpMatcher({ db }: Services): Promise<void> {
+  const description =
+    "Two spots\n📍 Alder Cafe, 1 Mill Lane, Leeds\n📍 Birch Bakery, Leeds"
+  await matchPost(
+    { description },
+    placeDataFor(db, randomUUID()),
+    await loadMatcher()
   )
 }

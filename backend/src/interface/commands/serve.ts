@@ -5,7 +5,7 @@ import { Registry } from "prom-client"
 
 import { startJobs } from "../../application/jobs"
 import { warmUpCities } from "../../application/places/geocode"
-import { loadMatcher } from "../../application/places/matching"
+import { warmUpMatcher } from "../../application/places/matching"
 import type { Services } from "../../application/services"
 import { OperatorError } from "../../domain/errors"
 import { buildMetricsServer } from "../observability"
@@ -39,7 +39,10 @@ export async function serve(
   { host, port, metricsPort, ...options }: Listening
 ): Promise<void> {
   const metrics = new Registry()
-  const [advice] = await Promise.all([placeAdvice(services), loadMatcher()])
+  const [advice] = await Promise.all([
+    placeAdvice(services),
+    warmUpMatcher(services),
+  ])
   const app = await buildServer(services, { ...options, metrics })
   const metricsApp = buildMetricsServer(metrics)
   const listen = (
