@@ -154,9 +154,13 @@ export class History {
   async undo(phone, ops) {
     this.log.push(`${phone.name} undoes that`)
     this.count("undo")
+    const { name, view, skew } = phone
     const { undo } = await phone.app.submitUndoable(...ops)
     await phone.app.syncNow()
-    await undo()
+    if (phone.status === "signed-in") return undo()
+    // The token ended meanwhile: the user is told so, and the deletion stands.
+    await expect(undo()).rejects.toThrow("You were signed out")
+    this.witness.noteMade({ name, view, skew }, ops)
   }
 
   /** The user deals with each change that was set aside. */

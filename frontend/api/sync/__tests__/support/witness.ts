@@ -36,6 +36,8 @@ export class Witness {
   sharedUrls = new Set()
   sortedUrls = new Set()
   replacedTexts = new Set()
+  /** The visits' notes that a user saw and typed over. They go with the visit if that user deletes it. */
+  typedOver = []
   removedPhotos = new Set()
   savedPrivately = new Set()
   stamps = new Map()
@@ -74,8 +76,15 @@ export class Witness {
           photos: [...body.file_ids],
         })
       if (type === "editVisit") {
-        if (body.note) made.notes.push({ text: body.note, time })
-        if (body.note) this.replacedTexts.add(visit.note)
+        if (body.note) {
+          made.notes.push({ text: body.note, time })
+          this.replacedTexts.add(visit.note)
+          this.typedOver.push({
+            by: name,
+            on: visit.visited_on,
+            note: visit.note,
+          })
+        }
         if (body.rating) made.ratings.push({ by: name, stars: body.rating })
         made.photos.push(...(body.add_file_ids ?? []))
         for (const id of body.remove_file_ids ?? []) this.removedPhotos.add(id)
@@ -127,7 +136,11 @@ export class Witness {
       going.push(save.save, ...save.visits)
     }
     for (const { visited_on } of going) this.released.add(visited_on)
-    this.ledger.gaveUp(phone, ...going)
+    const earlier = this.typedOver.filter(
+      ({ by, on }) =>
+        by === phone.name && going.some(({ visited_on }) => visited_on === on)
+    )
+    this.ledger.gaveUp(phone, ...going, ...earlier)
   }
 
   async noteSetAside(phone, group, isRetried) {
